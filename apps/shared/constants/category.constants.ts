@@ -60,6 +60,10 @@ export const EVENT_CATEGORY_IDS = [
   'comedy',
   'film',
   'family',
+  'class',
+  'talk',
+  'outdoor',
+  'social',
   'other',
 ] as const;
 

@@ -1,12 +1,19 @@
 import { Type, type Static } from '@sinclair/typebox';
 import { EVENT_CATEGORY_IDS } from '../constants/category.constants';
+import { FREE_PRICE_TEXT } from '../constants/event.constants';
+import {
+  MAX_RADIUS_M,
+  MAX_SEARCH_QUERY_LENGTH,
+} from '../constants/limit.constants';
 import {
   CoordinatesSchema,
   CursorSchema,
   Nullable,
   ReferenceTimeSchema,
+  RequestText,
   StringEnum,
   TimestampSchema,
+  WithFallback,
 } from './common.schema';
 import { CityKeySchema } from './location.schema';
 
@@ -20,10 +27,22 @@ export const EventsQuerySchema = Type.Object({
   /** Defaults to `week`. */
   window: Type.Optional(StringEnum(EVENT_WINDOWS)),
   category: Type.Optional(EventCategoryIdSchema),
+  /** Words that each match the title, venue, category or description. */
+  q: Type.Optional(RequestText(MAX_SEARCH_QUERY_LENGTH)),
+  isFree: Type.Optional(Type.Boolean()),
+  ...Type.Partial(CoordinatesSchema).properties,
+  /** Needs `lat` and `lng`, and excludes the events without an exact location. */
+  radiusM: Type.Optional(Type.Integer({ minimum: 1, maximum: MAX_RADIUS_M })),
   cursor: Type.Optional(CursorSchema),
   referenceTime: Type.Optional(ReferenceTimeSchema),
 });
 export type EventsQuery = Static<typeof EventsQuerySchema>;
+
+export const EventCategoriesQuerySchema = Type.Omit(EventsQuerySchema, [
+  'category',
+  'cursor',
+]);
+export type EventCategoriesQuery = Static<typeof EventCategoriesQuerySchema>;
 
 export const PlaceEventsQuerySchema = Type.Pick(EventsQuerySchema, [
   'referenceTime',
@@ -42,6 +61,10 @@ export const CityEventSchema = Type.Object({
   ...CoordinatesSchema.properties,
   /** False when `lat` and `lng` are the city centre. */
   isLocationExact: Type.Boolean(),
+  /** Set when the venue is a listed place. */
+  placeId: WithFallback(Nullable(Type.String()), () => null),
+  /** Set when the request has a point and the location is exact. */
+  distanceM: WithFallback(Nullable(Type.Integer()), () => null),
   startsAt: TimestampSchema,
   /** Exclusive: an all-day event ends at the next local midnight. */
   endsAt: Nullable(TimestampSchema),
@@ -53,8 +76,27 @@ export const CityEventSchema = Type.Object({
   isOngoing: Type.Boolean(),
   /** "Price not listed" when the source states no price. */
   priceText: Type.String(),
+  isFree: WithFallback(
+    Type.Boolean(),
+    event => event.priceText === FREE_PRICE_TEXT,
+  ),
+  imageUrl: WithFallback(Nullable(Type.String()), () => null),
   sourceName: Type.String(),
   /** Empty when neither the event nor its source has a link. */
   sourceUrl: Type.String(),
 });
 export type CityEvent = Static<typeof CityEventSchema>;
+
+export const SavedEventSchema = Type.Object({
+  /** The id at the time of saving. After a move or a merge, `event.id` differs. */
+  eventId: Type.String(),
+  title: Type.String(),
+  savedAt: TimestampSchema,
+  /** `moved` means that the start or the venue of `event` differs from that of `snapshot`. */
+  status: StringEnum(['scheduled', 'moved', 'withdrawn', 'ended']),
+  /** Null when the event is no longer listed. */
+  event: Nullable(CityEventSchema),
+  /** The event at the time of saving. */
+  snapshot: CityEventSchema,
+});
+export type SavedEvent = Static<typeof SavedEventSchema>;

@@ -18,13 +18,13 @@ import {
   WithFallback,
 } from './common.schema';
 
-const PlaceCategoryIdSchema = StringEnum(PLACE_CATEGORY_IDS);
+export const PlaceCategoryIdSchema = StringEnum(PLACE_CATEGORY_IDS);
 const RatingSchema = Type.Number({ minimum: 0, maximum: 10 });
 
 const PlaceSortSchema = StringEnum(['distance', 'rating']);
 export type PlaceSort = Static<typeof PlaceSortSchema>;
 
-const DietSchema = StringEnum(['vegetarian', 'vegan']);
+export const DietSchema = StringEnum(['vegetarian', 'vegan']);
 export type Diet = Static<typeof DietSchema>;
 
 const WheelchairAccessSchema = StringEnum(['yes', 'limited', 'no']);

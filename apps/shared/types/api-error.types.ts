@@ -20,6 +20,8 @@ export type ApiErrorCode =
   | 'checkout_in_progress'
   | 'store_cancellation_required'
   | 'route_not_found'
+  | 'saved_event_limit'
+  | 'saved_itinerary_limit'
   | 'saved_place_limit'
   | 'tile_not_found'
   | 'tile_queue_full'

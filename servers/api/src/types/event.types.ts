@@ -48,6 +48,8 @@ export interface SourceEvent extends EventTimes, EventVenue {
   priceText: string | null;
   sourceName: string;
   sourceUrl: string;
+  /** A row of `photos`. */
+  imageId: string | null;
   sourceVenue: NonNullable<EventSourceEntry['venue']> | null;
 }
 
@@ -56,6 +58,8 @@ export interface PublishedEvent
   extends Omit<SourceEvent, 'coordinates' | 'sourceVenue'>, Coordinates {
   id: string;
   isLocationExact: boolean;
+  /** The listed place that is the venue. */
+  placeId: string | null;
 }
 
 /** The columns of a place that locate an event. */

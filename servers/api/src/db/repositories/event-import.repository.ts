@@ -8,7 +8,7 @@ import type {
 /** The fields that SourceEvent and PublishedEvent share, as a json_to_recordset definition. */
 const SHARED_FIELDS = `title text, "categoryId" text, description text, "venueName" text,
   address text, "startsAt" timestamptz, "endsAt" timestamptz, "isAllDay" boolean,
-  "priceText" text, "sourceName" text, "sourceUrl" text`;
+  "priceText" text, "sourceName" text, "sourceUrl" text, "imageId" text`;
 
 /** In the order of SHARED_FIELDS. */
 const SHARED_COLUMNS = [
@@ -23,6 +23,7 @@ const SHARED_COLUMNS = [
   'price_text',
   'source_name',
   'source_url',
+  'image_id',
 ];
 
 const PUBLISHED_COLUMNS = [
@@ -30,6 +31,7 @@ const PUBLISHED_COLUMNS = [
   'lat',
   'lng',
   'is_location_exact',
+  'place_id',
 ];
 
 function qualifyPublishedColumns(tableName: string): string {
@@ -76,7 +78,7 @@ export async function listSourceEvents(
     `SELECT title, category_id AS "categoryId", description, venue_name AS "venueName", address,
        coordinates, starts_at AS "startsAt", ends_at AS "endsAt", is_all_day AS "isAllDay",
        price_text AS "priceText", source_name AS "sourceName", source_url AS "sourceUrl",
-       source_venue AS "sourceVenue"
+       image_id AS "imageId", source_venue AS "sourceVenue"
      FROM source_events
      WHERE source_id IN (SELECT id FROM sources WHERE city_key = $1)
      ORDER BY source_id, record_index`,
@@ -112,7 +114,7 @@ export async function replaceCityEvents(
     `INSERT INTO events (city_key, id, ${PUBLISHED_COLUMNS.join()})
      SELECT $1, record.* FROM json_to_recordset($2) AS record (
        id text, ${SHARED_FIELDS},
-       lat double precision, lng double precision, "isLocationExact" boolean
+       lat double precision, lng double precision, "isLocationExact" boolean, "placeId" text
      )
      ON CONFLICT (id) DO UPDATE
      SET (${PUBLISHED_COLUMNS.join()}) = (${qualifyPublishedColumns('excluded')})

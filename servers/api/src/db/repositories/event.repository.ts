@@ -28,7 +28,8 @@ const EVENT_COLUMNS = `events.id, events.city_key AS "cityKey", events.title,
   events.address, events.lat, events.lng, events.is_location_exact AS "isLocationExact",
   events.starts_at AS "startsAt", events.ends_at AS "endsAt", events.is_all_day AS "isAllDay",
   events.is_ongoing AS "isOngoing", events.price_text AS "priceText",
-  events.source_name AS "sourceName", events.source_url AS "sourceUrl"`;
+  events.source_name AS "sourceName", events.source_url AS "sourceUrl",
+  events.image_id AS "imageId", events.place_id AS "placeId"`;
 
 /** Returns the events that overlap the range, in the order of EventSortKey. */
 export async function listEvents(

@@ -7,7 +7,7 @@ import { getFileVersion } from '../source/source-file';
 import { SOURCE_KIND_RULES } from './source-kinds';
 
 /** Increment this when an importer's output changes, so that unchanged sources are imported again. */
-const IMPORTER_VERSION = 3;
+const IMPORTER_VERSION = 4;
 
 /** Hashes every input of the source's import except its content. */
 export async function hashSourceContext(

@@ -15,7 +15,7 @@ export type LocatedEvent = Omit<PublishedEvent, 'id'>;
 
 type EventLocation = Pick<
   LocatedEvent,
-  'venueName' | 'address' | 'lat' | 'lng' | 'isLocationExact'
+  'venueName' | 'address' | 'lat' | 'lng' | 'isLocationExact' | 'placeId'
 >;
 
 /** True for a location that names only the city or a region, such as "Toronto, ON" or "ON". */
@@ -81,6 +81,7 @@ function locateEvent(
     lat,
     lng,
     isLocationExact: exactPoint !== null,
+    placeId: null,
   };
 }
 

@@ -71,6 +71,7 @@ function toSourceEvent(
     priceText: event.priceText ?? findPriceInText(description),
     sourceName: entry.name,
     sourceUrl: event.url ?? entry.url ?? '',
+    imageId: null,
     sourceVenue: entry.venue ?? null,
   };
 }

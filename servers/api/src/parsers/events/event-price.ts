@@ -1,6 +1,6 @@
+import { FREE_PRICE_TEXT } from '@cityvane/shared';
 import { toPlainLine } from './event-text';
 
-export const FREE_PRICE_TEXT = 'Free';
 const PAY_WHAT_YOU_CAN_TEXT = 'Pay what you can';
 
 const NUMBER = String.raw`\d{1,6}(?:[.,]\d{2,3}){0,2}`;

@@ -1,5 +1,6 @@
+import { FREE_PRICE_TEXT } from '@cityvane/shared';
 import { memoize, sortBy } from 'es-toolkit';
-import { FREE_PRICE_TEXT, parsePriceField } from './event-price';
+import { parsePriceField } from './event-price';
 import { getLiteral, getNodes, type JsonLdNode } from './json-ld-graph';
 
 /** Three digits after a separator may be thousands, so such a price is kept as text. */

@@ -1,4 +1,5 @@
 import {
+  FREE_PRICE_TEXT,
   getLastWindowDate,
   PAGE_SIZE,
   RequestText,
@@ -60,7 +61,10 @@ export function toCityEvent(row: EventRow, timezone: string): CityEvent {
       row.endsAt ?? row.startsAt,
       timezone,
     ),
+    distanceM: null,
     priceText: row.priceText ?? 'Price not listed',
+    isFree: row.priceText === FREE_PRICE_TEXT,
+    imageUrl: null,
   };
 }
 
