@@ -19,13 +19,22 @@ import { CityKeySchema } from './location.schema';
 
 export const EventCategoryIdSchema = StringEnum(EVENT_CATEGORY_IDS);
 
+/** The calendar periods, which are the app's tabs. */
 export const EVENT_WINDOWS = ['today', 'week', 'month'] as const;
 export type EventWindow = (typeof EVENT_WINDOWS)[number];
+
+/** `weekend` is Friday 17:00 to the end of Sunday. `upcoming` has no end. */
+export const EVENT_QUERY_WINDOWS = [
+  ...EVENT_WINDOWS,
+  'weekend',
+  'upcoming',
+] as const;
+export type EventQueryWindow = (typeof EVENT_QUERY_WINDOWS)[number];
 
 export const EventsQuerySchema = Type.Object({
   cityKey: CityKeySchema,
   /** Defaults to `week`. */
-  window: Type.Optional(StringEnum(EVENT_WINDOWS)),
+  window: Type.Optional(StringEnum(EVENT_QUERY_WINDOWS)),
   category: Type.Optional(EventCategoryIdSchema),
   /** Words that each match the title, venue, category or description. */
   q: Type.Optional(RequestText(MAX_SEARCH_QUERY_LENGTH)),
@@ -43,6 +52,12 @@ export const EventCategoriesQuerySchema = Type.Omit(EventsQuerySchema, [
   'cursor',
 ]);
 export type EventCategoriesQuery = Static<typeof EventCategoriesQuerySchema>;
+
+export const EventCategoryCountSchema = Type.Object({
+  id: EventCategoryIdSchema,
+  eventCount: Type.Integer(),
+});
+export type EventCategoryCount = Static<typeof EventCategoryCountSchema>;
 
 export const PlaceEventsQuerySchema = Type.Pick(EventsQuerySchema, [
   'referenceTime',

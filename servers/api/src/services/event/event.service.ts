@@ -1,11 +1,11 @@
 import {
   FREE_PRICE_TEXT,
-  getLastWindowDate,
+  getWindowRange,
   PAGE_SIZE,
   RequestText,
   type CityEvent,
+  type EventQueryWindow,
   type EventsQuery,
-  type EventWindow,
   type Page,
 } from '@cityvane/shared';
 import { Type } from '@sinclair/typebox';
@@ -17,6 +17,7 @@ import {
   type EventRow,
   type EventSortKey,
 } from '../../db/repositories/event.repository';
+import type { TimeRange } from '../../types/event.types';
 import { ApiError } from '../../utils/api-error';
 import { decodeCursor, encodeCursor } from '../../utils/cursor.utils';
 import {
@@ -25,16 +26,28 @@ import {
   toLocalTime,
 } from '../../utils/timezone.utils';
 
+const MAX_TIME_MS = Date.UTC(10_001, 0);
+
 const EventCursorSchema = Type.Tuple([
   Type.Boolean(),
-  Type.Integer({ minimum: 0, maximum: Date.UTC(10_001, 0) }),
+  Type.Integer({ minimum: 0, maximum: MAX_TIME_MS }),
   RequestText(200),
 ]);
 
-/** Returns the local midnight after the window's last date. */
-function getWindowEnd(window: EventWindow, from: Date, timezone: string): Date {
-  const lastDate = getLastWindowDate(window, toLocalTime(from, timezone));
-  return fromLocalTime(lastDate.add(1, 'day'), timezone);
+function toTimeRange(
+  window: EventQueryWindow,
+  referenceTime: Date,
+  timezone: string,
+): TimeRange {
+  const localTime = toLocalTime(referenceTime, timezone);
+  const { start, end } = getWindowRange(window, localTime);
+  return {
+    // A local time in the repeated hour of autumn does not convert back to its instant.
+    from: start.isAfter(localTime)
+      ? fromLocalTime(start, timezone)
+      : referenceTime,
+    to: end ? fromLocalTime(end, timezone) : new Date(MAX_TIME_MS),
+  };
 }
 
 function encodeEventCursor({
@@ -80,8 +93,7 @@ export async function getEventPage(
   const rows = await listEvents(database, {
     cityKey,
     categoryId: category,
-    from,
-    to: getWindowEnd(window, from, city.timezone),
+    ...toTimeRange(window, from, city.timezone),
     after: cursor ? decodeEventCursor(cursor) : null,
     // The extra row shows whether another page follows.
     limit: PAGE_SIZE + 1,
