@@ -7,6 +7,7 @@ import {
   Nullable,
   PageResponse,
   PlaceSchema,
+  SavedItinerarySchema,
   SavedPlaceSchema,
   WeatherSnapshotSchema,
 } from '@cityvane/shared';
@@ -31,6 +32,7 @@ export const PERSISTED_QUERIES = {
   location: { schema: LocationInfoSchema, maxCount: 50 },
   neighbourhoods: { schema: Type.Array(NeighbourhoodSchema), maxCount: 2 },
   places: { schema: PlacePagesSchema, maxCount: 8 },
+  savedItineraries: { schema: Type.Array(SavedItinerarySchema), maxCount: 1 },
   savedPlaces: { schema: Type.Array(SavedPlaceSchema), maxCount: 2 },
   topSights: { schema: Type.Array(PlaceSchema), maxCount: 2 },
   weather: { schema: WeatherSnapshotSchema, maxCount: 3 },

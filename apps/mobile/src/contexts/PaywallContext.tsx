@@ -17,6 +17,7 @@ export type PremiumFeature =
   | 'radius'
   | 'explore'
   | 'planAhead'
+  | 'itinerary'
   | 'events'
   | 'guide'
   | 'topics';

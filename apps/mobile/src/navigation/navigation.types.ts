@@ -23,6 +23,8 @@ export type RootStackParams = {
   MapPicker: undefined;
   EventDetail: { eventId: string };
   WeeklySelection: { eventIds: string[] };
+  ItineraryForm: undefined;
+  Itinerary: { itineraryId: string };
   Topics: undefined;
   SignIn: undefined;
 };
