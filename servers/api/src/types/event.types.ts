@@ -64,6 +64,9 @@ export interface PublishedEvent
 
 /** The columns of a place that locate an event. */
 export interface VenuePlace extends Coordinates {
+  placeId: string;
+  /** Its category ids and type ids. */
+  typeIds: string[];
   searchName: string;
   englishSearchName: string | null;
   street: string | null;

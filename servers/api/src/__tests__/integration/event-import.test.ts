@@ -1,6 +1,6 @@
 import { beforeEach, describe, expect, test } from 'vitest';
 import { runInTransaction } from '../../db/database';
-import { publishCityEvents } from '../../importers/event/event.importer';
+import { publishCityEvents } from '../../importers/event/event-publication';
 import {
   createCalendar,
   createVevent,

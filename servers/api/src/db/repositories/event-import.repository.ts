@@ -92,7 +92,8 @@ export async function listVenuePlaces(
   cityKey: string,
 ): Promise<VenuePlace[]> {
   const { rows } = await transaction.query<VenuePlace>(
-    `SELECT search_name AS "searchName", english_search_name AS "englishSearchName", street,
+    `SELECT id AS "placeId", category_ids || type_ids AS "typeIds",
+       search_name AS "searchName", english_search_name AS "englishSearchName", street,
        house_number AS "houseNumber", lat, lng
      FROM places WHERE city_key = $1 ORDER BY id`,
     [cityKey],

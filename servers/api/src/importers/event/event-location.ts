@@ -11,11 +11,23 @@ import { createVenueIndex, type VenueIndex } from './venue-index';
 import { findVenue, SITE_RADIUS_M } from './venue-match';
 import { getVenueKey, isRoomName } from './venue-name';
 
-export type LocatedEvent = Omit<PublishedEvent, 'id'>;
+export interface LocatedEvent extends Omit<PublishedEvent, 'id'> {
+  /**
+   * The category ids and type ids of a listed venue ("museum"), or the Overture category of one
+   * in a gazetteer ("music_venue"). Empty if the venue is unknown.
+   */
+  venueTypeIds: string[];
+}
 
 type EventLocation = Pick<
   LocatedEvent,
-  'venueName' | 'address' | 'lat' | 'lng' | 'isLocationExact' | 'placeId'
+  | 'venueName'
+  | 'address'
+  | 'lat'
+  | 'lng'
+  | 'isLocationExact'
+  | 'placeId'
+  | 'venueTypeIds'
 >;
 
 /** True for a location that names only the city or a region, such as "Toronto, ON" or "ON". */
@@ -72,8 +84,13 @@ function locateEvent(
     ? { ...sourceEvent, coordinates, venueName: '', address: null }
     : { ...sourceEvent, coordinates };
   const sourceVenue = findSourceVenue(event);
-  const exactPoint =
-    event.coordinates ?? findVenue(index, event) ?? sourceVenue;
+  const match = findVenue(index, event);
+  const exactPoint = event.coordinates ?? match ?? sourceVenue;
+  const venue =
+    match?.nameKeys.includes(getVenueKey(event.venueName)) &&
+    getDistanceM(match, event.coordinates ?? match) <= SITE_RADIUS_M
+      ? match
+      : null;
   const { lat, lng } = exactPoint ?? city;
   return {
     venueName: event.venueName || (sourceVenue?.name ?? ''),
@@ -81,7 +98,8 @@ function locateEvent(
     lat,
     lng,
     isLocationExact: exactPoint !== null,
-    placeId: null,
+    placeId: venue?.placeId ?? null,
+    venueTypeIds: venue?.typeIds ?? [],
   };
 }
 

@@ -1,12 +1,7 @@
 import { DAY_MS } from '@cityvane/shared';
 import { readFile } from 'node:fs/promises';
-import type { PoolClient } from 'pg';
-import { findCity } from '../../db/repositories/city.repository';
 import {
-  listSourceEvents,
   listUpcomingSourceTitles,
-  listVenuePlaces,
-  replaceCityEvents,
   replaceSourceEvents,
 } from '../../db/repositories/event-import.repository';
 import { UNLISTED_REASONS } from '../../parsers/events/event-feed';
@@ -27,8 +22,7 @@ import type {
 } from '../../types/import.types';
 import { categorizeEvent } from './event-category';
 import { findUnlistedReason, normalizeAllDayTimes } from './event-listing';
-import { locateEvents } from './event-location';
-import { mergeEvents } from './event-merge';
+import { publishCityEvents } from './event-publication';
 import { countEventsWithTitle, listWithdrawnTitles } from './event-withdrawal';
 import { assertAnyUsableRecord } from '../source/record-validation';
 
@@ -74,21 +68,6 @@ function toSourceEvent(
     imageId: null,
     sourceVenue: entry.venue ?? null,
   };
-}
-
-/** Rebuilds the city's `events` rows from its sources' records and its current places. */
-export async function publishCityEvents(
-  transaction: PoolClient,
-  cityKey: string,
-): Promise<void> {
-  const city = await findCity(transaction, cityKey);
-  const records = await listSourceEvents(transaction, cityKey);
-  if (!city || records.length === 0) {
-    return replaceCityEvents(transaction, cityKey, []);
-  }
-  const places = await listVenuePlaces(transaction, cityKey);
-  const events = locateEvents(records, city, places);
-  await replaceCityEvents(transaction, cityKey, mergeEvents(cityKey, events));
 }
 
 async function readEvents({

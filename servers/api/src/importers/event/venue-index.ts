@@ -1,10 +1,13 @@
 import type { Coordinates } from '@cityvane/shared';
-import { memoize, uniq } from 'es-toolkit';
+import { compact, memoize, uniq } from 'es-toolkit';
 import type { VenuePlace } from '../../types/event.types';
 import { getStreetKey } from '../../parsers/street-address.parser';
 import { getDistinctiveWords, toVenueKey } from './venue-name';
 
 export interface IndexedPlace extends Coordinates {
+  placeId: string;
+  typeIds: string[];
+  nameKeys: string[];
   distinctiveWords: string[];
   streetKey: string | null;
   houseNumber: number | null;
@@ -39,6 +42,11 @@ export function createVenueIndex(places: VenuePlace[]): VenueIndex {
   const getCachedStreetKey = memoize(getStreetKey);
   for (const row of places) {
     const place = {
+      placeId: row.placeId,
+      typeIds: row.typeIds,
+      nameKeys: uniq(
+        compact([row.searchName, row.englishSearchName]).map(toVenueKey),
+      ),
       lat: row.lat,
       lng: row.lng,
       distinctiveWords: getDistinctiveWords(toVenueKey(row.searchName)),
@@ -47,8 +55,8 @@ export function createVenueIndex(places: VenuePlace[]): VenueIndex {
     };
     addPlace(index.placesByStreet, place.streetKey, place);
     addPlace(index.placesByFirstWord, place.distinctiveWords[0], place);
-    for (const name of uniq([row.searchName, row.englishSearchName])) {
-      addPlace(index.placesByName, name && toVenueKey(name), place);
+    for (const nameKey of place.nameKeys) {
+      addPlace(index.placesByName, nameKey, place);
     }
   }
   return index;

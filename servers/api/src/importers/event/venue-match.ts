@@ -1,5 +1,5 @@
 // A wrong venue is worse than none, so every rule here rejects an ambiguous match.
-import { getDistanceM, type Coordinates } from '@cityvane/shared';
+import { getDistanceM } from '@cityvane/shared';
 import { minBy, union } from 'es-toolkit';
 import type { EventVenue } from '../../types/event.types';
 import {
@@ -151,7 +151,7 @@ function getBuildingKey({ venueName, address }: VenueText): string {
 export function findVenue(
   index: VenueIndex,
   venue: VenueText,
-): Coordinates | null {
+): IndexedPlace | null {
   const venueKey = getBuildingKey(venue);
   const address = findStatedAddress(index, venue);
   const nameMatch = findPlaceByUniqueName(index, venueKey);
