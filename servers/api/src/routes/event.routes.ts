@@ -15,7 +15,9 @@ import { getEvent, getEventPage } from '../services/event/event.service';
 import { listEventsAtPlace } from '../services/event/place-event.service';
 import type { RoutePlugin } from '../types/route.types';
 
-export const eventRoutes: RoutePlugin = async (app, { database, clock }) => {
+export const eventRoutes: RoutePlugin = async (app, dependencies) => {
+  const { clock } = dependencies;
+
   app.addHook('preValidation', async request => {
     requirePremium(request.user, 'Browsing events');
   });
@@ -31,7 +33,7 @@ export const eventRoutes: RoutePlugin = async (app, { database, clock }) => {
     },
     async ({ query, user }) => {
       const from = resolveReferenceTime(clock, user, query.referenceTime);
-      return getEventPage(database, query, from);
+      return getEventPage(dependencies, query, from);
     },
   );
 
@@ -44,7 +46,7 @@ export const eventRoutes: RoutePlugin = async (app, { database, clock }) => {
         response: { 200: DataResponse(CityEventSchema) },
       },
     },
-    async ({ params }) => ({ data: await getEvent(database, params.id) }),
+    async ({ params }) => ({ data: await getEvent(dependencies, params.id) }),
   );
 
   app.get(
@@ -59,7 +61,7 @@ export const eventRoutes: RoutePlugin = async (app, { database, clock }) => {
     },
     async ({ params, query, user }) => {
       const from = resolveReferenceTime(clock, user, query.referenceTime);
-      return { data: await listEventsAtPlace(database, params.id, from) };
+      return { data: await listEventsAtPlace(dependencies, params.id, from) };
     },
   );
 };

@@ -9,7 +9,6 @@ import {
   type Page,
 } from '@cityvane/shared';
 import { Type } from '@sinclair/typebox';
-import type { Queryable } from '../../db/database';
 import { findCity } from '../../db/repositories/city.repository';
 import {
   findEvent,
@@ -18,6 +17,7 @@ import {
   type EventSortKey,
 } from '../../db/repositories/event.repository';
 import type { TimeRange } from '../../types/event.types';
+import type { AppDependencies } from '../../types/dependency.types';
 import { ApiError } from '../../utils/api-error';
 import { decodeCursor, encodeCursor } from '../../utils/cursor.utils';
 import {
@@ -25,6 +25,7 @@ import {
   getUtcOffsetMinutes,
   toLocalTime,
 } from '../../utils/timezone.utils';
+import { getPhotoUrl } from '../place/place-mapping';
 
 const MAX_TIME_MS = Date.UTC(10_001, 0);
 
@@ -64,7 +65,11 @@ function decodeEventCursor(cursor: string): EventSortKey {
   return { isOngoing, time: new Date(timeMs), id };
 }
 
-export function toCityEvent(row: EventRow, timezone: string): CityEvent {
+export function toCityEvent(
+  row: EventRow,
+  timezone: string,
+  publicUrl: string,
+): CityEvent {
   return {
     ...row,
     startsAt: row.startsAt.toISOString(),
@@ -77,12 +82,12 @@ export function toCityEvent(row: EventRow, timezone: string): CityEvent {
     distanceM: null,
     priceText: row.priceText ?? 'Price not listed',
     isFree: row.priceText === FREE_PRICE_TEXT,
-    imageUrl: null,
+    imageUrl: row.imageId && getPhotoUrl(publicUrl, row.imageId),
   };
 }
 
 export async function getEventPage(
-  database: Queryable,
+  { database, config }: AppDependencies,
   { cityKey, window = 'week', category, cursor }: EventsQuery,
   from: Date,
 ): Promise<Page<CityEvent>> {
@@ -101,19 +106,21 @@ export async function getEventPage(
   const pageRows = rows.slice(0, PAGE_SIZE);
   const lastRow = pageRows.at(-1);
   return {
-    data: pageRows.map(row => toCityEvent(row, city.timezone)),
+    data: pageRows.map(row =>
+      toCityEvent(row, city.timezone, config.PUBLIC_URL),
+    ),
     nextCursor:
       lastRow && rows.length > PAGE_SIZE ? encodeEventCursor(lastRow) : null,
   };
 }
 
 export async function getEvent(
-  database: Queryable,
+  { database, config }: AppDependencies,
   eventId: string,
 ): Promise<CityEvent> {
   const row = await findEvent(database, eventId);
   if (!row) {
     throw new ApiError(404, 'event_not_found', 'No event has this id');
   }
-  return toCityEvent(row, row.timezone);
+  return toCityEvent(row, row.timezone, config.PUBLIC_URL);
 }

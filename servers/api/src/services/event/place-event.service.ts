@@ -1,10 +1,10 @@
 import { DAY_MS, getDistanceM, type CityEvent } from '@cityvane/shared';
-import type { Queryable } from '../../db/database';
 import {
   listEventsNearPlace,
   type EventRow,
 } from '../../db/repositories/event.repository';
 import { listPlacesByIds } from '../../db/repositories/place-lookup.repository';
+import type { AppDependencies } from '../../types/dependency.types';
 import type { PlaceRow } from '../../types/place-query.types';
 import { toNameKey } from '../../utils/place-mention.utils';
 import { createPlaceNotFoundError } from '../place/place-error';
@@ -30,7 +30,7 @@ function isAtPlace(event: EventRow, place: PlaceRow): boolean {
 
 /** Returns the next events whose venue has the place's name and position. */
 export async function listEventsAtPlace(
-  database: Queryable,
+  { database, config }: AppDependencies,
   placeId: string,
   from: Date,
 ): Promise<CityEvent[]> {
@@ -47,5 +47,5 @@ export async function listEventsAtPlace(
   return rows
     .filter(row => isAtPlace(row, place))
     .slice(0, MAX_EVENT_COUNT)
-    .map(row => toCityEvent(row, row.timezone));
+    .map(row => toCityEvent(row, row.timezone, config.PUBLIC_URL));
 }

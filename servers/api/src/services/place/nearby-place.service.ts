@@ -201,7 +201,7 @@ export async function listPlacesOpenAfterEvent(
   eventId: string,
 ): Promise<Place[]> {
   requirePremium(user, 'Event detail');
-  const event = await getEvent(dependencies.database, eventId);
+  const event = await getEvent(dependencies, eventId);
   if (!event.isLocationExact || event.isAllDay || event.endsAt === null) {
     return [];
   }
