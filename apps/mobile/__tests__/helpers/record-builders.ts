@@ -138,6 +138,21 @@ export function buildEvent(overrides = {}) {
   };
 }
 
+export function buildSavedEvent({
+  snapshot = buildEvent(),
+  ...overrides
+} = {}) {
+  return {
+    eventId: snapshot.id,
+    title: snapshot.title,
+    savedAt: '2027-02-01T10:00:00.000Z',
+    status: 'scheduled',
+    event: snapshot,
+    snapshot,
+    ...overrides,
+  };
+}
+
 /** All day from 20 January to 28 February. */
 export function buildExhibition(overrides = {}) {
   return buildEvent({

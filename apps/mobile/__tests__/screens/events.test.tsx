@@ -46,11 +46,11 @@ test('a free user gets the Paywall', async () => {
   expect(screen.getByText('Cityvane Premium')).toBeOnTheScreen();
 });
 
-test('a card announces venue, time, price and source', async () => {
+test('a card announces venue, distance, time, price and source', async () => {
   await renderEvents();
 
   expect(screen.getByTestId('event-card')).toHaveAccessibleName(
-    'String Quartet, Music, Aurora Hall, Wednesday 3 February, 19:30 – 21:30, €29, Source: City Listings',
+    'String Quartet, Music, Aurora Hall, 1.1 km, Wednesday 3 February, 19:30 – 21:30, €29, Source: City Listings',
   );
 });
 

@@ -1,23 +1,21 @@
-import { memo, type ReactElement } from 'react';
+import { memo, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { EVENT_CATEGORY_STYLES } from '../constants/event-category.constants';
 import { SPACING } from '../constants/theme.constants';
+import { useEventDistance } from '../hooks/useEventDistance';
 import { useIsLargeText } from '../hooks/useIsLargeText';
 import type { CityEvent } from '../types/response.types';
 import { getDisplayCategoryId } from '../utils/event-category.utils';
 import { listVenueLines } from '../utils/event-export.utils';
-import {
-  formatSchedule,
-  formatTimeRange,
-  getLocalEnd,
-  getLocalStart,
-} from '../utils/event-time.utils';
+import { formatSchedule, formatTimeRange } from '../utils/event-time.utils';
+import type { EventStatus } from '../utils/saved-event.utils';
 import { AppText } from './AppText';
 import { Card } from './Card';
-import { Divider } from './Divider';
-import { DateTile } from './EventCard/DateTile';
-import { Icon } from './Icon';
+import { EventTile } from './EventCard/EventTile';
+import { EventStatusBadge } from './EventStatusBadge';
+import { FactLine } from './FactLine';
+import { SaveEventButton } from './SaveEventButton';
 import { Touchable } from './Touchable';
 
 /** It takes no current time, which would re-render every card each minute. */
@@ -25,8 +23,11 @@ interface EventCardProps {
   event: CityEvent;
   hasStarted: boolean;
   currentYear: number;
+  status?: EventStatus;
   /** Omits the frame, inside another card. */
   isEmbedded?: boolean;
+  /** Replaces the save button. */
+  trailing?: ReactNode;
   onPress(eventId: string): void;
 }
 
@@ -34,91 +35,110 @@ export const EventCard = memo(function EventCard({
   event,
   hasStarted,
   currentYear,
+  status,
   isEmbedded = false,
+  trailing = <SaveEventButton event={event} />,
   onPress,
 }: EventCardProps): ReactElement {
   const { t } = useTranslation();
   const isLargeText = useIsLargeText();
+  const distance = useEventDistance(event);
   const { title, priceText, sourceName } = event;
   const categoryId = getDisplayCategoryId(event);
-  const { icon, tone } = EVENT_CATEGORY_STYLES[categoryId];
+  const { tone } = EVENT_CATEGORY_STYLES[categoryId];
   const category = t(`events.singularCategories.${categoryId}`);
-  const timeRange = formatTimeRange(event, currentYear);
   const { dateText, timeText } = formatSchedule(event, currentYear);
   const [venue = t('events.detail.venueNotListed')] = listVenueLines(event);
   const labelParts = [
     title,
+    status && t(`events.statuses.${status}`),
     category,
     venue,
+    distance,
     dateText,
     timeText,
     priceText,
     t('events.detail.source', { name: sourceName }),
   ];
   const Frame = isEmbedded ? View : Card;
+  // Large text stacks the columns and wraps every line.
+  const columnsStyle = !isLargeText && styles.columns;
+  const maxLineCount = isLargeText ? undefined : 1;
 
   return (
-    <Touchable
-      testID="event-card"
-      label={labelParts.filter(Boolean).join(', ')}
-      onPress={() => onPress(event.id)}
-    >
-      <Frame style={styles.card}>
-        <View style={[styles.summary, !isLargeText && styles.columns]}>
-          {event.isOngoing && hasStarted ? (
-            <DateTile
-              date={getLocalEnd(event)}
-              tone={tone}
-              caption={t('events.time.until')}
-            />
-          ) : (
-            <DateTile date={getLocalStart(event)} tone={tone} />
-          )}
-          <View style={styles.texts}>
-            <View style={styles.category}>
-              <Icon icon={icon} size={11} color={tone} />
-              <AppText variant="badge" color={tone}>
-                {category}
-              </AppText>
-            </View>
+    <Frame style={[styles.frame, isEmbedded && styles.embeddedFrame]}>
+      <Touchable
+        testID="event-card"
+        label={labelParts.filter(Boolean).join(', ')}
+        onPress={() => onPress(event.id)}
+        style={[columnsStyle, styles.target]}
+      >
+        <EventTile event={event} hasStarted={hasStarted} tone={tone} />
+        <View style={!isLargeText && styles.column}>
+          <View style={!isLargeText && styles.besideButton}>
+            {status && (
+              <View style={styles.status}>
+                <EventStatusBadge status={status} />
+              </View>
+            )}
             <AppText
-              variant="rowTitle"
+              variant="label"
               numberOfLines={isLargeText ? undefined : 2}
             >
               {title}
             </AppText>
+          </View>
+          <FactLine
+            variant="caption"
+            facts={[
+              { label: formatTimeRange(event, currentYear), color: 'text' },
+              { label: category, color: tone },
+            ]}
+          />
+          <View style={columnsStyle}>
             <AppText
+              variant="caption"
               color="textMuted"
-              numberOfLines={isLargeText ? undefined : 1}
+              numberOfLines={maxLineCount}
+              style={!isLargeText && styles.column}
             >
               {venue}
             </AppText>
-            <AppText>{timeRange}</AppText>
+            {distance && <AppText variant="compactLabel">{distance}</AppText>}
+          </View>
+          <View style={columnsStyle}>
+            <AppText
+              variant={event.isFree ? 'compactLabel' : 'caption'}
+              color={event.isFree ? 'success' : 'text'}
+              style={!isLargeText && styles.price}
+            >
+              {priceText}
+            </AppText>
+            <AppText
+              variant="caption"
+              color="textMuted"
+              numberOfLines={maxLineCount}
+              style={!isLargeText && styles.source}
+            >
+              {sourceName}
+            </AppText>
           </View>
         </View>
-        <Divider />
-        <View style={styles.footer}>
-          <AppText variant="caption">{priceText}</AppText>
-          <AppText variant="caption" color="textMuted">
-            {sourceName}
-          </AppText>
-        </View>
-      </Frame>
-    </Touchable>
+      </Touchable>
+      <View style={styles.trailing}>{trailing}</View>
+    </Frame>
   );
 });
 
 const styles = StyleSheet.create({
-  card: { paddingTop: SPACING.gutter, paddingBottom: SPACING.md },
-  summary: { gap: SPACING.md, marginBottom: SPACING.md },
-  columns: { flexDirection: 'row' },
-  texts: { flexShrink: 1 },
-  category: { flexDirection: 'row', alignItems: 'center', gap: SPACING.xs },
-  footer: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    justifyContent: 'space-between',
-    columnGap: SPACING.md,
-    marginTop: SPACING.sm,
-  },
+  frame: { padding: 0 },
+  embeddedFrame: { marginHorizontal: -SPACING.md },
+  target: { gap: SPACING.md, padding: SPACING.md },
+  columns: { flexDirection: 'row', gap: SPACING.sm },
+  column: { flex: 1 },
+  besideButton: { marginRight: SPACING.lg + SPACING.xs, marginBottom: 2 },
+  status: { alignItems: 'flex-start', marginBottom: SPACING.xs },
+  price: { maxWidth: '60%' },
+  source: { flex: 1, textAlign: 'right' },
+  trailing: { position: 'absolute', top: 0, right: 0 },
 });

@@ -16,16 +16,13 @@ export function EventCardSkeleton({
     <Skeleton style={styles.cards}>
       {Array.from({ length: cardCount }, (_, index) => (
         <Card key={index} style={styles.card}>
-          <View style={styles.summary}>
-            <SkeletonBlock {...DATE_TILE_SIZE} borderRadius={RADII.image} />
-            <View style={styles.lines}>
-              <SkeletonBlock width="25%" height={10} />
-              <SkeletonBlock width="85%" height={14} />
-              <SkeletonBlock width="55%" height={12} />
-              <SkeletonBlock width="40%" height={12} />
-            </View>
+          <SkeletonBlock {...DATE_TILE_SIZE} borderRadius={RADII.image} />
+          <View style={styles.lines}>
+            <SkeletonBlock width="85%" height={14} />
+            <SkeletonBlock width="55%" height={12} />
+            <SkeletonBlock width="70%" height={12} />
+            <SkeletonBlock width="25%" height={12} />
           </View>
-          <SkeletonBlock height={12} />
         </Card>
       ))}
     </Skeleton>
@@ -33,8 +30,7 @@ export function EventCardSkeleton({
 }
 
 const styles = StyleSheet.create({
-  cards: { gap: SPACING.md, paddingTop: SPACING.sm },
-  card: { gap: SPACING.lg },
-  summary: { flexDirection: 'row', gap: SPACING.md },
+  cards: { gap: SPACING.sm, paddingTop: SPACING.sm },
+  card: { flexDirection: 'row', gap: SPACING.md, padding: SPACING.md },
   lines: { flex: 1, justifyContent: 'space-between' },
 });

@@ -8,6 +8,7 @@ import {
   PageResponse,
   PlaceSchema,
   SavedItinerarySchema,
+  SavedEventSchema,
   SavedPlaceSchema,
   WeatherSnapshotSchema,
 } from '@cityvane/shared';
@@ -33,6 +34,7 @@ export const PERSISTED_QUERIES = {
   neighbourhoods: { schema: Type.Array(NeighbourhoodSchema), maxCount: 2 },
   places: { schema: PlacePagesSchema, maxCount: 8 },
   savedItineraries: { schema: Type.Array(SavedItinerarySchema), maxCount: 1 },
+  savedEvents: { schema: Type.Array(SavedEventSchema), maxCount: 1 },
   savedPlaces: { schema: Type.Array(SavedPlaceSchema), maxCount: 2 },
   topSights: { schema: Type.Array(PlaceSchema), maxCount: 2 },
   weather: { schema: WeatherSnapshotSchema, maxCount: 3 },

@@ -7,7 +7,7 @@ import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { formatDate } from '../../utils/time.utils';
 import { AppText } from '../AppText';
 
-export const DATE_TILE_SIZE = { width: 56, height: 76 };
+export const DATE_TILE_SIZE = { width: 64, height: 76 };
 
 interface DateTileProps {
   date: Dayjs;

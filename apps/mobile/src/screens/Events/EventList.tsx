@@ -123,5 +123,5 @@ const styles = StyleSheet.create({
   header: { paddingTop: SPACING.sm },
   banner: { marginHorizontal: SPACING.gutter, marginVertical: SPACING.xs },
   heading: { paddingHorizontal: SPACING.gutter, paddingVertical: SPACING.sm },
-  item: { paddingHorizontal: SPACING.gutter, paddingBottom: SPACING.md },
+  item: { paddingHorizontal: SPACING.gutter, paddingBottom: SPACING.sm },
 });

@@ -17,7 +17,7 @@ import { ShowMoreButton } from '../common/ResultsMap/ShowMoreButton';
 import type { EventListProps } from './EventList';
 
 /** A card whose title has two lines. */
-const CARD_HEIGHT = 170;
+const CARD_HEIGHT = 120;
 
 interface EventMapProps extends EventListProps {
   /** Identifies the filters. The map fits the events again when it changes. */
