@@ -27,6 +27,18 @@ function IdList(maxItems: number): TArray<TString> {
   return Type.Array(IdParamsSchema.properties.id, { maxItems });
 }
 
+const StopReasonCodeSchema = StringEnum([
+  'required',
+  'top_sight',
+  'interest',
+  'indoors',
+  'lunch',
+  'dinner',
+  'coffee',
+  'drinks',
+  'topic_event',
+]);
+
 export const ItineraryRequestSchema = Type.Object({
   /** The start point. */
   ...CoordinatesSchema.properties,
@@ -47,6 +59,8 @@ export const ItineraryRequestSchema = Type.Object({
         'The most stops to add to the required ones: 1 to swap a stop, 0 to remove one.',
     }),
   ),
+  /** The `reasonCode` of the stop that a swap replaces, so that the new stop is of the same kind. */
+  replacedReasonCode: Type.Optional(StopReasonCodeSchema),
   wheelchair: Type.Optional(Type.Boolean()),
   /** Applies to meals. */
   diet: Type.Optional(DietSchema),
@@ -57,17 +71,7 @@ export const ItineraryStopSchema = Type.Object({
   /** Its opening state is that at `arrivesAt`. Null for an event. */
   place: Nullable(PlaceLookupSchema),
   event: Nullable(CityEventSchema),
-  reasonCode: StringEnum([
-    'required',
-    'top_sight',
-    'interest',
-    'indoors',
-    'lunch',
-    'dinner',
-    'coffee',
-    'drinks',
-    'topic_event',
-  ]),
+  reasonCode: StopReasonCodeSchema,
   /** The start of the visit, after any wait. */
   arrivesAt: TimestampSchema,
   departsAt: TimestampSchema,

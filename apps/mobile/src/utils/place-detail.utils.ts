@@ -1,18 +1,13 @@
+import { estimateWalkingMinutes } from '@cityvane/shared';
 import { t } from 'i18next';
 import type { PlaceDetail } from '../types/response.types';
 import { listDayHours } from './weekly-hours.utils';
 
-const WALKING_METRES_PER_MINUTE = 80;
-/** The assumed ratio of a route along streets to the straight line. */
-const DETOUR_FACTOR = 1.3;
 const MAX_WALKING_MINUTES = 45;
 
 /** Estimates from the straight-line `distanceM`. Returns null beyond walking distance. */
 export function formatWalkingTime(distanceM: number): string | null {
-  const minutes = Math.max(
-    1,
-    Math.round((distanceM * DETOUR_FACTOR) / WALKING_METRES_PER_MINUTE),
-  );
+  const minutes = estimateWalkingMinutes(distanceM);
   return minutes > MAX_WALKING_MINUTES
     ? null
     : t('placeDetail.walkingTime', { minutes });

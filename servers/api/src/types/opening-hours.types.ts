@@ -31,7 +31,7 @@ export interface HolidayRegion {
   region: string | null;
 }
 
-/** A half-open interval, in milliseconds since the epoch. */
+/** A half-open interval, in milliseconds since the epoch unless its use states another unit. */
 export interface Interval {
   start: number;
   end: number;

@@ -7,7 +7,7 @@ import type {
 } from '../../types/opening-hours.types';
 import { getSunEventTime } from '../../utils/sun.utils';
 import type { Calendar } from './calendar';
-import { clipIntervals, subtractIntervals } from './interval.utils';
+import { clipIntervals, subtractIntervals } from '../../utils/interval.utils';
 
 const NOON_MINUTES = 12 * 60;
 const MORNING_MINUTES = 6 * 60;

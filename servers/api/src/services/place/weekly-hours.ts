@@ -1,5 +1,6 @@
 import { DAY_MS, MINUTE_MS, type OpeningPeriod } from '@cityvane/shared';
 import { memoize, range } from 'es-toolkit';
+import { parseMultirange } from '../../utils/interval.utils';
 import {
   findOffsetChange,
   getUtcOffsetMinutes,
@@ -76,14 +77,7 @@ function parseIntervals(
   multirange: string | null,
   week: LocalWeek,
 ): MinuteInterval[] {
-  if (multirange === null) {
-    return [];
-  }
-  // PostgreSQL prints {[1,2),[3,4)}, which differs from JSON only in its brackets.
-  const ranges: [number, number][] = JSON.parse(
-    `[${multirange.slice(1, -1).replaceAll(')', ']')}]`,
-  );
-  return ranges.map(([start, end]) => ({
+  return parseMultirange(multirange).map(({ start, end }) => ({
     start: week.toWeekMinute(start),
     end: week.toWeekMinute(end),
   }));

@@ -1,7 +1,7 @@
-import type { Interval } from '../../types/opening-hours.types';
+import type { Interval } from '../types/opening-hours.types';
 
 /** Returns the union in ascending order, without empty, overlapping or adjacent intervals. */
-function mergeIntervals(intervals: Interval[]): Interval[] {
+export function mergeIntervals(intervals: Interval[]): Interval[] {
   const sortedIntervals = intervals
     .filter(({ start, end }) => start < end)
     .sort((first, second) => first.start - second.start);
@@ -51,4 +51,24 @@ export function clipIntervals(
       end: Math.min(end, bounds.end),
     })),
   );
+}
+
+export function intersectIntervals(
+  intervals: Interval[],
+  otherIntervals: Interval[],
+): Interval[] {
+  return mergeIntervals(
+    otherIntervals.flatMap(bounds => clipIntervals(intervals, bounds)),
+  );
+}
+
+/** Reads an int4multirange, such as {[1,2),[3,4)}, which differs from JSON only in its brackets. */
+export function parseMultirange(multirange: string | null): Interval[] {
+  if (multirange === null) {
+    return [];
+  }
+  const ranges: [number, number][] = JSON.parse(
+    `[${multirange.slice(1, -1).replaceAll(')', ']')}]`,
+  );
+  return ranges.map(([start, end]) => ({ start, end }));
 }
