@@ -1,7 +1,10 @@
 import { act, screen } from '@testing-library/react-native';
 import { createPageResponse } from './mock-api';
 import { buildEvent, PREMIUM_ACCOUNT } from './record-builders';
-import { flushUpdates, openTab, renderApp } from './render-app';
+import { flushUpdates, openTab, pressControl, renderApp } from './render-app';
+
+export const EVENT_ROUTE = 'GET /events/event-1';
+export const OPEN_AFTER_ROUTE = 'GET /events/event-1/places-open-after';
 
 /** Opens the Events tab with Premium. `events` is the response to every filter. */
 export async function renderEvents({
@@ -15,6 +18,20 @@ export async function renderEvents({
     ...options,
   });
   await openTab('Events');
+  return app;
+}
+
+export async function renderEventDetail({
+  event = buildEvent(),
+  routes,
+  ...options
+} = {}) {
+  const app = await renderEvents({
+    events: [event],
+    routes: { [EVENT_ROUTE]: event, [OPEN_AFTER_ROUTE]: [], ...routes },
+    ...options,
+  });
+  await pressControl(new RegExp(`^${event.title}`));
   return app;
 }
 

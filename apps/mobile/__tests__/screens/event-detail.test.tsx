@@ -1,5 +1,10 @@
 import { screen } from '@testing-library/react-native';
-import { getCardTitles, renderEvents } from '../helpers/events';
+import {
+  EVENT_ROUTE,
+  getCardTitles,
+  OPEN_AFTER_ROUTE,
+  renderEventDetail,
+} from '../helpers/events';
 import {
   createErrorResponse,
   createPageResponse,
@@ -7,23 +12,6 @@ import {
 } from '../helpers/mock-api';
 import { buildEvent, buildPlace } from '../helpers/record-builders';
 import { advanceMinutes, pressControl } from '../helpers/render-app';
-
-const EVENT_ROUTE = 'GET /events/event-1';
-const OPEN_AFTER_ROUTE = 'GET /events/event-1/places-open-after';
-
-async function renderEventDetail({
-  event = buildEvent(),
-  routes,
-  ...options
-} = {}) {
-  const app = await renderEvents({
-    events: [event],
-    routes: { [EVENT_ROUTE]: event, [OPEN_AFTER_ROUTE]: [], ...routes },
-    ...options,
-  });
-  await pressControl(/^String Quartet/);
-  return app;
-}
 
 test('the page shows time, venue, distance, price, description and source', async () => {
   await renderEventDetail();

@@ -12,16 +12,20 @@ export interface ToastContent {
 }
 
 interface ToastProps extends ToastContent {
+  /** The height of the screen's pinned controls. The toast stays above them and the tab bar. */
+  bottomInset: number;
   onDismiss(): void;
 }
 
 export function Toast({
   message,
   action,
+  bottomInset,
   onDismiss,
 }: ToastProps): ReactElement {
   const styles = useStyles();
-  const insets = useSafeAreaInsets();
+  const tabBarHeight = useSafeAreaInsets().bottom + MIN_HEIGHTS.tabBar;
+  const bottom = Math.max(bottomInset, tabBarHeight) + SPACING.md;
 
   function runAction(): void {
     onDismiss();
@@ -29,12 +33,7 @@ export function Toast({
   }
 
   return (
-    <View
-      style={[
-        styles.toast,
-        { bottom: insets.bottom + MIN_HEIGHTS.tabBar + SPACING.md },
-      ]}
-    >
+    <View testID="toast" style={[styles.toast, { bottom }]}>
       <AppText role="alert" color="background" style={styles.message}>
         {message}
       </AppText>

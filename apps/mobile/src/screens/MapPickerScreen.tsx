@@ -6,6 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { SearchBar } from '../components/SearchBar';
 import { MAP_ZOOMS } from '../constants/map.constants';
 import { MIN_HEIGHTS, SPACING } from '../constants/theme.constants';
+import { useToastInset } from '../contexts/ToastContext';
 import { useCoveredCities } from '../hooks/queries/useCoveredCities';
 import { useRequirePremium } from '../hooks/useRequirePremium';
 import type { RootScreenProps } from '../navigation/navigation.types';
@@ -36,6 +37,7 @@ export function MapPickerScreen({
   const [cardHeight, setCardHeight] = useState(0);
   const paddingTop = insets.top + SPACING.sm;
   const paddingBottom = Math.max(insets.bottom, SPACING.gutter);
+  useToastInset(paddingBottom + cardHeight);
 
   function closeSearch(): void {
     Keyboard.dismiss();

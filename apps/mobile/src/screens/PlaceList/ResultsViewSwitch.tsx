@@ -6,7 +6,8 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { FloatingButton } from '../../components/FloatingButton';
 import { VIEW_SWITCHES } from '../../constants/map.constants';
-import { SPACING } from '../../constants/theme.constants';
+import { MIN_HEIGHTS, SPACING } from '../../constants/theme.constants';
+import { useToastInset } from '../../contexts/ToastContext';
 import { useBottomInset } from '../../hooks/useBottomInset';
 import type { HomeStackParams } from '../../navigation/navigation.types';
 import { PlaceMap } from './PlaceMap';
@@ -32,6 +33,7 @@ export function ResultsViewSwitch({
   const view = useRoute<ResultsScreenProps['route']>().params?.view ?? 'list';
   const bottom = useBottomInset() + SPACING.sm;
   const { nextView, icon } = VIEW_SWITCHES[view];
+  useToastInset(bottom + MIN_HEIGHTS.touchTarget);
   return (
     <View style={styles.results}>
       {view === 'map' && query ? <PlaceMap query={query} /> : children}
