@@ -3,6 +3,7 @@ export const MAX_RADIUS_M = 25_000;
 export const RADIUS_OPTIONS_M = [FREE_RADIUS_M, 5000, 10_000, MAX_RADIUS_M];
 
 export const PAGE_SIZE = 30;
+export const MAX_PLACE_BATCH_SIZE = 100;
 
 /** The last day that `referenceTime` may select, counted from today. */
 export const PLAN_AHEAD_DAYS = 14;

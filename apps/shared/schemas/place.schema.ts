@@ -2,6 +2,7 @@ import { Type, type Static } from '@sinclair/typebox';
 import { PLACE_CATEGORY_IDS } from '../constants/category.constants';
 import {
   MAX_CUISINE_ID_LENGTH,
+  MAX_PLACE_BATCH_SIZE,
   MAX_RADIUS_M,
   MAX_SEARCH_QUERY_LENGTH,
 } from '../constants/limit.constants';
@@ -10,6 +11,7 @@ import { PLACE_TYPE_IDS } from '../constants/place-type.constants';
 import {
   CoordinatesSchema,
   CursorSchema,
+  IdParamsSchema,
   Nullable,
   ReferenceTimeSchema,
   RequestText,
@@ -142,6 +144,12 @@ export const PlaceDetailSchema = Type.Object({
 });
 export type PlaceDetail = Static<typeof PlaceDetailSchema>;
 
+export const PlaceBatchBodySchema = Type.Object({
+  placeIds: Type.Array(IdParamsSchema.properties.id, {
+    maxItems: MAX_PLACE_BATCH_SIZE,
+  }),
+});
+
 const FEATURE_ID_PATTERN = `(${PLACE_FEATURE_IDS.join('|')})`;
 
 export const PlaceFilterSchema = Type.Object({
@@ -197,6 +205,8 @@ export const SavedPlaceSchema = Type.Object({
   placeId: Type.String(),
   name: Type.String(),
   savedAt: TimestampSchema,
+  /** Null when no record of the place remains. */
+  cityKey: WithFallback(Nullable(Type.String()), () => null),
   /** Null when the place is no longer listed. */
   place: Nullable(PlaceLookupSchema),
 });

@@ -4,6 +4,7 @@ import {
   IdParamsSchema,
   OpeningSummarySchema,
   PageResponse,
+  PlaceBatchBodySchema,
   PlaceDetailSchema,
   PlaceFilterSchema,
   PlaceLookupQuerySchema,
@@ -18,8 +19,14 @@ import {
   listPlacesOpenAfterEvent,
   listTopSights,
 } from '../services/place/nearby-place.service';
-import { getPlaceDetail } from '../services/place/place-lookup.service';
+import {
+  getPlaceDetail,
+  getPlaceDetails,
+} from '../services/place/place-lookup.service';
 import type { RoutePlugin } from '../types/route.types';
+
+/** A full batch costs as much as dozens of other requests. */
+const BATCH_RATE_LIMIT_DIVISOR = 10;
 
 export const placeRoutes: RoutePlugin = async (app, dependencies) => {
   app.get(
@@ -47,6 +54,29 @@ export const placeRoutes: RoutePlugin = async (app, dependencies) => {
     },
     async ({ user, params, query }) => ({
       data: await getPlaceDetail(dependencies, user, params.id, query),
+    }),
+  );
+
+  app.post(
+    '/place-details',
+    {
+      config: {
+        rateLimit: {
+          max: Math.ceil(
+            dependencies.config.RATE_LIMIT_PER_MINUTE /
+              BATCH_RATE_LIMIT_DIVISOR,
+          ),
+        },
+      },
+      schema: {
+        summary:
+          'Premium. Returns the details of the listed places among `placeIds`, in no particular order',
+        body: PlaceBatchBodySchema,
+        response: { 200: DataResponse(Type.Array(PlaceDetailSchema)) },
+      },
+    },
+    async ({ user, body }) => ({
+      data: await getPlaceDetails(dependencies, user, body.placeIds),
     }),
   );
 

@@ -24,6 +24,7 @@ export function createOperationInputs({
     'GET /top-sights': { query: VIENNA_CENTER },
     'GET /places/{id}': { path: { id: placeId }, query: VIENNA_CENTER },
     'GET /places/{id}/events': { path: { id: placeId } },
+    'POST /place-details': { body: { placeIds: [placeId] } },
     'GET /photos/{id}': { path: { id: photoId } },
     'GET /thumbnails/{id}': { path: { id: thumbnailId } },
     'GET /search': { query: { q: 'uno', ...VIENNA_CENTER } },

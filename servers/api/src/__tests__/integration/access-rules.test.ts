@@ -78,6 +78,7 @@ const ACCESS_RULES = [
     [operation, PLANNED_TIME, allowPremium(200)],
   ]),
   ['GET /places/{id}', {}, allowPremium(200)],
+  ['POST /place-details', {}, allowPremium(200)],
   ['GET /places/{id}/events', {}, allowPremium(200)],
   ['GET /events', {}, allowPremium(200)],
   ['GET /events/{id}', {}, allowPremium(200)],

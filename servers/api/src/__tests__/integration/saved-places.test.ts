@@ -9,7 +9,7 @@ import {
 } from '../helpers/row-builders';
 import { createTestApp } from '../helpers/test-app';
 import { createTestClock, TEST_TIME } from '../helpers/test-clock';
-import { setUpDatabase } from '../helpers/test-database';
+import { insertRow, setUpDatabase } from '../helpers/test-database';
 
 const PERIOD_END = '2027-03-01T00:00:00Z';
 const { database } = await setUpDatabase();
@@ -76,7 +76,36 @@ test('a place removed from its source stays saved under its name', async () => {
   await database.query('DELETE FROM places');
 
   expect(await fetchSavedPlaces()).toEqual([
-    { placeId: 'node/1', name: 'Café Uno', savedAt: TEST_TIME, place: null },
+    {
+      placeId: 'node/1',
+      name: 'Café Uno',
+      savedAt: TEST_TIME,
+      cityKey: null,
+      place: null,
+    },
+  ]);
+});
+
+test('a saved place has its city', async () => {
+  const { fetchSavedPlaces } = await setUpSavedPlace();
+
+  expect(await fetchSavedPlaces()).toMatchObject([{ cityKey: 'vienna' }]);
+});
+
+test('a retired place keeps its city', async () => {
+  const { fetchSavedPlaces } = await setUpSavedPlace();
+  await database.query('DELETE FROM places');
+  await insertRow(database, 'retired_place_records', {
+    place_id: 'node/1',
+    id: 'node/1',
+    city_key: 'vienna',
+    name: 'Café Uno',
+    category_ids: ['cafe'],
+    ...VIENNA_CENTER,
+  });
+
+  expect(await fetchSavedPlaces()).toMatchObject([
+    { cityKey: 'vienna', place: null },
   ]);
 });
 

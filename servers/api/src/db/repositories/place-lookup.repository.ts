@@ -44,28 +44,32 @@ export async function listPlacesByIds(
   return rows;
 }
 
-export async function findPlaceDetail(
+/** Returns the listed places among `placeIds`, in no particular order. */
+export async function listPlaceDetails(
   database: Queryable,
-  placeId: string,
+  placeIds: string[],
   userId: string,
   referenceTime: Date,
-): Promise<PlaceDetailRow | null> {
+): Promise<PlaceDetailRow[]> {
   const { rows } = await database.query<PlaceDetailRow>({
-    name: 'find-place-detail',
-    text: `WITH request AS (SELECT to_epoch_minute($3) AS reference_minute)
+    name: 'list-place-details',
+    text: `WITH request AS MATERIALIZED (
+             SELECT $1::text[] AS place_ids, to_epoch_minute($3) AS reference_minute
+           )
            SELECT ${PLACE_COLUMNS}, website, phone, description, price_text AS "priceText",
              open_intervals * ${REFERENCE_WEEK} AS "openIntervals",
              known_intervals * ${REFERENCE_WEEK} AS "knownIntervals",
              osm_details ->> 'menuUrl' AS "menuUrl",
-             ARRAY(SELECT id FROM place_records WHERE place_id = $1 ORDER BY source_id, id) AS "recordIds",
+             ARRAY(SELECT id FROM place_records WHERE place_id = places.id ORDER BY source_id, id) AS "recordIds",
              (SELECT country_code FROM cities WHERE key = places.city_key) AS "countryCode",
              ARRAY(SELECT json_build_object('id', photo_id, 'credit', credit, 'sourceUrl', source_url)
-                   FROM place_photos WHERE place_id = $1 ORDER BY source_id, sort_index) AS photos,
-             EXISTS (SELECT FROM saved_places WHERE user_id = $2 AND place_id = $1) AS "isSaved",
-             (SELECT rating FROM place_ratings WHERE user_id = $2 AND place_id = $1) AS "userRating"
-           FROM request CROSS JOIN places LEFT JOIN schedules ON schedules.id = schedule_id
-           WHERE places.id = $1`,
-    values: [placeId, userId, referenceTime],
+                   FROM place_photos WHERE place_id = places.id ORDER BY source_id, sort_index) AS photos,
+             EXISTS (SELECT FROM saved_places WHERE user_id = $2 AND place_id = places.id) AS "isSaved",
+             (SELECT rating FROM place_ratings WHERE user_id = $2 AND place_id = places.id) AS "userRating"
+           FROM request
+           JOIN places ON places.id = ANY (place_ids)
+           LEFT JOIN schedules ON schedules.id = schedule_id`,
+    values: [placeIds, userId, referenceTime],
   });
-  return rows[0] ?? null;
+  return rows;
 }

@@ -4,7 +4,7 @@ import type {
   PlaceLookupQuery,
 } from '@cityvane/shared';
 import {
-  findPlaceDetail,
+  listPlaceDetails,
   listPlacesByIds,
 } from '../../db/repositories/place-lookup.repository';
 import type { AppDependencies } from '../../types/dependency.types';
@@ -39,44 +39,62 @@ export async function lookUpPlaces(
   return rows.map(row => toPlace(row, origin, context));
 }
 
-export async function getPlaceDetail(
+/** Returns the listed places among `placeIds`, in no particular order. */
+export async function getPlaceDetails(
   { database, clock, config }: AppDependencies,
   user: AuthenticatedUser | null,
-  placeId: string,
-  query: PlaceLookupQuery,
-): Promise<PlaceDetail> {
+  placeIds: string[],
+  query: PlaceLookupQuery = {},
+): Promise<PlaceDetail[]> {
   const { id: userId, isPremium } = requirePremium(user, 'Place detail');
   const referenceTime = resolveReferenceTime(clock, user, query.referenceTime);
   const origin = parseOptionalOrigin(query);
-  const row = await findPlaceDetail(database, placeId, userId, referenceTime);
-  if (!row) {
-    throw createPlaceNotFoundError();
-  }
+  const rows = await listPlaceDetails(
+    database,
+    placeIds,
+    userId,
+    referenceTime,
+  );
   const context = createMappingContext(
     config.PUBLIC_URL,
     referenceTime,
     isPremium,
   );
-  const week = context.getWeek(row.timezone);
-  return {
-    // A Premium context sets every optional property.
-    ...(toPlace(row, origin, context) as Required<PlaceLookup>),
-    hours: listOpeningPeriods(row.openIntervals, row.knownIntervals, week),
-    firstDay: week.firstDay,
-    unknownHoursDays: listUnknownDays(row.knownIntervals, week),
-    photos: row.photos.map(({ id, credit, sourceUrl }) => ({
-      url: getPhotoUrl(config.PUBLIC_URL, id),
-      credit,
-      sourceUrl,
-    })),
-    priceSymbol: findPriceSymbol(row.countryCode),
-    website: row.website,
-    phone: row.phone && formatPhoneNumber(row.phone, row.countryCode),
-    description: row.description,
-    priceText: row.priceText,
-    menuUrl: row.menuUrl,
-    osmId: row.recordIds.find(isOsmElementId) ?? null,
-    isSaved: row.isSaved,
-    userRating: row.userRating,
-  };
+  return rows.map(row => {
+    const week = context.getWeek(row.timezone);
+    return {
+      // A Premium context sets every optional property.
+      ...(toPlace(row, origin, context) as Required<PlaceLookup>),
+      hours: listOpeningPeriods(row.openIntervals, row.knownIntervals, week),
+      firstDay: week.firstDay,
+      unknownHoursDays: listUnknownDays(row.knownIntervals, week),
+      photos: row.photos.map(({ id, credit, sourceUrl }) => ({
+        url: getPhotoUrl(config.PUBLIC_URL, id),
+        credit,
+        sourceUrl,
+      })),
+      priceSymbol: findPriceSymbol(row.countryCode),
+      website: row.website,
+      phone: row.phone && formatPhoneNumber(row.phone, row.countryCode),
+      description: row.description,
+      priceText: row.priceText,
+      menuUrl: row.menuUrl,
+      osmId: row.recordIds.find(isOsmElementId) ?? null,
+      isSaved: row.isSaved,
+      userRating: row.userRating,
+    };
+  });
+}
+
+export async function getPlaceDetail(
+  dependencies: AppDependencies,
+  user: AuthenticatedUser | null,
+  placeId: string,
+  query: PlaceLookupQuery,
+): Promise<PlaceDetail> {
+  const [place] = await getPlaceDetails(dependencies, user, [placeId], query);
+  if (!place) {
+    throw createPlaceNotFoundError();
+  }
+  return place;
 }

@@ -26,12 +26,13 @@ export async function getSavedPlaces(
   const placeIds = records.map(record => record.placeId);
   const places = await lookUpPlaces(dependencies, user, placeIds, query);
   const placeById = new Map(places.map(place => [place.id, place]));
-  return records.map(({ placeId, name, savedAt }) => {
+  return records.map(({ placeId, name, savedAt, cityKey }) => {
     const place = placeById.get(placeId) ?? null;
     return {
       placeId,
       name: place?.name ?? name,
       savedAt: savedAt.toISOString(),
+      cityKey,
       place,
     };
   });
