@@ -38,3 +38,11 @@ export async function runInImportSession<Result>(
 export async function lockPlaces(transaction: PoolClient): Promise<void> {
   await acquireTransactionLock(transaction, 'places');
 }
+
+/**
+ * Keeps other imports from deleting a photo as unused until the transaction ends, because sources
+ * with equal photos share a row. Take it after `lockPlaces`, and before writing `events`.
+ */
+export async function lockPhotos(transaction: PoolClient): Promise<void> {
+  await acquireTransactionLock(transaction, 'photos');
+}

@@ -19,7 +19,7 @@ const IMAGE_RATE_LIMIT_FACTOR = 10;
 const IMAGE_ROUTES = [
   {
     url: '/photos/:id',
-    summary: 'Returns a photo of a place as JPEG',
+    summary: 'Returns a photo of a place or an event as JPEG',
     findContent: findPhotoContent,
   },
   {

@@ -23,6 +23,8 @@ export interface EventSourceEntry extends SourceEntry {
   name: string;
   category?: EventCategoryId;
   venue?: Coordinates & { name: string };
+  /** Off by default, because copying images needs the publisher's consent. */
+  importImages?: boolean;
 }
 
 export interface ArticleSourceEntry extends SourceEntry {

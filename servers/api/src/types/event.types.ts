@@ -29,6 +29,8 @@ export interface EventDetails extends EventVenue {
   categoryNames: string[];
   priceText: string | null;
   url: string | null;
+  /** A URL. In a CSV, it can also be a path relative to the file. */
+  imageReference: string | null;
 }
 
 /** One occurrence as a parser reads it. */

@@ -11,8 +11,8 @@ function parseStarts(...starts) {
 
 test('every column is read', () => {
   const { events } = parseLines(
-    'title;startsAt;endsAt;venue;address;lat;lng;price;category;url;description',
-    'Gala;2027-03-05 19:00;2027-03-05 22:00;Town Hall;Graben 1;48,2;16,37;€12;Music;www.gala.example;An evening',
+    'title;startsAt;endsAt;venue;address;lat;lng;price;category;url;description;Image',
+    'Gala;2027-03-05 19:00;2027-03-05 22:00;Town Hall;Graben 1;48,2;16,37;€12;Music;www.gala.example;An evening;gala.jpg',
   );
 
   expect(events).toEqual([
@@ -27,6 +27,7 @@ test('every column is read', () => {
       priceText: '€12',
       categoryNames: ['Music'],
       url: 'https://www.gala.example',
+      imageReference: 'gala.jpg',
       description: 'An evening',
     },
   ]);

@@ -1,5 +1,12 @@
 import type { Queryable } from '../database';
 
+export interface StoredPhoto {
+  photoId: string;
+  location: string;
+  /** Null for a URL. */
+  fileVersion: string | null;
+}
+
 export async function findPhotoContent(
   database: Queryable,
   photoId: string,
@@ -23,9 +30,13 @@ export async function insertPhoto(
   );
 }
 
+/** The caller holds `lockPhotos`. An event keeps its previous image until the city's events are published. */
 export async function deleteUnusedPhotos(database: Queryable): Promise<void> {
   await database.query(
-    'DELETE FROM photos WHERE NOT EXISTS (SELECT FROM place_photos WHERE photo_id = photos.id)',
+    `DELETE FROM photos
+     WHERE NOT EXISTS (SELECT FROM place_photos WHERE photo_id = photos.id)
+       AND NOT EXISTS (SELECT FROM event_images WHERE photo_id = photos.id)
+       AND NOT EXISTS (SELECT FROM events WHERE image_id = photos.id)`,
   );
 }
 

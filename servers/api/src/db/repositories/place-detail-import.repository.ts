@@ -2,6 +2,7 @@ import type { PlaceCategoryId } from '@cityvane/shared';
 import type { PlaceDetailValues } from '../../types/place-profile.types';
 import { queryInBatches } from '../batch-query';
 import type { Queryable } from '../database';
+import type { StoredPhoto } from './photo.repository';
 
 export interface PlaceDetail extends PlaceDetailValues {
   placeId: string;
@@ -11,13 +12,6 @@ interface WikidataLink {
   placeId: string;
   wikidataId: string;
   categoryIds: PlaceCategoryId[];
-}
-
-export interface StoredPhoto {
-  photoId: string;
-  location: string;
-  /** Null for a URL. */
-  fileVersion: string | null;
 }
 
 export interface PlacePhoto extends StoredPhoto {

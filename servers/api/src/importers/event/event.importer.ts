@@ -1,9 +1,11 @@
 import { DAY_MS } from '@cityvane/shared';
 import { readFile } from 'node:fs/promises';
+import { lockPhotos } from '../../db/import-session';
 import {
   listUpcomingSourceTitles,
   replaceSourceEvents,
 } from '../../db/repositories/event-import.repository';
+import { deleteUnusedPhotos } from '../../db/repositories/photo.repository';
 import { UNLISTED_REASONS } from '../../parsers/events/event-feed';
 import { parseEventFeed } from '../../parsers/events/event-feed.parser';
 import { findPriceInText } from '../../parsers/events/event-price';
@@ -15,12 +17,18 @@ import type {
   SourceEvent,
 } from '../../types/event.types';
 import type {
+  CityTransaction,
   ImportResult,
   ReadContext,
   SourceImporter,
   WriteContext,
 } from '../../types/import.types';
 import { categorizeEvent } from './event-category';
+import {
+  readEventImages,
+  writeEventImages,
+  type FeedImages,
+} from './event-images';
 import { findUnlistedReason, normalizeAllDayTimes } from './event-listing';
 import { publishCityEvents } from './event-publication';
 import { countEventsWithTitle, listWithdrawnTitles } from './event-withdrawal';
@@ -36,6 +44,7 @@ interface EventContent extends Pick<
   'skippedRecords' | 'ignoredColumns'
 > {
   records: SourceEvent[];
+  images: FeedImages;
 }
 
 /** A cancelled or private event is not listed, but shows that the feed is readable. */
@@ -52,6 +61,7 @@ function toSourceEvent(
   event: FeedEvent,
   entry: EventSourceEntry,
   timezone: string,
+  { imageByReference }: FeedImages,
 ): SourceEvent {
   const { title, description, venueName, address, coordinates } = event;
   return {
@@ -65,18 +75,15 @@ function toSourceEvent(
     priceText: event.priceText ?? findPriceInText(description),
     sourceName: entry.name,
     sourceUrl: event.url ?? entry.url ?? '',
-    imageId: null,
+    imageId: imageByReference.get(event.imageReference)?.photoId ?? null,
     sourceVenue: entry.venue ?? null,
   };
 }
 
-async function readEvents({
-  city,
-  entry,
-  filePath,
-  decodeText,
-  now,
-}: ReadContext<EventSourceEntry>): Promise<EventContent> {
+async function readEvents(
+  context: ReadContext<EventSourceEntry>,
+): Promise<EventContent> {
+  const { city, entry, filePath, decodeText, now } = context;
   const range = {
     from: new Date(now.getTime() - RETENTION_MS),
     to: new Date(now.getTime() + RECURRENCE_HORIZON_MS),
@@ -88,22 +95,30 @@ async function readEvents({
   );
   assertAnyUsableRecord(countReadableRecords(feed), feed);
 
-  const records: SourceEvent[] = [];
+  const events: FeedEvent[] = [];
   const skippedRecords = [...feed.skippedRecords];
   for (const event of feed.events) {
     const reason = findUnlistedReason(event, range.from);
     if (reason) {
       skippedRecords.push({ reason, label: event.title });
     } else {
-      records.push(toSourceEvent(event, entry, city.timezone));
+      events.push(event);
     }
   }
-  return { records, skippedRecords, ignoredColumns: feed.ignoredColumns };
+  const images = await readEventImages(context, events);
+  return {
+    records: events.map(event =>
+      toSourceEvent(event, entry, city.timezone, images),
+    ),
+    images,
+    skippedRecords: skippedRecords.concat(images.failures),
+    ignoredColumns: feed.ignoredColumns,
+  };
 }
 
 async function writeEvents(
   context: WriteContext,
-  { records, ...report }: EventContent,
+  { records, images, ...report }: EventContent,
 ): Promise<ImportResult> {
   const withdrawnTitles = listWithdrawnTitles(report.skippedRecords);
   const previousCount = await countEventsWithTitle(context, withdrawnTitles);
@@ -113,7 +128,17 @@ async function writeEvents(
     importedCount: records.length,
     withdrawnCount: Math.max(previousCount - remainingCount, 0),
     ...report,
+    ...(await writeEventImages(context, images)),
   };
+}
+
+async function publishEvents({
+  transaction,
+  city,
+}: CityTransaction): Promise<void> {
+  await lockPhotos(transaction);
+  await publishCityEvents(transaction, city.key);
+  await deleteUnusedPhotos(transaction);
 }
 
 export const eventImporter: SourceImporter<EventSourceEntry, EventContent> = {
@@ -121,6 +146,5 @@ export const eventImporter: SourceImporter<EventSourceEntry, EventContent> = {
   writeSource: writeEvents,
   countRows: async ({ transaction, sourceId, now }) =>
     (await listUpcomingSourceTitles(transaction, sourceId, now)).length,
-  publishCity: ({ transaction, city }) =>
-    publishCityEvents(transaction, city.key),
+  publishCity: publishEvents,
 };

@@ -1,5 +1,5 @@
 import { compact, isEqual, union, uniq, uniqBy } from 'es-toolkit';
-import { lockPlaces } from '../../db/import-session';
+import { lockPhotos, lockPlaces } from '../../db/import-session';
 import { deleteUnusedPhotos } from '../../db/repositories/photo.repository';
 import { refreshPlaceAggregates } from '../../db/repositories/place-aggregate.repository';
 import { listPlaceCorrections } from '../../db/repositories/place-correction.repository';
@@ -7,10 +7,12 @@ import {
   deletePlaceDetails,
   insertPlaceDetails,
   insertPlacePhotos,
+  listStoredPhotos,
   type PlaceDetail,
   type PlacePhoto,
 } from '../../db/repositories/place-detail-import.repository';
 import { listPlaceCityKeys } from '../../db/repositories/place-profile.repository';
+import { PLACE_PHOTO_SIZE } from '../../parsers/photo.parser';
 import {
   hasDetailValue,
   type PlaceDetailRow,
@@ -26,15 +28,15 @@ import type {
 } from '../../types/import.types';
 import { hashFile } from '../../utils/hash.utils';
 import { refreshPlaceProfiles } from '../place-profile/profile-refresh';
+import { loadPhotos, type PhotoResult } from '../source/photo-loader';
+import {
+  getPhotoFileVersions,
+  storePhotos,
+  storeThumbnails,
+} from '../source/photo-store';
 import { saveDetailLinks } from './detail-links';
 import { readDetailTable, type ResolvedDetailTable } from './detail-rows';
 import { groupByKeys } from './duplicate-groups';
-import {
-  loadPhotos,
-  storePhotos,
-  storeThumbnails,
-  type PhotoResult,
-} from './photo-store';
 import { publishPlaces } from './place-publication';
 
 type PhotoResults = Map<string | null, PhotoResult>;
@@ -102,6 +104,7 @@ async function replacePlaceDetails(
   const previousPlaceIds = await deletePlaceDetails(transaction, sourceId);
   await insertPlaceDetails(transaction, sourceId, details);
   await insertPlacePhotos(transaction, sourceId, photos);
+  await lockPhotos(transaction);
   await deleteUnusedPhotos(transaction);
   const firstPhotos = uniqBy(photos, photo => photo.placeId);
   await storeThumbnails(
@@ -129,7 +132,14 @@ async function readPlaceDetails(
   return {
     ...table,
     contentHash: await hashFile(context.filePath),
-    photoResults: await loadPhotos(context, references),
+    photoResults: await loadPhotos(context, references, {
+      storedPhotos: await listStoredPhotos(
+        context.connection,
+        context.sourceId,
+      ),
+      size: PLACE_PHOTO_SIZE,
+      isLocalSourceTrusted: true,
+    }),
   };
 }
 
@@ -150,7 +160,6 @@ async function writePlaceDetails(
     listPlacePhotos(rows, photoResults),
   );
 
-  const files = compact(results.map(result => result.file));
   return {
     importedCount: rows.filter(
       row => hasDetailValue(row) || photoResults.get(row.photo)?.photo,
@@ -159,9 +168,7 @@ async function writePlaceDetails(
       listPhotoFailures(rows, photoResults),
     ),
     ignoredColumns,
-    fileVersions: Object.fromEntries(
-      files.map(({ path, version }) => [path, version]),
-    ),
+    fileVersions: getPhotoFileVersions(results),
     isIncomplete: results.some(({ error, file }) => error && !file),
   };
 }

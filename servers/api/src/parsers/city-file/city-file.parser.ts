@@ -16,6 +16,15 @@ const CASE_INSENSITIVE_KEYS: unknown[] = [
   'format',
   'encoding',
 ];
+const BOOLEAN_KEYS: unknown[] = ['importImages'];
+const BOOLEAN_BY_TEXT = new Map([
+  ['true', true],
+  ['yes', true],
+  ['on', true],
+  ['false', false],
+  ['no', false],
+  ['off', false],
+]);
 const EMPTY_VALUES = ['', '~', 'null'];
 const URL_CREDENTIALS_PATTERN = /^https?:\/\/[^/?#]*@/i;
 
@@ -31,6 +40,9 @@ function normalizeValue(key: unknown, value: unknown): unknown {
   const text = value.trim().split(' ').map(toStorableLine).join(' ');
   if (EMPTY_VALUES.includes(text)) {
     return undefined;
+  }
+  if (BOOLEAN_KEYS.includes(key)) {
+    return BOOLEAN_BY_TEXT.get(text.toLowerCase()) ?? text;
   }
   return CASE_INSENSITIVE_KEYS.includes(key) ? text.toLowerCase() : text;
 }

@@ -36,6 +36,7 @@ const EventSourceEntrySchema = Type.Object(
         STRICT,
       ),
     ),
+    importImages: Type.Optional(Type.Boolean()),
   },
   STRICT,
 );

@@ -41,6 +41,7 @@ const TEXT_FORMATS: Record<string, TextFormat> = {
 const TYPE_DESCRIPTIONS: Record<string, string> = {
   string: 'text',
   number: 'a number, such as 12.5',
+  boolean: 'true or false',
   array: 'a list, each item of which starts with "- "',
 };
 

@@ -32,6 +32,7 @@ const COLUMNS = {
     'category',
     'url',
     'description',
+    'image',
   ],
 } as const;
 
@@ -104,7 +105,7 @@ function getRowCoordinates({
 }
 
 function getRowDetails(row: EventRow): EventDetails {
-  const { title, description, venue, address, category, price, url } =
+  const { title, description, venue, address, category, price, url, image } =
     row.values;
   return {
     title: toPlainLine(title),
@@ -114,6 +115,7 @@ function getRowDetails(row: EventRow): EventDetails {
     categoryNames: toPlainLine(category).split(/[,;]/),
     priceText: parsePriceField(price),
     url: parseWebUrl(url),
+    imageReference: parseWebUrl(image) ?? (image || null),
   };
 }
 

@@ -13,6 +13,7 @@ import {
   parseTimeValue,
   type CalendarZones,
 } from './icalendar-component';
+import { findImageUrl } from './icalendar-image';
 import { parseIsoDuration } from './iso-duration';
 
 /** Days follow the local calendar, and `exactMs` is elapsed time. */
@@ -117,6 +118,7 @@ function getDetails(component: ICAL.Component): EventDetails {
     categoryNames: getTexts(component, 'categories').map(toPlainLine),
     priceText: parsePriceField(cost),
     url: parseWebUrl(getText(component, 'url')),
+    imageReference: findImageUrl(component),
   };
 }
 

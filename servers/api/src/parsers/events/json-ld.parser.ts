@@ -85,6 +85,19 @@ function getVenue(event: JsonLdNode): EventVenue {
   };
 }
 
+/** An image is a URL or an ImageObject. */
+function listImageLinks(event: JsonLdNode): unknown[] {
+  return [event.image]
+    .flat()
+    .flatMap(image =>
+      isPlainObject(image) ? [image.contentUrl, image.url] : [image],
+    );
+}
+
+function findWebUrl(links: unknown[]): string | null {
+  return links.flatMap(getLiterals).map(parseWebUrl).find(Boolean) ?? null;
+}
+
 function getDetails(event: JsonLdNode): EventDetails {
   const urls = [event.url, ...getNodes(event.offers).map(offer => offer.url)];
   return {
@@ -98,7 +111,8 @@ function getDetails(event: JsonLdNode): EventDetails {
       ),
     ],
     priceText: getOfferPriceText(event),
-    url: urls.flatMap(getLiterals).map(parseWebUrl).find(Boolean) ?? null,
+    url: findWebUrl(urls),
+    imageReference: findWebUrl(listImageLinks(event)),
   };
 }
 

@@ -1,9 +1,22 @@
 import sharp from 'sharp';
 
-const MAX_INPUT_PIXEL_COUNT = 120_000_000;
+export interface PhotoSize {
+  maxEdgePixels: number;
+  jpegQuality: number;
+}
+
 /** Fills the width of a large phone at three pixels per point. */
-const MAX_EDGE_PIXELS = 1280;
-const JPEG_QUALITY = 80;
+export const PLACE_PHOTO_SIZE: PhotoSize = {
+  maxEdgePixels: 1280,
+  jpegQuality: 80,
+};
+/** One copy serves a list of cards, and fills a page's width at two pixels per point. */
+export const EVENT_IMAGE_SIZE: PhotoSize = {
+  maxEdgePixels: 800,
+  jpegQuality: 75,
+};
+
+const MAX_INPUT_PIXEL_COUNT = 120_000_000;
 /** Enough for a picture card. */
 const MAX_THUMBNAIL_EDGE_PIXELS = 400;
 const THUMBNAIL_JPEG_QUALITY = 70;
@@ -11,7 +24,10 @@ const THUMBNAIL_JPEG_QUALITY = 70;
 const PHOTO_FORMATS = ['jpeg', 'png', 'webp', 'gif', 'tiff', 'heif'];
 
 /** Returns an upright JPEG without the original's metadata, such as its GPS position. */
-export async function resizePhoto(content: Buffer): Promise<Buffer> {
+export async function resizePhoto(
+  content: Buffer,
+  { maxEdgePixels, jpegQuality }: PhotoSize,
+): Promise<Buffer> {
   const image = sharp(content, {
     limitInputPixels: MAX_INPUT_PIXEL_COUNT,
     failOn: 'error',
@@ -22,12 +38,12 @@ export async function resizePhoto(content: Buffer): Promise<Buffer> {
     throw new Error(`${format} is not a photo format`);
   }
   return image
-    .resize(MAX_EDGE_PIXELS, MAX_EDGE_PIXELS, {
+    .resize(maxEdgePixels, maxEdgePixels, {
       fit: 'inside',
       withoutEnlargement: true,
     })
     .flatten({ background: 'white' })
-    .jpeg({ quality: JPEG_QUALITY, progressive: true })
+    .jpeg({ quality: jpegQuality, progressive: true })
     .toBuffer();
 }
 
