@@ -1,20 +1,14 @@
 import { PLAN_AHEAD_DAYS, type LocationInfo } from '@cityvane/shared';
 import type { Dayjs } from 'dayjs';
 import { t } from 'i18next';
-import { formatDate, getUtcOffsetMinutes, toLocationTime } from './time.utils';
+import {
+  formatDate,
+  getUtcOffsetMinutes,
+  toInstant,
+  toLocationTime,
+} from './time.utils';
 
 export const HOURS_OF_DAY = Array.from({ length: 24 }, (_, hour) => hour);
-
-/** The inverse of `toLocationTime`. A time that a daylight saving change repeats gives its first occurrence. */
-function toInstant(localTime: Dayjs, location: LocationInfo): Date {
-  const instantWithoutChange = localTime.subtract(
-    location.utcOffsetMinutes,
-    'minute',
-  );
-  return localTime
-    .subtract(getUtcOffsetMinutes(location, instantWithoutChange), 'minute')
-    .toDate();
-}
 
 /** False for a time that has passed, that daylight saving time skips, or that is beyond the planning range. */
 export function isPlannableTime(

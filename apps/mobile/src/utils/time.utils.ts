@@ -36,6 +36,17 @@ export function toLocationTime(
   return toLocalTime(instant, getUtcOffsetMinutes(location, instant));
 }
 
+/** The inverse of `toLocationTime`. A time that a daylight saving change repeats gives its first occurrence. */
+export function toInstant(localTime: Dayjs, location: LocationInfo): Date {
+  const instantWithoutChange = localTime.subtract(
+    location.utcOffsetMinutes,
+    'minute',
+  );
+  return localTime
+    .subtract(getUtcOffsetMinutes(location, instantWithoutChange), 'minute')
+    .toDate();
+}
+
 /** Also true for an `instant` that far in the future, as after the clock was set back. */
 export function isOlderThan(
   instant: ConfigType,

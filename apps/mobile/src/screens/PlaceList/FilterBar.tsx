@@ -7,6 +7,7 @@ import { StyleSheet, View } from 'react-native';
 import { Divider } from '../../components/Divider';
 import { FilterChip } from '../../components/FilterChip';
 import { SegmentedControl } from '../../components/SegmentedControl';
+import { ToggleChip } from '../../components/ToggleChip';
 import { SPACING } from '../../constants/theme.constants';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useIsNarrowScreen } from '../../hooks/useIsNarrowScreen';
@@ -15,7 +16,6 @@ import { updateSearch } from '../../store/search.slice';
 import { useAppDispatch, useAppSelector } from '../../store/store.hooks';
 import { listSheetFilters } from '../../utils/place-filter.utils';
 import { FiltersSheet } from './FiltersSheet';
-import { ToggleChip } from './ToggleChip';
 
 const SORTS: PlaceSort[] = ['distance', 'rating'];
 

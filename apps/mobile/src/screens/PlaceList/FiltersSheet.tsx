@@ -1,7 +1,5 @@
-import type { Diet, PlaceFeatureId, PlacesQuery } from '@cityvane/shared';
-import { faLeaf } from '@fortawesome/free-solid-svg-icons/faLeaf';
+import type { PlaceFeatureId, PlacesQuery } from '@cityvane/shared';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
-import { faSeedling } from '@fortawesome/free-solid-svg-icons/faSeedling';
 import { faWheelchair } from '@fortawesome/free-solid-svg-icons/faWheelchair';
 import { useState, type PropsWithChildren, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -9,6 +7,8 @@ import { StyleSheet, View } from 'react-native';
 import { AppButton } from '../../components/AppButton';
 import { AppText } from '../../components/AppText';
 import { BottomSheet } from '../../components/BottomSheet';
+import { DietChips } from '../../components/DietChips';
+import { ToggleChip } from '../../components/ToggleChip';
 import { SPACING } from '../../constants/theme.constants';
 import { useCuisines } from '../../hooks/queries/useCuisines';
 import { clearFilters, updateSearch } from '../../store/search.slice';
@@ -22,10 +22,6 @@ import {
   hasDietFilter,
   listSheetFilters,
 } from '../../utils/place-filter.utils';
-import { ToggleChip } from './ToggleChip';
-
-const DIETS: Diet[] = ['vegetarian', 'vegan'];
-const DIET_ICONS = { vegetarian: faLeaf, vegan: faSeedling };
 
 function ChipGroup({
   title,
@@ -100,17 +96,10 @@ export function FiltersSheet({
       </ChipGroup>
       {hasDietFilter(category) && (
         <ChipGroup title={t('places.filters.diet')}>
-          {DIETS.map(diet => (
-            <ToggleChip
-              key={diet}
-              label={t(`places.diets.${diet}`)}
-              icon={DIET_ICONS[diet]}
-              isOn={search.diet === diet}
-              onChange={isOn =>
-                dispatch(updateSearch({ diet: isOn ? diet : null }))
-              }
-            />
-          ))}
+          <DietChips
+            diet={search.diet}
+            onChange={diet => dispatch(updateSearch({ diet }))}
+          />
         </ChipGroup>
       )}
       {isSearchSupported && (

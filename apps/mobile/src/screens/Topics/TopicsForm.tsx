@@ -13,7 +13,7 @@ import { useSaveTopicPreference } from '../../hooks/queries/useTopicPreference';
 import { useShowError } from '../../hooks/useShowError';
 import type { TopicPreference } from '../../types/response.types';
 import { validateTopicDraft } from '../../utils/topic.utils';
-import { DiscardChangesDialog } from './DiscardChangesDialog';
+import { DiscardChangesDialog } from '../common/DiscardChangesDialog';
 import { useTopicDraft } from './hooks/useTopicDraft';
 import { PushDeniedNotice } from './PushDeniedNotice';
 import { TopicGrid } from './TopicGrid';
@@ -84,8 +84,10 @@ export function TopicsForm({ preference }: TopicsFormProps): ReactElement {
         />
       </PinnedFooter>
       <DiscardChangesDialog
+        message={t('topics.unsaved')}
         hasChanges={hasChanges && !isSuccess}
         isSaving={isPending}
+        savingMessage={t('topics.saving')}
       />
     </>
   );

@@ -9,15 +9,19 @@ import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { useShowToast } from '../../contexts/ToastContext';
 
 interface DiscardChangesDialogProps {
+  message: string;
   hasChanges: boolean;
   /** A sent request cannot be discarded, so the screen stays open until its response. */
   isSaving: boolean;
+  savingMessage: string;
 }
 
 /** Requests confirmation before a back button or the back gesture closes the screen. */
 export function DiscardChangesDialog({
+  message,
   hasChanges,
   isSaving,
+  savingMessage,
 }: DiscardChangesDialogProps): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
@@ -28,7 +32,7 @@ export function DiscardChangesDialog({
   const [isConfirmed, setConfirmed] = useState(false);
   usePreventRemove(hasChanges, ({ data }) => {
     if (isSaving) {
-      showToast({ message: t('topics.saving') });
+      showToast({ message: savingMessage });
     } else {
       setBlockedAction(data.action);
     }
@@ -44,10 +48,10 @@ export function DiscardChangesDialog({
   return (
     <ConfirmDialog
       isVisible={blockedAction !== null && !isConfirmed}
-      title={t('topics.discard.title')}
-      message={t('topics.discard.message')}
-      confirmLabel={t('topics.discard.confirm')}
-      closeLabel={t('topics.discard.cancel')}
+      title={t('common.discard.title')}
+      message={message}
+      confirmLabel={t('common.discard.confirm')}
+      closeLabel={t('common.discard.cancel')}
       onConfirm={() => setConfirmed(true)}
       onClose={() => setBlockedAction(null)}
       onHidden={dispatchConfirmedAction}

@@ -1,7 +1,7 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import type { ReactElement } from 'react';
-import { FilterChip } from '../../components/FilterChip';
-import type { IconDefinition } from '../../components/Icon';
+import { FilterChip } from './FilterChip';
+import type { IconDefinition } from './Icon';
 
 interface ToggleChipProps {
   label: string;
