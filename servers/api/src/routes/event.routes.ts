@@ -1,6 +1,8 @@
 import {
   CityEventSchema,
   DataResponse,
+  EventCategoriesQuerySchema,
+  EventCategoryCountSchema,
   EventsQuerySchema,
   IdParamsSchema,
   PageResponse,
@@ -11,12 +13,16 @@ import {
   requirePremium,
   resolveReferenceTime,
 } from '../services/account/access.service';
-import { getEvent, getEventPage } from '../services/event/event.service';
+import {
+  getEventCategories,
+  getEventPage,
+} from '../services/event/event-list.service';
+import { getEvent } from '../services/event/event.service';
 import { listEventsAtPlace } from '../services/event/place-event.service';
 import type { RoutePlugin } from '../types/route.types';
 
 export const eventRoutes: RoutePlugin = async (app, dependencies) => {
-  const { clock } = dependencies;
+  const { database, clock } = dependencies;
 
   app.addHook('preValidation', async request => {
     requirePremium(request.user, 'Browsing events');
@@ -34,6 +40,22 @@ export const eventRoutes: RoutePlugin = async (app, dependencies) => {
     async ({ query, user }) => {
       const from = resolveReferenceTime(clock, user, query.referenceTime);
       return getEventPage(dependencies, query, from);
+    },
+  );
+
+  app.get(
+    '/event-categories',
+    {
+      schema: {
+        summary:
+          'Premium. Counts the matching events of each category that has any',
+        querystring: EventCategoriesQuerySchema,
+        response: { 200: DataResponse(Type.Array(EventCategoryCountSchema)) },
+      },
+    },
+    async ({ query, user }) => {
+      const from = resolveReferenceTime(clock, user, query.referenceTime);
+      return { data: await getEventCategories(database, query, from) };
     },
   );
 

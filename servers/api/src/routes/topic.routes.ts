@@ -1,4 +1,5 @@
 import {
+  CityEventSchema,
   DataResponse,
   Nullable,
   PushTokenBodySchema,
@@ -6,7 +7,11 @@ import {
 } from '@cityvane/shared';
 import { Type } from '@sinclair/typebox';
 import { findTopicPreference } from '../db/repositories/topic.repository';
-import { requireUser } from '../services/account/access.service';
+import {
+  requirePremium,
+  requireUser,
+} from '../services/account/access.service';
+import { getCurrentSelection } from '../services/weekly-selection/current-selection.service';
 import {
   replacePushToken,
   saveTopicPreference,
@@ -45,6 +50,24 @@ export const topicRoutes: RoutePlugin = async (app, dependencies) => {
     async request => {
       const user = requireUser(request.user);
       return { data: await saveTopicPreference(database, user, request.body) };
+    },
+  );
+
+  app.get(
+    '/me/weekly-selection',
+    {
+      schema: {
+        summary:
+          "Selects the next seven days' events for the user's topics and area (Premium)",
+        response: { 200: DataResponse(Type.Array(CityEventSchema)) },
+      },
+    },
+    async request => {
+      const user = requirePremium(
+        requireUser(request.user),
+        'The weekly selection',
+      );
+      return { data: await getCurrentSelection(dependencies, user) };
     },
   );
 

@@ -81,6 +81,7 @@ const ACCESS_RULES = [
   ['POST /place-details', {}, allowPremium(200)],
   ['GET /places/{id}/events', {}, allowPremium(200)],
   ['GET /events', {}, allowPremium(200)],
+  ['GET /event-categories', {}, allowPremium(200)],
   ['GET /events/{id}', {}, allowPremium(200)],
   ['GET /events/{id}/places-open-after', {}, allowPremium(200)],
   ['GET /guide', {}, allowPremium(200)],
@@ -110,6 +111,7 @@ const ACCESS_RULES = [
   ['DELETE /me/ratings/{id}', {}, allowAccounts(204)],
   ['GET /me/topics', {}, allowAccounts(200)],
   ['PUT /me/topics', {}, allowAccounts(200)],
+  ['GET /me/weekly-selection', {}, { ...allowPremium(200), anonymous: 401 }],
   ['PUT /me/push-token', {}, allowAccounts(204)],
   ['DELETE /me/push-token', {}, allowAccounts(204)],
   // No session replaces the code or the link's token, which are wrong in these requests.

@@ -193,7 +193,7 @@ describe('topics of release 1 after the upgrade', () => {
     const app = await createUpgradedApp({ database: readOnlyDatabase });
 
     expect(await fetchData(app, '/me/topics')).toMatchObject({
-      categoryIds: ['music', 'other'],
+      categoryIds: ['music', 'other', 'class', 'talk', 'outdoor', 'social'],
       weeklyPushEnabled: true,
       weeklyEmailEnabled: true,
       pushToken: 'push-token-ada',

@@ -1,3 +1,4 @@
+import type { Coordinates } from '@cityvane/shared';
 import type {
   Audience,
   DeliveryChannel,
@@ -6,6 +7,9 @@ import type {
 } from '../../types/weekly-selection.types';
 import type { Queryable } from '../database';
 import { SUBSCRIPTION_COLUMNS } from './subscription.repository';
+
+/** A city's feeds can list events outside its radius. */
+const CITY_MARGIN_KM = 100;
 
 /** Per channel, the preferences that have it on, each with a `destination` column. */
 const ENABLED_PREFERENCES: Record<DeliveryChannel, string> = {
@@ -100,11 +104,15 @@ export async function deletePastDeliveries(
   );
 }
 
-/** Returns the events that overlap the range, without started ones whose end is unknown. */
+/**
+ * Returns the events that overlap the range, without started ones whose end is unknown. `point`
+ * limits them to the cities around it.
+ */
 export async function listUpcomingEvents(
   database: Queryable,
   from: Date,
   to: Date,
+  point?: Coordinates,
 ): Promise<UpcomingEvent[]> {
   const { rows } = await database.query<UpcomingEvent>(
     `SELECT id, title, category_id AS "categoryId", venue_name AS "venueName", events.lat,
@@ -113,8 +121,10 @@ export async function listUpcomingEvents(
        source_url AS "sourceUrl", cities.timezone
      FROM events JOIN cities ON cities.key = events.city_key
      WHERE starts_at < $2 AND (starts_at >= $1 OR ends_at > $1)
+       AND ($3::float8 IS NULL
+         OR cities.position <-> to_position($3, $4) <= (radius_km + ${CITY_MARGIN_KM}) * 1000)
      ORDER BY starts_at, id`,
-    [from, to],
+    [from, to, point?.lat, point?.lng],
   );
   return rows;
 }

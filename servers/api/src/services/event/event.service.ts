@@ -1,69 +1,17 @@
 import {
   FREE_PRICE_TEXT,
-  getWindowRange,
-  PAGE_SIZE,
-  RequestText,
+  getDistanceM,
   type CityEvent,
-  type EventQueryWindow,
-  type EventsQuery,
-  type Page,
+  type Coordinates,
 } from '@cityvane/shared';
-import { Type } from '@sinclair/typebox';
-import { findCity } from '../../db/repositories/city.repository';
 import {
-  findEvent,
-  listEvents,
+  listEventsByIds,
   type EventRow,
-  type EventSortKey,
 } from '../../db/repositories/event.repository';
-import type { TimeRange } from '../../types/event.types';
 import type { AppDependencies } from '../../types/dependency.types';
 import { ApiError } from '../../utils/api-error';
-import { decodeCursor, encodeCursor } from '../../utils/cursor.utils';
-import {
-  fromLocalTime,
-  getUtcOffsetMinutes,
-  toLocalTime,
-} from '../../utils/timezone.utils';
+import { getUtcOffsetMinutes } from '../../utils/timezone.utils';
 import { getPhotoUrl } from '../place/place-mapping';
-
-const MAX_TIME_MS = Date.UTC(10_001, 0);
-
-const EventCursorSchema = Type.Tuple([
-  Type.Boolean(),
-  Type.Integer({ minimum: 0, maximum: MAX_TIME_MS }),
-  RequestText(200),
-]);
-
-function toTimeRange(
-  window: EventQueryWindow,
-  referenceTime: Date,
-  timezone: string,
-): TimeRange {
-  const localTime = toLocalTime(referenceTime, timezone);
-  const { start, end } = getWindowRange(window, localTime);
-  return {
-    // A local time in the repeated hour of autumn does not convert back to its instant.
-    from: start.isAfter(localTime)
-      ? fromLocalTime(start, timezone)
-      : referenceTime,
-    to: end ? fromLocalTime(end, timezone) : new Date(MAX_TIME_MS),
-  };
-}
-
-function encodeEventCursor({
-  isOngoing,
-  startsAt,
-  endsAt,
-  id,
-}: EventRow): string {
-  return encodeCursor([isOngoing, Number(isOngoing ? endsAt : startsAt), id]);
-}
-
-function decodeEventCursor(cursor: string): EventSortKey {
-  const [isOngoing, timeMs, id] = decodeCursor(EventCursorSchema, cursor);
-  return { isOngoing, time: new Date(timeMs), id };
-}
 
 export function toCityEvent(
   row: EventRow,
@@ -86,41 +34,36 @@ export function toCityEvent(
   };
 }
 
-export async function getEventPage(
+export function addDistance(
+  event: CityEvent,
+  origin: Coordinates | null,
+): CityEvent {
+  return origin && event.isLocationExact
+    ? { ...event, distanceM: Math.round(getDistanceM(origin, event)) }
+    : event;
+}
+
+/** Returns the listed events among `eventIds`, keyed by those ids. */
+export async function lookUpEvents(
   { database, config }: AppDependencies,
-  { cityKey, window = 'week', category, cursor }: EventsQuery,
-  from: Date,
-): Promise<Page<CityEvent>> {
-  const city = await findCity(database, cityKey);
-  if (!city) {
-    throw new ApiError(404, 'city_not_found', 'No city has this cityKey');
-  }
-  const rows = await listEvents(database, {
-    cityKey,
-    categoryId: category,
-    ...toTimeRange(window, from, city.timezone),
-    after: cursor ? decodeEventCursor(cursor) : null,
-    // The extra row shows whether another page follows.
-    limit: PAGE_SIZE + 1,
-  });
-  const pageRows = rows.slice(0, PAGE_SIZE);
-  const lastRow = pageRows.at(-1);
-  return {
-    data: pageRows.map(row =>
-      toCityEvent(row, city.timezone, config.PUBLIC_URL),
-    ),
-    nextCursor:
-      lastRow && rows.length > PAGE_SIZE ? encodeEventCursor(lastRow) : null,
-  };
+  eventIds: string[],
+): Promise<Map<string, CityEvent>> {
+  const rows = await listEventsByIds(database, eventIds);
+  return new Map(
+    rows.map(row => [
+      row.id,
+      toCityEvent(row, row.timezone, config.PUBLIC_URL),
+    ]),
+  );
 }
 
 export async function getEvent(
-  { database, config }: AppDependencies,
+  dependencies: AppDependencies,
   eventId: string,
 ): Promise<CityEvent> {
-  const row = await findEvent(database, eventId);
-  if (!row) {
+  const event = (await lookUpEvents(dependencies, [eventId])).get(eventId);
+  if (!event) {
     throw new ApiError(404, 'event_not_found', 'No event has this id');
   }
-  return toCityEvent(row, row.timezone, config.PUBLIC_URL);
+  return event;
 }

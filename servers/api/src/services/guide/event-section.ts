@@ -1,7 +1,7 @@
 import { PAGE_SIZE, type GuideItem, type GuideSource } from '@cityvane/shared';
 import { compact, minBy, range, sortBy, sumBy, uniqBy } from 'es-toolkit';
 import type { Queryable } from '../../db/database';
-import { listEvents } from '../../db/repositories/event.repository';
+import { listEvents } from '../../db/repositories/event-list.repository';
 import {
   getCalendarUrls,
   listEventsByInterval,
@@ -93,7 +93,6 @@ async function selectEvents(
   }
   const others = await listEvents(database, {
     cityKey: key,
-    categoryId: undefined,
     from: now,
     to: month.to,
     after: null,

@@ -1,4 +1,4 @@
-import { DAY_MS, SECOND_MS } from '@cityvane/shared';
+import { SECOND_MS } from '@cityvane/shared';
 import { chunk, forEachAsync, withTimeout } from 'es-toolkit';
 import { deletePushToken } from '../../db/repositories/topic.repository';
 import {
@@ -8,7 +8,6 @@ import {
   listSubscribers,
   listSubscriberTimezones,
   listUndeliveredUserIds,
-  listUpcomingEvents,
 } from '../../db/repositories/weekly-selection.repository';
 import type { WorkerDependencies } from '../../types/dependency.types';
 import type {
@@ -24,12 +23,12 @@ import { toLocalTime } from '../../utils/timezone.utils';
 import { checkPremium } from '../account/billing-sync.service';
 import { hashToken } from '../account/session.service';
 import { createUnsubscribeUrl } from './unsubscribe.service';
-import { createEventSelector, type EventSelector } from './event-selection';
+import { loadEventSelector } from './current-selection.service';
+import type { EventSelector } from './event-selection';
 import { createMailMessage, createPushPayload } from './selection-message';
 
 const FRIDAY = 5;
 const DUE_HOUR = 10;
-const SELECTION_WINDOW_MS = 7 * DAY_MS;
 const SUBSCRIBER_PAGE_SIZE = 1000;
 const PUSH_TIMEOUT_MS = 30 * SECOND_MS;
 
@@ -187,9 +186,7 @@ export async function sendWeeklySelections(
   }
 
   await deletePastDeliveries(database, now);
-  const windowEnd = new Date(now.getTime() + SELECTION_WINDOW_MS);
-  const events = await listUpcomingEvents(database, now, windowEnd);
-  const selectEvents = createEventSelector(events, now);
+  const selectEvents = await loadEventSelector(database, now);
   const context = { ...dependencies, selectEvents, counts };
   const channels: DeliveryChannel[] = pushGateway
     ? ['push', 'email']

@@ -1,0 +1,61 @@
+import { beforeEach, expect, test, vi } from 'vitest';
+import { sendWeeklySelections } from '../../services/weekly-selection/weekly-selection.service';
+import { putTopics } from '../helpers/account-requests';
+import { insertEvent } from '../helpers/event-rows';
+import { insertCity, insertPremiumUser } from '../helpers/row-builders';
+import { createTestApp, createTestDependencies } from '../helpers/test-app';
+import { setUpDatabase } from '../helpers/test-database';
+
+const { database } = await setUpDatabase();
+
+let app, user;
+
+beforeEach(async () => {
+  await insertCity(database);
+  for (const [id, day, columns] of [
+    ['market', '06', { category_id: 'food' }],
+    ['concert', '05'],
+    ['other-topic', '05', { category_id: 'film' }],
+    ['too-far', '05', { lat: 48.6 }],
+    ['next-week', '12'],
+  ]) {
+    await insertEvent(database, {
+      id,
+      title: id,
+      starts_at: `2027-02-${day}T18:00Z`,
+      ...columns,
+    });
+  }
+  user = await insertPremiumUser(database);
+  app = await createTestApp({ database });
+});
+
+async function listSelectedIds() {
+  const response = await app.inject({
+    url: '/me/weekly-selection',
+    headers: user.headers,
+  });
+  return response.json().data.map(event => event.id);
+}
+
+test("lists the week's events of the user's topics and area, with both channels off", async () => {
+  await putTopics(app, user, { weeklyPushEnabled: false });
+
+  expect(await listSelectedIds()).toEqual(['concert', 'market']);
+});
+
+test('lists the events of the notification', async () => {
+  await putTopics(app, user);
+  const pushGateway = { send: vi.fn(async () => {}) };
+  await sendWeeklySelections(
+    createTestDependencies({ database, pushGateway }),
+    { isScheduleIgnored: true },
+  );
+
+  const [, payload] = pushGateway.send.mock.lastCall;
+  expect(await listSelectedIds()).toEqual(payload.eventIds);
+});
+
+test('is empty before topics are saved', async () => {
+  expect(await listSelectedIds()).toEqual([]);
+});
