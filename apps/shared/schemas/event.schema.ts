@@ -102,6 +102,9 @@ export const CityEventSchema = Type.Object({
 });
 export type CityEvent = Static<typeof CityEventSchema>;
 
+export const SavedEventsQuerySchema = Type.Partial(CoordinatesSchema);
+export type SavedEventsQuery = Static<typeof SavedEventsQuerySchema>;
+
 export const SavedEventSchema = Type.Object({
   /** The id at the time of saving. After a move or a merge, `event.id` differs. */
   eventId: Type.String(),

@@ -17,6 +17,7 @@ import { pageRoutes } from './routes/page.routes';
 import { photoRoutes } from './routes/photo.routes';
 import { placeRoutes } from './routes/place.routes';
 import { ratingRoutes } from './routes/rating.routes';
+import { savedEventRoutes } from './routes/saved-event.routes';
 import { savedPlaceRoutes } from './routes/saved-place.routes';
 import { searchRoutes } from './routes/search.routes';
 import { subscriptionRoutes } from './routes/subscription.routes';
@@ -42,6 +43,7 @@ const ROUTE_PLUGINS = [
   accountRoutes,
   subscriptionRoutes,
   savedPlaceRoutes,
+  savedEventRoutes,
   ratingRoutes,
   topicRoutes,
   unsubscribeRoutes,

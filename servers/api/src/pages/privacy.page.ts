@@ -34,6 +34,12 @@ export const STORED_DATA: StoredData[] = [
       "What you saved and when, and your ratings, until you remove them or delete your account. Other people see a rating only as part of a place's average.",
   },
   {
+    tableNames: ['saved_events'],
+    title: 'Saved events',
+    description:
+      'The events you saved and when, until you remove them or delete your account.',
+  },
+  {
     tableNames: ['topic_preferences'],
     title: 'Topics',
     description:

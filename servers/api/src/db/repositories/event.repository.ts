@@ -1,10 +1,17 @@
 import type { PublishedEvent, TimeRange } from '../../types/event.types';
 import { METRES_PER_LATITUDE_DEGREE } from '../../utils/bounding-box.utils';
 import type { Queryable } from '../database';
+import { buildLatestEventId } from './retired-event.repository';
 
 export interface EventRow extends PublishedEvent {
   cityKey: string;
   isOngoing: boolean;
+}
+
+interface RequestedEventRow extends EventRow {
+  /** Differs from `id` after a move, a correction or a merge. */
+  requestedId: string;
+  timezone: string;
 }
 
 /** Selects an EventRow. */
@@ -16,15 +23,17 @@ export const EVENT_COLUMNS = `events.id, events.city_key AS "cityKey", events.ti
   events.source_name AS "sourceName", events.source_url AS "sourceUrl",
   events.image_id AS "imageId", events.place_id AS "placeId"`;
 
-/** Returns the listed events among `eventIds`, in no particular order. */
+/** Returns the listed events that have or had one of `eventIds`, in no particular order. */
 export async function listEventsByIds(
   database: Queryable,
   eventIds: string[],
-): Promise<(EventRow & { timezone: string })[]> {
-  const { rows } = await database.query<EventRow & { timezone: string }>({
+): Promise<RequestedEventRow[]> {
+  const { rows } = await database.query<RequestedEventRow>({
     name: 'list-events-by-ids',
-    text: `SELECT ${EVENT_COLUMNS}, cities.timezone
-      FROM events JOIN cities ON cities.key = events.city_key WHERE events.id = ANY($1)`,
+    text: `SELECT ${EVENT_COLUMNS}, requested_id AS "requestedId", cities.timezone
+      FROM unnest($1::text[]) AS requested_id
+      JOIN events ON events.id = ${buildLatestEventId('requested_id')}
+      JOIN cities ON cities.key = events.city_key`,
     values: [eventIds],
   });
   return rows;

@@ -13,6 +13,10 @@ import { ApiError } from '../../utils/api-error';
 import { getUtcOffsetMinutes } from '../../utils/timezone.utils';
 import { getPhotoUrl } from '../place/place-mapping';
 
+export function createEventNotFoundError(): ApiError {
+  return new ApiError(404, 'event_not_found', 'No event has this id');
+}
+
 export function toCityEvent(
   row: EventRow,
   timezone: string,
@@ -43,7 +47,7 @@ export function addDistance(
     : event;
 }
 
-/** Returns the listed events among `eventIds`, keyed by those ids. */
+/** Returns the listed events that have or had one of `eventIds`, keyed by those ids. */
 export async function lookUpEvents(
   { database, config }: AppDependencies,
   eventIds: string[],
@@ -51,7 +55,7 @@ export async function lookUpEvents(
   const rows = await listEventsByIds(database, eventIds);
   return new Map(
     rows.map(row => [
-      row.id,
+      row.requestedId,
       toCityEvent(row, row.timezone, config.PUBLIC_URL),
     ]),
   );
@@ -63,7 +67,7 @@ export async function getEvent(
 ): Promise<CityEvent> {
   const event = (await lookUpEvents(dependencies, [eventId])).get(eventId);
   if (!event) {
-    throw new ApiError(404, 'event_not_found', 'No event has this id');
+    throw createEventNotFoundError();
   }
   return event;
 }
