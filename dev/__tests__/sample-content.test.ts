@@ -1,5 +1,6 @@
 import {
   EVENT_CATEGORY_IDS,
+  getDistanceM,
   getTileAddress,
   GUIDE_SECTION_KEYS,
   PLACE_CATEGORY_IDS,
@@ -62,6 +63,39 @@ describe('at the default test time', () => {
     );
   });
 
+  test.each(cities)(
+    'most of this week’s events in $name have an image',
+    async ({ key }) => {
+      const events = await getData(`/events?cityKey=${key}&window=week`);
+
+      const imageCount = events.filter(event => event.imageUrl).length;
+      expect(imageCount).toBeGreaterThan(events.length / 2);
+      expect(imageCount).toBeLessThan(events.length);
+    },
+  );
+
+  test('the API serves an event’s image', async () => {
+    const [concert] = await getData(
+      '/events?cityKey=vienna&window=today&category=music',
+    );
+
+    const response = await api.inject(new URL(concert.imageUrl).pathname);
+
+    expect(response.headers['content-type']).toBe('image/jpeg');
+  });
+
+  test.each([
+    ['at a listed place', 'place_id IS NOT NULL'],
+    ['with only an address', 'NOT is_location_exact AND address IS NOT NULL'],
+    ['that runs for weeks', "is_ongoing AND category_id = 'exhibition'"],
+  ])('Vienna has an event %s', async (_, condition) => {
+    const { rowCount } = await database.query(
+      `SELECT FROM events WHERE city_key = 'vienna' AND ${condition}`,
+    );
+
+    expect(rowCount).toBeGreaterThan(0);
+  });
+
   test('three places stay open after tonight’s concert in Vienna', async () => {
     const [concert] = await getData(
       '/events?cityKey=vienna&window=today&category=music',
@@ -91,6 +125,30 @@ describe('at the default test time', () => {
     );
   });
 });
+
+test.each([
+  ['a Monday', '2027-05-10T00:05:00+02:00'],
+  ['a Saturday evening', '2027-05-15T22:00:00+02:00'],
+  ['the last minutes of a Sunday', '2027-10-31T23:50:00+01:00'],
+])(
+  'on %s, central Vienna has a free family event at the weekend',
+  async (_, time) => {
+    const vienna = cities.find(city => city.key === 'vienna');
+    await client.setClock(time);
+
+    const events = await getData(
+      '/events?cityKey=vienna&window=weekend&category=family',
+    );
+
+    const matches = events.filter(
+      event =>
+        event.isFree &&
+        event.isLocationExact &&
+        getDistanceM(event, vienna) < 2000,
+    );
+    expect(matches).not.toEqual([]);
+  },
+);
 
 describe.each([
   [

@@ -1,5 +1,9 @@
 import { stringify } from 'csv-stringify/sync';
+import { memoize } from 'es-toolkit';
 import ICAL from 'ical.js';
+import { cp } from 'node:fs/promises';
+import path from 'node:path';
+import { writePicture } from './pictures/picture-files';
 import type { SampleEvent } from './sample-events';
 
 const CSV_COLUMNS = [
@@ -7,17 +11,36 @@ const CSV_COLUMNS = [
   'startsAt',
   'endsAt',
   'venue',
+  'address',
   'price',
   'category',
   'url',
   'description',
+  'image',
 ];
 
-export function createEventsCsv(events: SampleEvent[]): string {
-  return stringify(
-    events.map(event => ({ ...event, price: event.priceText })),
-    { header: true, columns: CSV_COLUMNS },
+/** Also copies the events' pictures to `outputDirectory`, because a feed cannot name a file elsewhere. */
+export async function createEventsCsv(
+  events: SampleEvent[],
+  outputDirectory: string,
+): Promise<string> {
+  const copyPicture = memoize(
+    async ({ scene, variantIndex }: SampleEvent): Promise<string> => {
+      const picturePath = await writePicture(scene, variantIndex);
+      const reference = path.join('images', path.basename(picturePath));
+      await cp(picturePath, path.join(outputDirectory, reference), {
+        force: false,
+      });
+      return reference;
+    },
+    { getCacheKey: event => event.title },
   );
+  const records: object[] = [];
+  for (const event of events) {
+    const image = event.scene && (await copyPicture(event));
+    records.push({ ...event, price: event.priceText, image });
+  }
+  return stringify(records, { header: true, columns: CSV_COLUMNS });
 }
 
 export function createEventsJsonLd(events: SampleEvent[]): string {
@@ -29,7 +52,7 @@ export function createEventsJsonLd(events: SampleEvent[]): string {
     startDate: event.startsAt,
     endDate: event.endsAt,
     url: event.url,
-    location: { '@type': 'Place', name: event.venue },
+    location: { '@type': 'Place', name: event.venue, address: event.address },
     offers: event.price
       ? { '@type': 'Offer', price: event.price, priceCurrency: event.currency }
       : undefined,

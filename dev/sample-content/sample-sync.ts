@@ -38,7 +38,10 @@ async function writeCityFiles(
       listSampleEvents(city, 'jsonld', today),
     ),
     'events.ics': createWeeklyCalendar(listSampleEvents(city, 'ics', today)),
-    'events.csv': createEventsCsv(listSampleEvents(city, 'csv', today)),
+    'events.csv': await createEventsCsv(
+      listSampleEvents(city, 'csv', today),
+      directory,
+    ),
     'news.rss': createNewsRss(city, startOfToday),
     'basemap.pmtiles': getSchematicBasemap(city),
     'forecast.json': createForecastJson(city, startOfToday),

@@ -46,7 +46,7 @@ function drawHouseRow(palette: Palette, scale: number): string {
   return moveShape(0, 600, houses, scale);
 }
 
-function drawMeadow(palette: Palette): string {
+export function drawMeadow(palette: Palette): string {
   return `${drawSky(palette)}
     <path d="M0 360Q200 250 440 340T960 300V600H0z" fill="${palette.foliage}" opacity=".35"/>
     <path d="M0 400Q300 340 560 400T960 380V600H0z" fill="#b5d58b"/>

@@ -6,6 +6,12 @@ import path from 'node:path';
 import sharp from 'sharp';
 import { CACHE_DIRECTORY } from '../../server/cache-directory';
 import {
+  drawBoardGame,
+  drawKites,
+  drawPottery,
+  drawRunners,
+} from './activity-scenes';
+import {
   drawBread,
   drawCoffee,
   drawDrinks,
@@ -30,6 +36,13 @@ import {
   drawStorefront,
 } from './outdoor-scenes';
 import { PALETTES, type Palette } from './palettes';
+import {
+  drawCinema,
+  drawLanterns,
+  drawMasks,
+  drawMicrophone,
+  drawRecord,
+} from './performance-scenes';
 
 const PICTURE_DIRECTORY = path.join(CACHE_DIRECTORY, 'pictures');
 
@@ -38,16 +51,25 @@ const SCENES: Record<string, (palette: Palette) => string> = {
   books: drawBookshelves,
   bread: drawBread,
   cathedral: drawCathedral,
+  cinema: drawCinema,
   coffee: drawCoffee,
   dining: drawDiningRoom,
   drinks: drawDrinks,
   gallery: drawGallery,
+  game: drawBoardGame,
+  kites: drawKites,
+  lanterns: drawLanterns,
   market: drawMarket,
+  masks: drawMasks,
+  microphone: drawMicrophone,
   noodles: drawNoodles,
   palace: drawPalace,
   park: drawPark,
   pizza: drawPizza,
   playground: drawPlayground,
+  pottery: drawPottery,
+  record: drawRecord,
+  runners: drawRunners,
   salad: drawSalad,
   skyline: drawSkyline,
   stage: drawStage,
