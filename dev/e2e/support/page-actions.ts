@@ -5,8 +5,14 @@ export function pressButton(page: Page, name: string | RegExp) {
   return page.getByRole('button', { name, exact: true }).last().click();
 }
 
+/** The tab bar is last, so its Events follows that of Saved. */
 export function openTab(page: Page, name: string) {
-  return page.getByRole('tab', { name }).click();
+  return page.getByRole('tab', { name }).last().click();
+}
+
+export async function openSavedTab(page: Page, name: string) {
+  await openTab(page, 'Saved');
+  await page.getByTestId('saved').getByRole('tab', { name }).click();
 }
 
 /** Opens a list from Home's category chips. */

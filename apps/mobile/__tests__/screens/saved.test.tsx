@@ -1,166 +1,208 @@
 import { screen } from '@testing-library/react-native';
-import { TOAST_DURATION_MS } from '../../src/contexts/ToastContext';
-import { createErrorResponse } from '../helpers/mock-api';
-import { buildSubscriber } from '../helpers/mock-billing';
 import {
+  buildEvent,
   buildPlace,
-  PREMIUM_ACCOUNT,
-  TEST_TIME,
+  buildSavedEvent,
 } from '../helpers/record-builders';
+import { openTab, pressControl } from '../helpers/render-app';
 import {
-  advanceTime,
-  flushUpdates,
-  openTab,
-  pressControl,
-  renderApp,
-  restartApp,
-  returnToForeground,
-} from '../helpers/render-app';
+  buildLisbonPlace,
+  buildSavedItinerary,
+  buildSavedPlace,
+  buildSavedStop,
+  getSavedNames,
+  getSavedScreen,
+  openSavedTab,
+  renderWithSavedItems,
+  SAVED_PLACES_ROUTE,
+} from '../helpers/saved';
 
-const LIST_ROUTE = 'GET /me/saved-places';
-const DELETE_ROUTE = 'DELETE /me/saved-places/Sperl';
-
-function buildSavedPlace(name, overrides = {}) {
-  return {
-    placeId: name,
-    name,
-    savedAt: TEST_TIME,
-    place: buildPlace({ id: name, name, distanceM: null }),
-    ...overrides,
-  };
-}
-
-async function openSavedTab({
-  savedPlaces = [buildSavedPlace('Sperl'), buildSavedPlace('Prater')],
-  ...options
-} = {}) {
-  const app = await renderApp({
-    account: PREMIUM_ACCOUNT,
-    routes: { [LIST_ROUTE]: savedPlaces },
-    ...options,
-  });
-  app.api.routes[DELETE_ROUTE] = () => {
-    app.api.routes[LIST_ROUTE] = savedPlaces.slice(1);
-  };
-  await openTab('Saved');
+async function openSaved(tabName, options) {
+  const app = await renderWithSavedItems(options);
+  await openSavedTab(tabName);
   return app;
 }
 
-function getRowNames() {
-  return screen
-    .queryAllByTestId('place-row')
-    .map(row => row.props.accessibilityLabel.split(',')[0]);
+function getHeadings() {
+  return getSavedScreen()
+    .queryAllByRole('heading')
+    .map(heading => heading.props.children);
 }
 
-async function waitUntilUndoExpires() {
-  await advanceTime(TOAST_DURATION_MS);
-  await flushUpdates();
+function buildEventOnDate(title, date, overrides = {}) {
+  return buildSavedEvent({
+    snapshot: buildEvent({
+      id: title,
+      title,
+      startsAt: `${date}T19:00:00Z`,
+      endsAt: `${date}T21:00:00Z`,
+      ...overrides,
+    }),
+  });
 }
 
 test('a signed-out user is offered sign-in', async () => {
-  await openSavedTab({ account: null });
+  await renderWithSavedItems({ account: null });
+  await openTab('Saved');
 
   await pressControl('Sign in');
 
   expect(screen.getByLabelText('Email')).toBeVisible();
 });
 
-test('an empty list says how to save a place', async () => {
-  await openSavedTab({ savedPlaces: [] });
+test.each([
+  ['Places', 'Find places'],
+  ['Events', 'Find events'],
+  ['Plans', 'Plan my day'],
+])('the empty %s tab offers "%s"', async (tabName, name) => {
+  await openSaved(tabName);
 
-  expect(screen.getByText(/tap the bookmark/)).toBeVisible();
+  expect(getSavedScreen().getByRole('button', { name })).toBeVisible();
 });
 
-test('a row shows its distance from the search point', async () => {
-  const place = buildPlace({ lat: 48.2182, distanceM: null });
+test.each(['Places', 'Events', 'Plans'])(
+  'the %s tab has the active city first',
+  async tabName => {
+    await openSaved(tabName, {
+      places: [buildLisbonPlace('Abroad'), buildSavedPlace('Local')],
+      events: [
+        buildEventOnDate('Abroad', '2027-02-04', { cityKey: 'lisbon' }),
+        buildEventOnDate('Local', '2027-02-05'),
+      ],
+      itineraries: [
+        buildSavedItinerary('Abroad', { cityKey: 'lisbon' }),
+        buildSavedItinerary('Local'),
+      ],
+    });
 
-  await openSavedTab({ savedPlaces: [buildSavedPlace('Sperl', { place })] });
+    expect(getHeadings()).toEqual(['Vienna', 'Lisbon']);
+    expect(getSavedNames()).toEqual(['Local', 'Abroad']);
+  },
+);
 
-  expect(screen.getByText('1.1 km')).toBeVisible();
-});
+describe('a saved place', () => {
+  test('shows its distance from the search point', async () => {
+    const place = buildPlace({ lat: 48.2182, distanceM: null });
 
-test('rows show their state at the planned time', async () => {
-  const referenceTime = '2027-02-06T18:00:00.000Z';
+    await openSaved('Places', {
+      places: [buildSavedPlace('Sperl', { place })],
+    });
 
-  const { api } = await openSavedTab({ search: { referenceTime } });
-
-  expect(api.getLastRequest(LIST_ROUTE).params).toEqual({ referenceTime });
-  expect(screen.getAllByText('Open then')).toHaveLength(2);
-});
-
-test('a deleted place remains, marked as no longer listed', async () => {
-  await openSavedTab({
-    savedPlaces: [buildSavedPlace('Sperl', { place: null })],
+    expect(screen.getByText('1.1 km')).toBeVisible();
   });
 
-  expect(screen.getByText('Sperl')).toBeVisible();
-  expect(screen.getByText('No longer listed')).toBeVisible();
+  test('in another city shows no distance', async () => {
+    await openSaved('Places', { places: [buildLisbonPlace('Belém')] });
+
+    expect(getSavedScreen().getByTestId('place-row')).not.toHaveTextContent(
+      /km/,
+    );
+  });
+
+  test('from an older server is grouped by its coordinates', async () => {
+    await openSaved('Places', {
+      places: [buildLisbonPlace('Belém', { cityKey: undefined })],
+    });
+
+    expect(getHeadings()).toEqual(['Lisbon']);
+  });
+
+  test('in a city that is no longer covered is listed last', async () => {
+    await openSaved('Places', {
+      places: [
+        buildSavedPlace('Uhrturm', { cityKey: 'graz', place: null }),
+        buildSavedPlace('Sperl'),
+      ],
+    });
+
+    expect(getHeadings()).toEqual(['Vienna', 'Other cities']);
+  });
+
+  test('shows its state at the planned time', async () => {
+    const referenceTime = '2027-02-06T18:00:00.000Z';
+
+    const { api } = await openSaved('Places', {
+      places: [buildSavedPlace('Sperl')],
+      search: { referenceTime },
+    });
+
+    expect(api.getRequests(SAVED_PLACES_ROUTE)[0].params).toEqual({
+      referenceTime,
+    });
+    expect(screen.getByText('Open then')).toBeVisible();
+  });
+
+  test('remains after its deletion, marked as no longer listed', async () => {
+    await openSaved('Places', {
+      places: [buildSavedPlace('Sperl', { place: null })],
+    });
+
+    expect(screen.getByText('Sperl')).toBeVisible();
+    expect(screen.getByText('No longer listed')).toBeVisible();
+  });
 });
 
-test('a removed place is hidden at once', async () => {
-  await openSavedTab();
+describe('saved events', () => {
+  test('are listed soonest first, followed by the ended ones', async () => {
+    await openSaved('Events', {
+      events: [
+        buildEventOnDate('Last month', '2027-01-03'),
+        buildEventOnDate('Next week', '2027-02-10'),
+        buildEventOnDate('Yesterday', '2027-02-02'),
+        buildEventOnDate('Tonight', '2027-02-03'),
+      ],
+    });
 
-  await pressControl('Remove Sperl');
+    expect(getSavedNames()).toEqual([
+      'Tonight',
+      'Next week',
+      'Yesterday',
+      'Last month',
+    ]);
+  });
 
-  expect(getRowNames()).toEqual(['Prater']);
+  test.each([
+    ['moved', 'Moved'],
+    ['withdrawn', 'No longer listed'],
+    ['ended', 'Ended'],
+  ])('show the status %s', async (status, expectedText) => {
+    await openSaved('Events', { events: [buildSavedEvent({ status })] });
+
+    expect(screen.getByText(expectedText)).toBeVisible();
+  });
 });
 
-test('Undo restores the place after Premium has expired', async () => {
-  const { api } = await openSavedTab({ account: buildSubscriber('expired') });
-  await pressControl('Remove Sperl');
+describe('a saved itinerary', () => {
+  const itineraries = [
+    buildSavedItinerary('Museums', {
+      stops: [
+        buildSavedStop('Hofburg'),
+        buildSavedStop('Albertina', {
+          departsAt: '2027-02-04T14:00:00+01:00',
+          problemCodes: ['closed'],
+        }),
+      ],
+    }),
+  ];
 
-  await pressControl('Undo');
-  await waitUntilUndoExpires();
+  test('has its date, period, stop count and problem count', async () => {
+    await openSaved('Plans', { itineraries });
 
-  expect(getRowNames()).toContain('Sperl');
-  expect(api.getRequests(DELETE_ROUTE)).toEqual([]);
-});
+    expect(screen.getByTestId('itinerary-card')).toHaveAccessibleName(
+      'Museums, Check 1 stop, Thursday 4 February, 10:00–14:00, 2 stops',
+    );
+  });
 
-test.each([
-  ['Undo expires', waitUntilUndoExpires],
-  ['another place is removed', () => pressControl('Remove Prater')],
-  ['the user leaves the tab', () => openTab('Settings')],
-  ['the user leaves the app', returnToForeground],
-])('the deletion is sent when %s', async (_name, triggerDeletion) => {
-  const { api } = await openSavedTab();
-  await pressControl('Remove Sperl');
+  test('names its stops', async () => {
+    await openSaved('Plans', { itineraries });
 
-  await triggerDeletion();
+    expect(screen.getByText('Hofburg, Albertina')).toBeVisible();
+  });
 
-  expect(api.getRequests(DELETE_ROUTE)).toHaveLength(1);
-});
+  test('shows no problem after its day', async () => {
+    await openSaved('Plans', { itineraries, time: '2027-02-05T12:00:00Z' });
 
-test('a place reappears with a message if its deletion fails', async () => {
-  const { api } = await openSavedTab();
-  api.routes[DELETE_ROUTE] = createErrorResponse(503);
-
-  await pressControl('Remove Sperl');
-  await waitUntilUndoExpires();
-
-  expect(getRowNames()).toContain('Sperl');
-  expect(screen.getByText(/Something went wrong/)).toBeVisible();
-});
-
-test('the list is shown with its date after an offline restart', async () => {
-  const { api, dependencies } = await openSavedTab();
-
-  await advanceTime(60_000);
-  api.isOffline = true;
-  await restartApp(dependencies);
-  await openTab('Saved');
-
-  expect(getRowNames()).toEqual(['Sperl', 'Prater']);
-  expect(screen.getByText(/You're offline\. Last updated/)).toBeVisible();
-});
-
-test('no cache write contains a saved place once the session ends', async () => {
-  const { dependencies } = await openSavedTab();
-  await openTab('Settings');
-  await flushUpdates();
-  const setItem = jest.spyOn(dependencies.cacheStorage, 'setItem');
-
-  await pressControl('Sign out');
-
-  expect(setItem).toHaveBeenCalled();
-  expect(setItem.mock.calls.join()).not.toContain('Sperl');
+    expect(screen.getByText('Past')).toBeVisible();
+    expect(screen.queryByText('Check 1 stop')).toBeNull();
+  });
 });

@@ -9,6 +9,8 @@ import type { QueryClient, QueryKey } from '@tanstack/react-query';
 interface CacheEntry<Data> {
   queryKey: QueryKey;
   data: Data;
+  /** When `data` was fetched, in epoch milliseconds. */
+  updatedAt: number;
 }
 
 export interface NearbyCacheEntry<Data> extends CacheEntry<Data> {
@@ -27,7 +29,11 @@ export function listCacheEntries<Data>(
       predicate: query => query.state.data !== undefined,
     })
     .sort((a, b) => b.state.dataUpdatedAt - a.state.dataUpdatedAt)
-    .map(({ queryKey, state }) => ({ queryKey, data: state.data as Data }));
+    .map(({ queryKey, state }) => ({
+      queryKey,
+      data: state.data as Data,
+      updatedAt: state.dataUpdatedAt,
+    }));
 }
 
 /**

@@ -5,12 +5,16 @@ import {
   useMutation,
   useQuery,
   useQueryClient,
+  type FetchQueryOptions,
+  type QueryClient,
   type UseMutationResult,
   type UseQueryResult,
 } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
 import { useHttpClient } from '../../contexts/HttpClientContext';
 import { useShowToast } from '../../contexts/ToastContext';
+import { listCacheEntries } from '../../services/cache-lookup';
+import type { HttpClient } from '../../services/http-client';
 import type { SavedPlace } from '../../types/response.types';
 import { getErrorCode } from '../../utils/error.utils';
 import { useReferenceTime } from '../useReferenceTime';
@@ -21,20 +25,66 @@ import {
 } from './usePlaceDetail';
 
 /** The request has no point, so that the cached list stays valid when the user moves. */
-export function useSavedPlaces(): UseQueryResult<SavedPlace[]> {
-  const httpClient = useHttpClient();
-  const isFocused = useIsFocused();
-  const params = { referenceTime: useReferenceTime() };
-  return useQuery({
+export function createSavedPlacesQueryOptions(
+  httpClient: HttpClient,
+  referenceTime?: string,
+): FetchQueryOptions<SavedPlace[]> {
+  const params = { referenceTime };
+  return {
     queryKey: createSavedPlacesQueryKey(params),
     queryFn: ({ signal }) =>
       httpClient.requestData('/me/saved-places', Type.Array(SavedPlaceSchema), {
         params,
         signal,
       }),
+  };
+}
+
+type SavedPlacesQuery = UseQueryResult<SavedPlace[]>;
+type SavedPlacesData = Pick<SavedPlacesQuery, 'data' | 'dataUpdatedAt'>;
+
+interface SavedPlacesResult
+  extends SavedPlacesData, Pick<SavedPlacesQuery, 'error' | 'refetch'> {
+  /** True if the opening states may have changed since `data` was fetched. */
+  isCached: boolean;
+}
+
+/** Returns the newest list of any reference time, without the opening states of that time. */
+function findFallbackList(queryClient: QueryClient): SavedPlacesData {
+  const [entry] = listCacheEntries<SavedPlace[]>(
+    queryClient,
+    createSavedPlacesQueryKey(),
+  );
+  return {
+    data: entry?.data.map(({ place, ...savedPlace }) => ({
+      ...savedPlace,
+      place: place && {
+        ...place,
+        openNow: null,
+        closesAt: null,
+        opensAt: null,
+      },
+    })),
+    dataUpdatedAt: entry?.updatedAt ?? 0,
+  };
+}
+
+export function useSavedPlaces(): SavedPlacesResult {
+  const httpClient = useHttpClient();
+  const queryClient = useQueryClient();
+  const isFocused = useIsFocused();
+  const referenceTime = useReferenceTime();
+  const query = useQuery({
+    ...createSavedPlacesQueryOptions(httpClient, referenceTime),
     // A tab stays mounted. Enabling the query on each visit reloads outdated open states.
     enabled: isFocused,
   });
+  const { error, refetch, isStale, isFetchedAfterMount } = query;
+  const { data, dataUpdatedAt } = query.data
+    ? query
+    : findFallbackList(queryClient);
+  const isCached = error !== null || (isStale && !isFetchedAfterMount);
+  return { data, dataUpdatedAt, error, refetch, isCached };
 }
 
 interface SavedStateChange {

@@ -1,49 +1,101 @@
+import { faBookmark as faBookmarkOutline } from '@fortawesome/free-regular-svg-icons/faBookmark';
 import { faBookmark } from '@fortawesome/free-solid-svg-icons/faBookmark';
-import { useNavigation } from '@react-navigation/native';
 import { FlashList } from '@shopify/flash-list';
+import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
-import { AppButton } from '../../components/AppButton';
+import { StyleSheet, View } from 'react-native';
 import { CacheBanner } from '../../components/CacheBanner';
-import { Divider } from '../../components/Divider';
-import { EmptyState } from '../../components/EmptyState';
 import { ErrorState } from '../../components/ErrorState';
-import { PlaceRowSkeleton } from '../../components/PlaceRowSkeleton';
+import { HeadingRow } from '../../components/HeadingRow';
+import { IconButton } from '../../components/IconButton';
 import { ScreenScrollView } from '../../components/ScreenScrollView';
-import { SPACING } from '../../constants/theme.constants';
-import { useIsPremium } from '../../hooks/queries/useAccount';
-import { useSavedPlaces } from '../../hooks/queries/useSavedPlaces';
+import { DISABLED_OPACITY, SPACING } from '../../constants/theme.constants';
+import { useCoveredCities } from '../../hooks/queries/useCoveredCities';
 import { useBottomInset } from '../../hooks/useBottomInset';
-import { useOpenPlace } from '../../hooks/useOpenPlace';
 import { usePullToRefresh } from '../../hooks/usePullToRefresh';
-import { useRequirePremium } from '../../hooks/useRequirePremium';
+import { useSearchCity } from '../../hooks/useSearchCity';
+import {
+  listRowsByCity,
+  type SavedEntry,
+  type SavedKind,
+  type SavedListRow,
+} from '../../utils/saved-list.utils';
 import { useUndoableRemoval } from './hooks/useUndoableRemoval';
-import { SavedPlaceRow } from './SavedPlaceRow';
+import { NoSavedItemsState } from './NoSavedItemsState';
 
-export function SavedList(): ReactElement {
-  const { data, dataUpdatedAt, error, isStale, isFetchedAfterMount, refetch } =
-    useSavedPlaces();
-  const { hiddenPlaceIds, removePlace } = useUndoableRemoval();
+interface SavedListProps<Item> {
+  kind: SavedKind;
+  query: Pick<UseQueryResult, 'error' | 'dataUpdatedAt' | 'refetch'>;
+  /** Undefined until `query` has data. */
+  entries: SavedEntry<Item>[] | undefined;
+  skeleton: ReactElement;
+  header?: ReactElement;
+  /** Defaults to the gap between cards. */
+  separator?: ReactElement;
+  renderEntry(
+    entry: SavedEntry<Item>,
+    removeButton: ReactElement,
+  ): ReactElement;
+  /** See `useUndoableRemoval`. */
+  onDelete(item: Item): Promise<unknown>;
+}
+
+/** The content of one tab of Saved, grouped by city. */
+export function SavedList<Item>({
+  kind,
+  query: { error, dataUpdatedAt, refetch },
+  entries,
+  skeleton,
+  header,
+  separator = <View style={styles.cardGap} />,
+  renderEntry,
+  onDelete,
+}: SavedListProps<Item>): ReactElement {
+  const { t } = useTranslation();
+  const { data: cities = [] } = useCoveredCities();
+  const activeCityKey = useSearchCity()?.key ?? null;
+  const { dimmedIds, hiddenIds, removeEntry } = useUndoableRemoval(
+    kind,
+    onDelete,
+  );
   const refreshProps = usePullToRefresh(refetch);
-  const openPlace = useOpenPlace();
   const bottomInset = useBottomInset();
 
-  if (!data) {
+  function renderRow(row: SavedListRow<Item>): ReactElement {
+    if (row.type === 'heading') {
+      return (
+        <View style={styles.heading}>
+          <HeadingRow title={row.title} />
+        </View>
+      );
+    }
+    const isDimmed = dimmedIds.includes(row.id);
+    const removeButton = (
+      <IconButton
+        icon={isDimmed ? faBookmarkOutline : faBookmark}
+        label={t('saved.remove', { name: row.entry.name })}
+        onPress={() => removeEntry(row.entry)}
+      />
+    );
+    return (
+      <>
+        {!row.isFirst && separator}
+        <View style={isDimmed && styles.dimmedEntry}>
+          {renderEntry(row.entry, removeButton)}
+        </View>
+      </>
+    );
+  }
+
+  if (!entries) {
     return (
       <ScreenScrollView>
-        {error ? (
-          <ErrorState error={error} onRetry={refetch} />
-        ) : (
-          <PlaceRowSkeleton />
-        )}
+        {error ? <ErrorState error={error} onRetry={refetch} /> : skeleton}
       </ScreenScrollView>
     );
   }
-  const savedPlaces = data.filter(
-    ({ placeId }) => !hiddenPlaceIds.includes(placeId),
-  );
-  const isCached = error !== null || (isStale && !isFetchedAfterMount);
+  const visibleEntries = entries.filter(({ id }) => !hiddenIds.includes(id));
   return (
     <>
       {error && (
@@ -53,27 +105,21 @@ export function SavedList(): ReactElement {
           style={styles.banner}
         />
       )}
-      {savedPlaces.length === 0 ? (
-        <EmptyList />
+      {visibleEntries.length === 0 ? (
+        <NoSavedItemsState kind={kind} />
       ) : (
         <FlashList
           {...refreshProps}
-          data={savedPlaces}
-          keyExtractor={savedPlace => savedPlace.placeId}
-          renderItem={({ item }) => (
-            <SavedPlaceRow
-              savedPlace={item}
-              isCached={isCached}
-              onOpen={openPlace}
-              onRemove={removePlace}
-            />
-          )}
-          ItemSeparatorComponent={Divider}
-          // A newly saved place must appear at the top, not above the visible rows.
+          data={listRowsByCity(visibleEntries, cities, activeCityKey)}
+          keyExtractor={row => row.id}
+          getItemType={row => row.type}
+          renderItem={({ item }) => renderRow(item)}
+          ListHeaderComponent={header}
+          // A newly saved item must appear at the top, not above the visible rows.
           maintainVisibleContentPosition={{ disabled: true }}
           contentContainerStyle={{
             paddingHorizontal: SPACING.gutter,
-            paddingBottom: bottomInset,
+            paddingBottom: bottomInset + SPACING.lg,
           }}
         />
       )}
@@ -81,37 +127,9 @@ export function SavedList(): ReactElement {
   );
 }
 
-function EmptyList(): ReactElement {
-  const { t } = useTranslation();
-  const navigation = useNavigation();
-  const isPremium = useIsPremium();
-  const requirePremium = useRequirePremium();
-  return (
-    <ScreenScrollView>
-      <EmptyState
-        icon={faBookmark}
-        title={t('saved.empty.title')}
-        message={t(
-          isPremium ? 'saved.empty.message' : 'saved.empty.freeMessage',
-        )}
-      >
-        {isPremium ? (
-          <AppButton
-            label={t('saved.empty.action')}
-            onPress={() => navigation.navigate('Main', { screen: 'HomeTab' })}
-          />
-        ) : (
-          <AppButton
-            label={t('common.seePremium')}
-            tone="premium"
-            onPress={() => requirePremium('general')}
-          />
-        )}
-      </EmptyState>
-    </ScreenScrollView>
-  );
-}
-
 const styles = StyleSheet.create({
-  banner: { marginHorizontal: SPACING.gutter, marginVertical: SPACING.xs },
+  banner: { marginHorizontal: SPACING.gutter, marginTop: SPACING.sm },
+  heading: { paddingTop: SPACING.sm },
+  cardGap: { height: SPACING.md },
+  dimmedEntry: { opacity: DISABLED_OPACITY },
 });

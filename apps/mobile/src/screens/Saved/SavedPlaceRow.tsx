@@ -1,55 +1,51 @@
 import { getDistanceM } from '@cityvane/shared';
-import { faBookmark } from '@fortawesome/free-solid-svg-icons/faBookmark';
 import { faStoreSlash } from '@fortawesome/free-solid-svg-icons/faStoreSlash';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { AppText } from '../../components/AppText';
 import { Icon } from '../../components/Icon';
-import { IconButton } from '../../components/IconButton';
 import { PlaceRow, usePlaceTileSize } from '../../components/PlaceRow';
 import { RADII, SPACING } from '../../constants/theme.constants';
 import { createThemedStyles } from '../../contexts/ThemeContext';
+import { useOpenPlace } from '../../hooks/useOpenPlace';
 import { useReferenceTime } from '../../hooks/useReferenceTime';
 import { useSearchPoint } from '../../hooks/useSearchPoint';
-import type { PlaceLookup, SavedPlace } from '../../types/response.types';
+import type { SavedPlace } from '../../types/response.types';
 
 interface SavedPlaceRowProps {
   savedPlace: SavedPlace;
   isCached: boolean;
-  onOpen(placeId: string, place: PlaceLookup): void;
-  onRemove(savedPlace: SavedPlace): void;
+  hasDistance: boolean;
+  removeButton: ReactElement;
 }
 
-export const SavedPlaceRow = memo(function SavedPlaceRow({
+export function SavedPlaceRow({
   savedPlace,
   isCached,
-  onOpen,
-  onRemove,
+  hasDistance,
+  removeButton,
 }: SavedPlaceRowProps): ReactElement {
   const { t } = useTranslation();
   const tileSize = usePlaceTileSize();
   const styles = useStyles();
   const point = useSearchPoint();
   const referenceTime = useReferenceTime();
+  const openPlace = useOpenPlace();
   const { name, place } = savedPlace;
-  const removeButton = (
-    <IconButton
-      icon={faBookmark}
-      label={t('saved.remove', { name })}
-      onPress={() => onRemove(savedPlace)}
-      style={styles.removeButton}
-    />
-  );
+  const trailing = <View style={styles.removeButton}>{removeButton}</View>;
 
   if (place) {
     return (
       <PlaceRow
-        place={{ ...place, distanceM: point && getDistanceM(point, place) }}
+        place={{
+          ...place,
+          distanceM: point && hasDistance ? getDistanceM(point, place) : null,
+        }}
         referenceTime={referenceTime}
         isCached={isCached}
-        onPress={onOpen}
-        trailing={removeButton}
+        onPress={openPlace}
+        trailing={trailing}
       />
     );
   }
@@ -66,10 +62,10 @@ export const SavedPlaceRow = memo(function SavedPlaceRow({
         </AppText>
         <AppText color="textMuted">{t('saved.notListed')}</AppText>
       </View>
-      {removeButton}
+      {trailing}
     </View>
   );
-});
+}
 
 const useStyles = createThemedStyles(colors => ({
   // Aligns the icon, not its touch target, with the gutter.

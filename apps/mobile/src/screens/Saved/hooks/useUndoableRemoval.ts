@@ -6,82 +6,104 @@ import {
   TOAST_DURATION_MS,
   useShowToast,
 } from '../../../contexts/ToastContext';
-import { useSetPlaceSaved } from '../../../hooks/queries/useSavedPlaces';
-import type { SavedPlace } from '../../../types/response.types';
+import type { SavedEntry, SavedKind } from '../../../utils/saved-list.utils';
 
-interface PendingRemoval {
-  placeId: string;
-  timer: ReturnType<typeof setTimeout>;
-}
+/** Longer than the platforms' double-tap intervals. */
+const HIDE_DELAY_MS = 500;
 
-interface UndoableRemoval {
-  hiddenPlaceIds: string[];
-  removePlace(savedPlace: SavedPlace): void;
+interface UndoableRemoval<Item> {
+  /** The removed entries that still occupy their rows. */
+  dimmedIds: string[];
+  hiddenIds: string[];
+  removeEntry(entry: SavedEntry<Item>): void;
 }
 
 /**
- * Hides a place at once and deletes it when Undo is no longer offered. Undo cannot save the place
- * again instead, because that needs Premium and a place that is still listed.
+ * Dims an entry at once. Its row collapses and the toast appears only when the taps have stopped,
+ * so that a second tap cannot hit another control. Undo restores every entry that the toast counts.
+ *
+ * The entries are deleted when Undo is no longer offered. Undo cannot save them again instead,
+ * because that needs Premium and an item that is still listed.
+ *
+ * `deleteItem` must keep its identity between renders, and report its own failure.
  */
-export function useUndoableRemoval(): UndoableRemoval {
+export function useUndoableRemoval<Item>(
+  kind: SavedKind,
+  deleteItem: (item: Item) => Promise<unknown>,
+): UndoableRemoval<Item> {
   const { t } = useTranslation();
   const showToast = useShowToast();
-  const { mutateAsync: setPlaceSaved } = useSetPlaceSaved();
-  const [hiddenPlaceIds, setHiddenPlaceIds] = useState<string[]>([]);
-  const pendingRef = useRef<PendingRemoval | null>(null);
+  const [dimmedIds, setDimmedIds] = useState<string[]>([]);
+  const [hiddenIds, setHiddenIds] = useState<string[]>([]);
+  const pendingEntriesRef = useRef(new Map<string, SavedEntry<Item>>());
+  const timerRef = useRef<ReturnType<typeof setTimeout>>(undefined);
 
-  const resolvePendingRemoval = useCallback(
+  const hidePendingEntries = useCallback(() => {
+    const pendingIds = [...pendingEntriesRef.current.keys()];
+    setDimmedIds([]);
+    setHiddenIds(ids => [...ids, ...pendingIds]);
+  }, []);
+
+  const resolvePendingEntries = useCallback(
     async (decision: 'delete' | 'undo') => {
-      if (!pendingRef.current) {
+      const entries = [...pendingEntriesRef.current.values()];
+      if (entries.length === 0) {
         return;
       }
-      const { placeId, timer } = pendingRef.current;
-      pendingRef.current = null;
-      clearTimeout(timer);
+      hidePendingEntries();
+      pendingEntriesRef.current.clear();
+      clearTimeout(timerRef.current);
       showToast(null);
-      if (decision === 'delete') {
-        // The mutation reports a failure, after which the place reappears.
-        await setPlaceSaved({ placeId, isSaved: false }).catch(() => null);
+      // React Query would pause a queued mutation while the app is in the background.
+      for (const entry of entries) {
+        if (decision === 'delete') {
+          await deleteItem(entry.item).catch(() => null);
+        }
+        setHiddenIds(ids => ids.filter(id => id !== entry.id));
       }
-      setHiddenPlaceIds(ids => ids.filter(id => id !== placeId));
     },
-    [setPlaceSaved, showToast],
+    [deleteItem, hidePendingEntries, showToast],
   );
 
-  // Leaving the tab or the app completes the removal, because the system may terminate a background app.
+  // Leaving the list or the app completes the removal, because the system may terminate a background app.
   useFocusEffect(
     useCallback(() => {
       const subscription = AppState.addEventListener('change', () =>
-        resolvePendingRemoval('delete'),
+        resolvePendingEntries('delete'),
       );
       return () => {
         subscription.remove();
-        resolvePendingRemoval('delete');
+        resolvePendingEntries('delete');
       };
-    }, [resolvePendingRemoval]),
+    }, [resolvePendingEntries]),
   );
 
-  const removePlace = useCallback(
-    ({ placeId, name }: SavedPlace) => {
-      resolvePendingRemoval('delete');
-      pendingRef.current = {
-        placeId,
-        timer: setTimeout(
-          () => resolvePendingRemoval('delete'),
-          TOAST_DURATION_MS,
-        ),
-      };
-      setHiddenPlaceIds(ids => [...ids, placeId]);
-      showToast({
-        message: t('saved.removed', { name }),
-        action: {
-          label: t('saved.undo'),
-          onPress: () => resolvePendingRemoval('undo'),
-        },
-      });
-    },
-    [resolvePendingRemoval, showToast, t],
-  );
+  function restartTimer(callback: () => void, delayMs: number): void {
+    clearTimeout(timerRef.current);
+    timerRef.current = setTimeout(callback, delayMs);
+  }
 
-  return { hiddenPlaceIds, removePlace };
+  function offerUndo(name: string): void {
+    const count = pendingEntriesRef.current.size;
+    hidePendingEntries();
+    showToast({
+      message:
+        count === 1
+          ? t('saved.removed', { name })
+          : t(`saved.${kind}.removedSeveral`, { count }),
+      action: {
+        label: t('saved.undo'),
+        onPress: () => resolvePendingEntries('undo'),
+      },
+    });
+    restartTimer(() => resolvePendingEntries('delete'), TOAST_DURATION_MS);
+  }
+
+  function removeEntry(entry: SavedEntry<Item>): void {
+    pendingEntriesRef.current.set(entry.id, entry);
+    setDimmedIds(ids => [...ids, entry.id]);
+    restartTimer(() => offerUndo(entry.name), HIDE_DELAY_MS);
+  }
+
+  return { dimmedIds, hiddenIds, removeEntry };
 }

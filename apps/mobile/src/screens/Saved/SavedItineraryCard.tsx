@@ -1,0 +1,108 @@
+import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { AppText } from '../../components/AppText';
+import { Badge } from '../../components/Badge';
+import { Card } from '../../components/Card';
+import { DateTile } from '../../components/EventCard/DateTile';
+import { FactLine } from '../../components/FactLine';
+import { Touchable } from '../../components/Touchable';
+import { SPACING } from '../../constants/theme.constants';
+import { useIsLargeText } from '../../hooks/useIsLargeText';
+import { useOpenItinerary } from '../../hooks/useOpenItinerary';
+import type { SavedItinerary } from '../../types/response.types';
+import { formatDate, toLocalTime } from '../../utils/time.utils';
+
+interface SavedItineraryCardProps {
+  itinerary: SavedItinerary;
+  hasEnded: boolean;
+  removeButton: ReactElement;
+}
+
+export function SavedItineraryCard({
+  itinerary: { id, name, request, stops },
+  hasEnded,
+  removeButton,
+}: SavedItineraryCardProps): ReactElement {
+  const { t } = useTranslation();
+  const isLargeText = useIsLargeText();
+  const openItinerary = useOpenItinerary();
+  const firstStop = stops.at(0);
+  const lastStop = stops.at(-1);
+  const start = toLocalTime(
+    firstStop?.arrivesAt ?? request.startsAt,
+    firstStop?.utcOffsetMinutes ?? 0,
+  );
+  const end = toLocalTime(
+    lastStop?.departsAt ?? request.endsAt,
+    lastStop?.utcOffsetMinutes ?? 0,
+  );
+  const factLabels = [
+    t('saved.itineraries.period', {
+      start: formatDate(start, 'time'),
+      end: formatDate(end, 'time'),
+    }),
+    t('saved.itineraries.stopCount', { count: stops.length }),
+    ...(hasEnded ? [t('saved.itineraries.ended')] : []),
+  ];
+  const problemCount = stops.filter(
+    stop => stop.problemCodes.length > 0,
+  ).length;
+  const problemLabel =
+    problemCount > 0 && !hasEnded
+      ? t('saved.itineraries.problemCount', { count: problemCount })
+      : null;
+  const labelParts = [
+    name,
+    problemLabel,
+    formatDate(start, 'longDate'),
+    ...factLabels,
+  ];
+
+  return (
+    <Card style={styles.card}>
+      <Touchable
+        testID="itinerary-card"
+        label={labelParts.filter(Boolean).join(', ')}
+        onPress={() => openItinerary(id)}
+        style={[styles.target, !isLargeText && styles.columns]}
+      >
+        <DateTile date={start} tone={hasEnded ? 'neutral' : 'accent'} />
+        <View style={[styles.texts, !isLargeText && styles.column]}>
+          <AppText variant="label" style={!isLargeText && styles.besideButton}>
+            {name}
+          </AppText>
+          <FactLine
+            variant="caption"
+            facts={factLabels.map(label => ({ label, color: 'text' }))}
+          />
+          <AppText variant="caption" color="textMuted" numberOfLines={2}>
+            {stops.map(stop => stop.place?.englishName ?? stop.name).join(', ')}
+          </AppText>
+          {problemLabel !== null && (
+            <View style={styles.problem}>
+              <Badge
+                label={problemLabel}
+                tone="warning"
+                icon={faTriangleExclamation}
+              />
+            </View>
+          )}
+        </View>
+      </Touchable>
+      <View style={styles.removeButton}>{removeButton}</View>
+    </Card>
+  );
+}
+
+const styles = StyleSheet.create({
+  card: { padding: 0 },
+  target: { gap: SPACING.md, padding: SPACING.md },
+  columns: { flexDirection: 'row' },
+  column: { flex: 1 },
+  texts: { gap: 2 },
+  besideButton: { marginRight: SPACING.lg + SPACING.xs },
+  problem: { alignItems: 'flex-start', marginTop: SPACING.xs },
+  removeButton: { position: 'absolute', top: 0, right: 0 },
+});
