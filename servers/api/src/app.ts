@@ -12,6 +12,7 @@ import { authRoutes } from './routes/auth.routes';
 import { eventRoutes } from './routes/event.routes';
 import { guideRoutes } from './routes/guide.routes';
 import { healthRoutes } from './routes/health.routes';
+import { itineraryRoutes } from './routes/itinerary.routes';
 import { locationRoutes } from './routes/location.routes';
 import { pageRoutes } from './routes/page.routes';
 import { photoRoutes } from './routes/photo.routes';
@@ -39,6 +40,7 @@ const ROUTE_PLUGINS = [
   weatherRoutes,
   eventRoutes,
   guideRoutes,
+  itineraryRoutes,
   authRoutes,
   accountRoutes,
   subscriptionRoutes,

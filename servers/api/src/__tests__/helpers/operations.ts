@@ -33,6 +33,15 @@ export function createOperationInputs({
     'GET /events/{id}': { path: { id: eventId } },
     'GET /events/{id}/places-open-after': { path: { id: eventId } },
     'GET /guide': { query: { cityKey: 'vienna' } },
+    'POST /itineraries': {
+      body: {
+        ...VIENNA_CENTER,
+        startsAt: '2027-02-04T09:00:00Z',
+        endsAt: '2027-02-04T21:00:00Z',
+        requiredPlaceIds: [placeId],
+        requiredEventIds: [eventId],
+      },
+    },
     'POST /auth/request': { body: { email: OPERATION_EMAIL } },
     'POST /auth/verify': { body: { email: OPERATION_EMAIL, code: '123456' } },
     'GET /me': {},

@@ -85,6 +85,7 @@ const ACCESS_RULES = [
   ['GET /events/{id}', {}, allowPremium(200)],
   ['GET /events/{id}/places-open-after', {}, allowPremium(200)],
   ['GET /guide', {}, allowPremium(200)],
+  ['POST /itineraries', {}, allowPremium(200)],
   // The last two requests exceed the limit of five codes for one address.
   [
     'POST /auth/request',

@@ -28,6 +28,22 @@ export function requirePremium(
   return user;
 }
 
+export function validatePlannedTime(
+  parameterName: string,
+  instant: Date,
+  now: Date,
+): void {
+  const daysAhead = (instant.getTime() - now.getTime()) / DAY_MS;
+  // The margin of one day covers any hour of today and of the last selectable day.
+  const isInRange = daysAhead >= -1 && daysAhead < PLAN_AHEAD_DAYS + 1;
+  if (!isInRange) {
+    throw createInvalidParameterError(
+      parameterName,
+      `must be between today and ${PLAN_AHEAD_DAYS} days ahead`,
+    );
+  }
+}
+
 /** Returns the instant that a request is about: its `referenceTime`, else the current time. */
 export function resolveReferenceTime(
   clock: Clock,
@@ -40,14 +56,6 @@ export function resolveReferenceTime(
   }
   requirePremium(user, 'referenceTime');
   const instant = new Date(referenceTime);
-  const daysAhead = (instant.getTime() - now.getTime()) / DAY_MS;
-  // The margin of one day covers any hour of today and of the last selectable day.
-  const isInRange = daysAhead >= -1 && daysAhead < PLAN_AHEAD_DAYS + 1;
-  if (!isInRange) {
-    throw createInvalidParameterError(
-      'referenceTime',
-      `must be between today and ${PLAN_AHEAD_DAYS} days ahead`,
-    );
-  }
+  validatePlannedTime('referenceTime', instant, now);
   return instant;
 }
