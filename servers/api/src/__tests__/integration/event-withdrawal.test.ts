@@ -83,6 +83,24 @@ test('the rest of a series is removed at once by an override without a title', a
   expect(await selectEvents(database)).toHaveLength(1);
 });
 
+test.each(['Board Meeting', 'Office Closed', 'Private Event'])(
+  'stored events titled "%s" are removed without tripping the loss guard',
+  async title => {
+    const city = createCityDirectory(database, {
+      feed: createGalaFeed(...SERIES_LINES),
+    });
+    await city.syncSources({ events: [{ source: 'feed', name: 'Calendar' }] });
+    // Release 1.0.0 stored such rows.
+    await database.query('UPDATE source_events SET title = $1', [title]);
+    city.writeFile('feed', createGalaFeed(...SERIES_LINES, `SUMMARY:${title}`));
+    const [sourceId] = await listSourceIds(database, ['events']);
+
+    await refreshSource({ database, clock: createTestClock() }, sourceId);
+
+    expect(await selectEvents(database)).toEqual([]);
+  },
+);
+
 test('cancelled events that were never listed do not offset a loss', async () => {
   const cancelledEvents = range(20).map(number =>
     createVevent(`SUMMARY:Quiz ${number}`, 'STATUS:CANCELLED'),

@@ -1,18 +1,19 @@
 import { expect, test } from 'vitest';
-import {
-  findUnlistedReason,
-  normalizeAllDayTimes,
-} from '../../importers/event/event-listing';
+import { createTextAnalyzer } from '../../importers/event/event-text-analysis';
+import { UNLISTED_REASONS } from '../../parsers/events/event-feed';
 
 function findReason(fields) {
-  const event = {
+  const analyzeText = createTextAnalyzer({ source: 'feed', name: 'Calendar' });
+  return analyzeText({
     title: 'Gala',
+    description: '',
+    categoryNames: [],
     venueName: '',
-    startsAt: new Date('2027-03-05'),
-    endsAt: null,
+    priceText: null,
+    url: null,
+    isAllDay: false,
     ...fields,
-  };
-  return findUnlistedReason(event, new Date('2027-03-01'));
+  }).unlistedReason;
 }
 
 test.each([
@@ -23,29 +24,66 @@ test.each([
   [{ title: 'Bar closed for repairs' }, 'a closure notice, not an event'],
   [{ venueName: 'Virtual (Zoom)' }, 'online only'],
   [{ venueName: 'https://meet.example/gala' }, 'online only'],
-  [{ startsAt: new Date('2027-02-01') }, 'already ended'],
+  [{ venueName: 'Virtual Events' }, 'online only'],
+  [{ description: 'Join us on Zoom.' }, 'online only'],
 ])('%j is not listed, as "%s"', (fields, expected) => {
   expect(findReason(fields)).toBe(expected);
 });
 
 test.each([
   { title: 'Cancelled Plans: A Comedy' },
+  { title: 'CANCELLED PLANS' },
   { title: 'Behind Closed Doors' },
   { title: 'Closed-captioned screening' },
   { venueName: 'Virtual Reality Arcade' },
+  { title: 'Board Game Night' },
+  { title: 'Board Games Club Meeting' },
+  { title: 'Create a Vision Board' },
+  { title: 'The Velvet Council', categoryNames: ['Concert'] },
+  { title: 'The Meeting', priceText: '$20' },
+  { title: 'Office Hours', venueName: 'Comedy Cellar' },
+  { title: 'No Class', categoryNames: ['Concert'] },
+  { title: 'Closed Monday', categoryNames: ['Comedy'] },
+  { title: 'Writing on Deadline' },
+  { title: 'Planning Commission Open House' },
+  { title: 'No School Day Camp' },
+  { title: 'Pottery (registration closed)' },
+  { title: "New Year's Eve" },
+  { title: 'Canada Day', isAllDay: true, venueName: 'Harbour Park' },
+  { title: 'Virtual Reality Demo' },
+  { title: 'Virtual Ghosts', venueName: 'The Cellar' },
+  { title: 'Staying Safe Online', venueName: 'Central Library' },
+  { title: 'Yoga (in person or online)' },
+  { venueName: 'Zoom and Room 2' },
+  { venueName: 'Room 2 / Zoom' },
+  { venueName: 'Online', description: 'Attend in person or from home.' },
+  { venueName: 'https://tickets.example/gala' },
 ])('%j is listed', fields => {
   expect(findReason(fields)).toBeNull();
 });
 
-test('00:00 to 23:59 local time is all-day', () => {
-  const times = {
-    startsAt: new Date('2027-03-04T23:00Z'),
-    endsAt: new Date('2027-03-05T22:59:59Z'),
-    isAllDay: false,
-  };
+test.each([
+  ['CANCELLED Bike ride', 'cancelled'],
+  ['Star party CANCELLED', 'cancelled'],
+  ['No skating session today', 'notice'],
+  ['Town Offices Closed', 'closure'],
+  ['Library closes at 3pm', 'closure'],
+  ['Office open 9:00 - 4:00', 'notice'],
+  ['No School - all buildings', 'notice'],
+  ['Grant application deadline', 'deadline'],
+  ['Nominations due', 'deadline'],
+  ['Planning Commission Meeting', 'meeting'],
+  ['Music Committee Meeting', 'meeting'],
+  ['Board of Elections', 'meeting'],
+  ['Private Event', 'booking'],
+  ['Book club (online)', 'online'],
+  ['Composting webinar', 'online'],
+])('the title "%s" is not listed, as %s', (title, reasonKey) => {
+  expect(findReason({ title })).toBe(UNLISTED_REASONS[reasonKey]);
+});
 
-  expect(normalizeAllDayTimes(times, 'Europe/Vienna')).toMatchObject({
-    endsAt: new Date('2027-03-05T23:00Z'),
-    isAllDay: true,
-  });
+test("a holiday's name without a time or venue is not listed", () => {
+  expect(findReason({ title: 'Labour Day (observed)', isAllDay: true })).toBe(
+    UNLISTED_REASONS.holiday,
+  );
 });

@@ -1,8 +1,10 @@
 import { expect, test } from 'vitest';
 import {
+  findEventPrice,
   findPriceInText,
   parsePriceField,
 } from '../../parsers/events/event-price';
+import { getOfferPriceText } from '../../parsers/events/json-ld-price';
 
 test.each([
   ['COVER: $15 ($5 for members)', '$15'],
@@ -21,6 +23,23 @@ test.each([
   ['Admission is free; donations are welcome.', 'Free'],
   ['Free and open to the public', 'Free'],
   ['Eintritt frei!', 'Free'],
+  ['Doors 9pm $15', '$15'],
+  ['$5 cash cover', '$5'],
+  ['The drop-in fee is $18.', '$18'],
+  ['Tickets range from $25 to $40', '$25 to $40'],
+  ['Members: $40 | Non-members: $50', '$50'],
+  ['Free for members; $15 non-members', '$15'],
+  ['Tickets $65 General Admission $50 Members', '$65'],
+  ['Parking fee $5. Admission is free.', 'Free'],
+  ['Cost: $0', 'Free'],
+  ['Cost: 25-45. An evening of song.', '25-45'],
+  ['Suggested donation of $5', '$5 suggested'],
+  ['Back room, 7:30-10pm PWYC', 'Pay what you can'],
+  ['Free Tickets: seller https://tickets.example/1', 'Free'],
+  ['This is a free event, but please reserve a seat.', 'Free'],
+  ['Free, no reservation required', 'Free'],
+  ['Entrée libre', 'Free'],
+  ['入場無料', 'Free'],
 ])('%j states the price %s', (description, expected) => {
   expect(findPriceInText(description)).toBe(expected);
 });
@@ -40,6 +59,18 @@ test.each([
   'Drink tickets $5',
   'Tickets $5 off with a student card',
   'Win $500!',
+  'Our speaker raised $30M.',
+  'From 9pm $5 pints',
+  'Includes a $2 service fee',
+  'An alcohol-free event',
+  'A smoke free event',
+  'Feel free to attend in costume',
+  'Parking for the event is free',
+  'Admission is free for kids',
+  'Members enjoy free admission',
+  'The tour is free with museum admission',
+  'Win free tickets',
+  'Kids free',
 ])('%j states no admission price', description => {
   expect(findPriceInText(description)).toBeNull();
 });
@@ -48,8 +79,51 @@ test.each([
   ['€12 / €8 reduced', '€12 / €8 reduced'],
   ['0,00 €', 'Free'],
   ['FREE', 'Free'],
+  ['Free!', 'Free'],
+  ['$0.00 USD', 'Free'],
+  ['$0 – $0', 'Free'],
+  ['No charge', 'Free'],
+  ['Free of charge', 'Free'],
+  ['Free admission', 'Free'],
+  ['Free (registration required)', 'Free'],
+  ['Free with RSVP', 'Free'],
+  ['Free, 19+', 'Free'],
+  ['Gratuit', 'Free'],
+  ['Free for members', 'Free for members'],
+  ['Free (under 12)', 'Free (under 12)'],
+  ['Free (students)', 'Free (students)'],
+  ['Free with admission', 'Free with admission'],
+  ['Free – $20', 'Free – $20'],
+  ['Free - 20', 'Free - 20'],
   ['n/a', null],
   ['', null],
 ])('the price field %j is %j', (text, expected) => {
   expect(parsePriceField(text)).toBe(expected);
+});
+
+test.each([
+  [{ title: 'Yoga in the park (free)' }, 'Free'],
+  [{ categoryNames: ['Music', 'Free'] }, 'Free'],
+  [{ title: 'Free concert', priceText: '$5' }, '$5'],
+  [{ title: 'Free Willy' }, null],
+  [{ title: '$10 Martinis' }, null],
+  [{ categoryNames: ['Gluten Free'] }, null],
+])('an event with %j has the price %j', (fields, expected) => {
+  const event = {
+    title: 'Gala',
+    description: '',
+    categoryNames: [],
+    priceText: null,
+  };
+
+  expect(findEventPrice({ ...event, ...fields })).toBe(expected);
+});
+
+test.each([
+  [{ isAccessibleForFree: 'https://schema.org/True' }, 'Free'],
+  [{ offers: { price: 'No cost' } }, 'Free'],
+  [{ offers: [{ price: 'Free' }, { price: '$25' }] }, '$25'],
+  [{ offers: [{ price: 0 }, { price: '$25' }] }, '$25'],
+])('a JSON-LD event with %j has the price %j', (event, expected) => {
+  expect(getOfferPriceText(event)).toBe(expected);
 });

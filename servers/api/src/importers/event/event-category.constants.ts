@@ -1,95 +1,192 @@
 import type { EventCategoryId } from '@cityvane/shared';
 
-/** Comma-separated lists. Matching ignores letter case, accents and a plural "s". */
-interface CategoryKeywords {
+/**
+ * Comma-separated lists. Matching ignores letter case, accents and a plural "s". The longest phrase
+ * hides the words in it: "food bank" is not "food".
+ */
+export interface CategoryKeywords {
   categoryId: EventCategoryId;
-  /** Match whole words of a title or of a feed's category. */
+  /** Decide the category as whole words of a title or of a feed's category. */
   words: string;
-  /** Also match inside a word, for compounds and for scripts without spaces. */
-  substrings: string;
-  /** Ambiguous in a title, so they match only a feed's category. */
-  labels: string;
+  /** As `words`, but also inside a word, for compounds and for scripts without spaces. */
+  substrings?: string;
+  /** Ambiguous words, which count only when no word decides. */
+  hints?: string;
+  /** A hint that depends on a title's punctuation or word order. */
+  titlePattern?: RegExp;
 }
 
-/** Where several categories match, the first takes precedence: a "comedy festival" is comedy. */
+/** Phrases that contain a keyword and say nothing about the category. */
+export const NEUTRAL_PHRASES = `world class, first class, working class, middle class, class of, of course,
+  golf course, course dinner, family friendly, kid friendly, social media, social justice, social work,
+  social security, social science, social change, walk in, walk away, job market, stock market, study abroad,
+  all ages, learn more, read more, talk about, talk to, food truck, small talk, rock solid, state of the art,
+  adult children, pop up, young adult, run of, book now, book your, black box, performing arts center,
+  teen and adult, teens and adults, family and friends, friends and family, adults and children, social hall, craft room,
+  craft beer, club level, country club`;
+
+/**
+ * Where several rows match, the first takes precedence. Audience precedes format, and format
+ * precedes subject: a "jazz workshop" is a class, and a "comedy festival" is comedy.
+ */
 export const CATEGORY_KEYWORDS: CategoryKeywords[] = [
   {
-    categoryId: 'comedy',
-    words:
-      'comedy, comedian, improv, standup, stand-up show, stand-up night, humoriste',
-    substrings: 'kabarett, komiikka, お笑い, 漫才, 落語',
-    labels: 'stand-up, humor, humour, comedia, sketch',
-  },
-  {
-    categoryId: 'film',
-    words: 'film, movie, cinema, screening, documentary, kino, cine',
-    substrings:
-      'filmfest, filmabend, filmnacht, sommerkino, elokuva, 映画, 上映',
-    labels: 'filme, documentaries',
-  },
-  {
-    categoryId: 'festival',
-    words: 'fest, parade, carnival, carnaval, karneval, fête, festa',
-    substrings:
-      'festival, festivaali, straßenfest, stadtfest, volksfest, sommerfest, oktoberfest, 祭, まつり, フェス',
-    labels: 'celebration, feste, fiesta',
-  },
-  {
-    categoryId: 'music',
-    words: `music, concert, recital, orchestra, symphony, philharmonic, choir, jazz, blues, quartet,
-      quintet, band, dj, karaoke, techno, hip hop, reggae, songwriter, jam session, album release,
-      listening party, musique, música, concierto, concerto, chor, keikka`,
-    substrings:
-      'konzert, konsert, musik, musiikki, orchester, 音楽, コンサート, 演奏, ライブ',
-    labels:
-      'gig, rave, rock, pop, punk, folk, classical, klassik, electronic, club night',
-  },
-  {
-    categoryId: 'theatre',
-    words:
-      'theatre, opera, ballet, the musical, cabaret, burlesque, circus, drag show, teatro, oper, operette',
-    substrings:
-      'theater, ballett, teatteri, ooppera, 演劇, 歌舞伎, ミュージカル',
-    labels:
-      'dance, danse, danza, tanz, musical, drama, performing arts, spoken word, storytelling, bühne, spectacle',
-  },
-  {
-    categoryId: 'sport',
-    words: `sport, football, soccer, hockey, basketball, baseball, volleyball, tennis, rugby, cricket,
-      wrestling, marathon, triathlon, regatta, fun run, park run, parkrun, 5k, 10k, yoga, pilates,
-      tai chi, cycling, bike ride, skating, deporte`,
-    substrings: 'fußball, eishockey, urheilu, スポーツ, マラソン, 相撲, 野球',
-    labels:
-      'run, running, race, fitness, athletics, hiking, swimming, liikunta',
+    categoryId: 'other',
+    words: `food bank, food pantry, food drive, food distribution, food giveaway, pantry, soup kitchen,
+      blood drive, blood pressure, health screening, cancer screening, vaccine clinic, legal clinic, tax clinic,
+      support group, alcoholics anonymous, overeaters anonymous, al anon, worship, eucharist, compline, minyan,
+      shabbat service, church service, sunday service, morning service, morning prayer, phone bank, adoption event`,
+    substrings: 'gottesdienst',
   },
   {
     categoryId: 'family',
-    words: `kids, children, toddler, for families, family day, family fun, family workshop, storytime,
-      story time, puppet, enfants, niños, infantil, bambini, lasten`,
+    words: `kids, children, for kids, for children, your child, toddler, babies, baby time, babytime, preschool, preschooler, pre k, tots, tween,
+      teens, for youth, very young, young audiences, little explorers, little ones, school age, after school, afterschool, homeschool, pa day, p a day,
+      for families, family day, family fun, family workshop, family event, family program, family time,
+      family night, family movie, family film, family game, family concert, family craft, family art, family yoga,
+      family nature, family hike, family walk, family show, storytime, story time, story hour, puppet, lego, duplo,
+      playgroup, play group, playtime, lapsit, break camp, summer camp, day camp, art camp, nature camp, schools out, homework, youth group,
+      girl scout, cub scout, boy scout, enfants, niños, infantil, bambini, lasten`,
     substrings: 'kinder, familien, 子ども, こども, 親子',
-    labels: 'family, families, familie, famille, familia, perhe, lapset',
+    hints: `family, families, baby, infant, teen, youth, rhymes, camp, march break,
+      spring break, familie, famille, familia, perhe, lapset`,
+  },
+  {
+    categoryId: 'class',
+    words: `workshop, class, classes, masterclass, course, lesson, learn to, intro to, introduction to, for beginners,
+      tutorial, bootcamp, adult education, esl, cooking, figure drawing, life drawing, paint night,
+      paint and sip, paint sip, sip and paint, meditation, sound bath, yoga, pilates, tai chi, qigong, qi gong, zumba,
+      atelier, taller de, curso, kurs, kurssi`,
+    substrings:
+      'kochkurs, tanzkurs, malkurs, sprachkurs, työpaja, ワークショップ, 教室, 講座',
+    hints: `learn, training, beginner, intermediate, instructor, instruction, hands on, technique, how to, basics, fundamentals,
+      101, make your own, making, diy, craft, crafting, watercolor, watercolour, pottery, sewing, felting, weaving,
+      knitting, crochet, drawing, open studio, baking, all levels, supplies, materials, no experience, step by step,
+      education, mindfulness, teach, tech help, introductory, literacy, collage, embroidery`,
+  },
+  {
+    categoryId: 'social',
+    words: `trivia, quiz, bingo, karaoke, board game, boardgame, game night, games night, game club, gaming, chess,
+      mahjong, mah jongg, mahjongg, scrabble, poker, euchre, canasta, bridge club, dungeons, speed dating, mixer,
+      networking, happy hour, watch party, viewing party, meet greet, meet and greet, language exchange, potluck,
+      coffee hour, coworking, craft night, pub crawl, bar crawl, ribbon cutting, contra dance, square dance,
+      social dance, line dance, line dancing, swing dance, ballroom dance, ecstatic dance, milonga`,
+    substrings: 'stammtisch, spieleabend, 交流会',
+  },
+  {
+    categoryId: 'talk',
+    words: `talk, lecture, seminar, symposium, colloquium, panel discussion, keynote, in conversation, conversation with,
+      book club, bookclub, book group, book discussion, book launch, book signing, reading group, author, poetry,
+      fireside chat, lunch and learn, lunch learn, info session, information session, bible study, torah study, charla`,
+    substrings: 'vortrag, lesung, luento, 講演',
+    hints: `discussion, discuss, speaker, panel, panelist, presentation, conference, summit, forum, conversation, book,
+      novel, memoir, reading, literary, poet, writer, writing group, professor, historian, q a`,
+  },
+  {
+    categoryId: 'comedy',
+    words:
+      'comedy, comedian, improv, standup, stand up show, stand up night, stand up comic, humoriste',
+    substrings: 'kabarett, komiikka, お笑い, 漫才, 落語',
+    hints:
+      'stand up, humor, humour, comedia, sketch, joke, laugh, hilarious, funny, funniest',
+  },
+  {
+    categoryId: 'film',
+    words:
+      'film, movie, cinema, screening, documentary, double feature, 35mm, kino, cine',
+    substrings:
+      'filmfest, filmabend, filmnacht, sommerkino, elokuva, 映画, 上映',
+    hints:
+      'filme, documentaries, subtitles, big screen, cult classic, filmmaker, imax',
+    titlePattern: /\((19[2-9]|20[0-2])\d\)$/,
+  },
+  {
+    categoryId: 'outdoor',
+    words: `hike, hiking, hiker, walk, walking tour, guided tour, garden tour, ghost tour, history tour, house tour,
+      museum tour, gallery tour, public tour, daily tour, winery tour, brewery tour, boat tour, bus tour, studio tour,
+      highlights tour, birding, birdwatching, bird watching, birdwalk, bird count, kayak, kayaking, canoe, snowshoe,
+      snowshoeing, stargazing, star party, foraging, forest bathing, volunteer workday, randonnée, visite guidée,
+      visita guiada, führung`,
+    substrings:
+      'stadtführung, wanderung, spaziergang, rundgang, ハイキング, 散策',
+    hints: `outdoor, trail, nature, naturalist, wildlife, bird, forest, habitat, walking, stroll, paddle, binoculars,
+      trailhead, trek, saunter, telescope, field trip, cleanup, clean up, planting, ranger`,
+  },
+  {
+    categoryId: 'music',
+    words: 'concert, recital, concierto, keikka',
+    substrings: 'konzert, konsert, コンサート',
+  },
+  {
+    categoryId: 'festival',
+    words: 'fest, parade, carnival, carnaval, karneval, fête, festa, matsuri',
+    substrings:
+      'festival, festivaali, straßenfest, stadtfest, volksfest, sommerfest, winterfest, oktoberfest, 祭, まつり, フェス',
+    hints: 'feste, fiesta, festivities, fireworks, mardi gras, lunar new year',
+  },
+  {
+    categoryId: 'music',
+    words: `music, orchestra, symphony, philharmonic, choir, chorus, chorale, choral, a cappella, jazz, blues, bluegrass,
+      trio, quartet, quintet, band, dj, techno, hip hop, reggae, songwriter, jam session, irish session, open mic,
+      album release, ep release, record release, listening party, tribute band, pianist, guitarist, violinist,
+      musique, música, concerto, chor`,
+    substrings: 'musik, musiikki, orchester, 音楽, 演奏, ライブ',
+    hints: `gig, dinner show, live at, w, harpist, rave, rock, pop, punk, folk, metal, hardcore, indie, funk, soul, disco, americana, r b, classical, klassik,
+      electronic, club night, album, song, singer, sing, singing, vocals, vocalist, musician, guitar, piano, violin,
+      cello, organ, drums, bass, fiddle, banjo, saxophone, acoustic, ensemble, composer, jam, tribute, unplugged, duo,
+      bandcamp, spotify, vinyl, world tour, anniversary tour, american tour, spring tour, winter tour`,
+    titlePattern: /(:| [-–—]) .* tour( \d{4})?$/i,
+  },
+  {
+    categoryId: 'theatre',
+    words: `theatre, opera, ballet, the musical, a new musical, spring musical, cabaret, burlesque, circus, cirque,
+      drag show, drag brunch, magic show, staged reading, dance company, shakespeare, pantomime, teatro, oper, operette`,
+    substrings:
+      'theater, ballett, teatteri, ooppera, 演劇, 歌舞伎, ミュージカル',
+    hints: `danse, danza, tanz, musical, drama, performing arts, spoken word, storytelling, bühne, spectacle, broadway,
+      playwright, touring, players present, theatrical, directed by, tony award, choreographer, choreography, magician, illusionist, cast, drag`,
+  },
+  {
+    categoryId: 'sport',
+    words: `sport, athletic, football, soccer, hockey, basketball, baseball, softball, volleyball, tennis, rugby, cricket,
+      lacrosse, golf, ping pong, pickleball, badminton, dodgeball, bowling, gymnastics, swimming, rowing, track and field,
+      track field, cross country, wrestling, boxing, ufc, wwe, mma, rodeo, roller derby, half marathon, triathlon, regatta,
+      fun run, park run, parkrun, run club, group run, trail run, 5k, 10k, cycling, bike ride, group ride, skating, deporte`,
+    substrings: 'fußball, eishockey, urheilu, スポーツ, マラソン, 相撲, 野球',
+    hints: `vs, v, run, running, runners, marathon, race, ride, bike, fitness, workout, exercise, swim, skate, tournament,
+      championship, fencing, invitational, playoff, league, track, liikunta`,
   },
   {
     categoryId: 'fair',
-    words: `market, bazaar, expo, trade show, funfair, art fair, book fair, craft fair, record fair,
-      street fair, antique fair, antiques fair, vintage fair, holiday fair, marché, foire, brocante,
-      mercado, mercato, feria, fiera`,
+    words: `market, bazaar, expo, trade show, funfair, art fair, book fair, craft fair, record fair, street fair,
+      antique fair, antiques fair, vintage fair, holiday fair, county fair, state fair, job fair, career fair,
+      health fair, resource fair, science fair, book sale, plant sale, yard sale, rummage sale, garage sale,
+      craft show, antiques show, car show, home show, swap, marché, foire, brocante, mercado, mercato, feria, fiera`,
     substrings: 'markt, buchmesse, markkinat, messut, マーケット, マルシェ',
-    labels: 'fair, convention, messe, märkte',
+    hints: 'fairs, convention, vendor, exhibitor, booth, messe, märkte',
+    titlePattern: /\bfair( \d{4})?( at | in |$|[:!]| [-–—(])/i,
   },
   {
     categoryId: 'food',
-    words:
-      'food, tasting, brunch, dinner, supper, cooking, baking, culinary, barbecue, bbq, dégustation, degustación',
+    words: `food, tasting, brunch, dinner, supper, culinary, barbecue, bbq, cook off, fish fry, pancake breakfast,
+      afternoon tea, high tea, wine pairing, beer release, restaurant week, dégustation, degustación`,
     substrings:
-      'gastronom, kulinari, verkostung, weinprobe, kochkurs, ruoka, グルメ, 料理',
-    labels: 'drink, dining, wine, beer, cocktail, essen, comida',
+      'gastronom, kulinari, verkostung, weinprobe, ruoka, グルメ, 料理',
+    hints:
+      'dining, wine, beer, cocktail, chef, menu, pairing, lunch, breakfast, tea, chocolate, cheese, feast, essen, comida',
   },
   {
     categoryId: 'exhibition',
-    words:
-      'exhibition, exhibit, art show, retrospective, vernissage, biennale, exposition, exposición, mostra',
+    words: `exhibition, exhibit, art show, opening reception, artist reception, quilt show, retrospective, vernissage, biennale, exposition,
+      exposición, mostra`,
     substrings: 'ausstellung, näyttely, 展覧, 展示, 企画展, 特別展',
-    labels: 'art, gallery, galleries, museum, kunst, arte, taide',
+    hints: `art, visual art, gallery, galleries, on view, artwork, paintings, sculpture, photographs, installation, curator,
+      kunst, arte, taide`,
+  },
+  {
+    categoryId: 'social',
+    words: 'social, party, get together',
+    hints:
+      'meetup, meet up, club, salsa, bachata, prom, puzzle, reunion, games, gala, mingle, socialize, meet new people, new friends, singles, hang out, gathering, open house, dancing, knit',
   },
 ];

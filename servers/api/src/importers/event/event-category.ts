@@ -1,60 +1,136 @@
 import { EVENT_CATEGORY_IDS, type EventCategoryId } from '@cityvane/shared';
-import type { FeedEvent } from '../../types/event.types';
+import { maxBy, sortBy, sumBy, uniq } from 'es-toolkit';
+import type { EventSourceEntry } from '../../types/city.types';
+import type { EventDetails } from '../../types/event.types';
 import { normalizeName } from '../../utils/text.utils';
-import { CATEGORY_KEYWORDS } from './event-category.constants';
-import { getVenueKey } from './venue-name';
+import { findAudience } from './event-audience';
+import {
+  matchCategoryKeywords,
+  matchTitlePatterns,
+  matchVenueKeywords,
+  type CategoryMatch,
+} from './event-category-match';
 
-/** A lesson labelled "Art" or "Dance" is not an exhibition or a performance. */
-const LESSON_TITLE_PATTERN =
-  /\b(workshops?|class|classes|course|lessons?|learn to|camp)\b|kurs\b/;
-const AUDIENCE_CATEGORY_IDS: EventCategoryId[] = ['exhibition', 'theatre'];
+/** The rest of a description is mostly biographies, directions and other events. */
+const DESCRIPTION_LENGTH = 700;
 
-function toAlternatives(keywords: string): string {
-  return keywords.split(',').map(normalizeName).join('|');
+/** What a keyword adds to its category's score, by the field in which it occurs. */
+const FIELD_WEIGHTS = {
+  title: { word: 6, hint: 3 },
+  labels: { word: 5, hint: 3 },
+  venue: { word: 4, hint: 0 },
+  source: { word: 3, hint: 1 },
+  description: { word: 2, hint: 1 },
+};
+const MIN_SCORE = 3;
+
+/** A title under these labels is the name of an act, in which any word can occur. */
+const ACT_CATEGORY_IDS: EventCategoryId[] = ['music', 'comedy'];
+
+type Field = keyof typeof FIELD_WEIGHTS;
+type Evidence = CategoryMatch & { field: Field };
+type Source = Pick<EventSourceEntry, 'name' | 'category'>;
+
+/** Returns a link's directories, such as "concerts" in /concerts/123-the-band. */
+function getUrlDirectories(url: string | null): string {
+  return url?.match(/(?<=\/)[a-z]+(?=\/.)/g)?.join(' ') ?? '';
 }
 
-function createKeywordPattern(words: string, substrings: string): RegExp {
-  return new RegExp(
-    `(^| )(${toAlternatives(words)})s?( |$)|${toAlternatives(substrings)}`,
+function collectEvidence(event: EventDetails, source: Source): Evidence[] {
+  // A lecture at the "Music Hall" is not music, so the venue's name counts only as the venue.
+  const venueName =
+    event.venueName === event.title
+      ? ''
+      : normalizeName(event.venueName.split('(')[0] ?? '').replace(/^the /, '');
+  const matchText = (text: string): CategoryMatch[] =>
+    matchCategoryKeywords(
+      ` ${normalizeName(text)} `.replaceAll(` ${venueName} `, ' '),
+    );
+  const matchesByField: [Field, CategoryMatch[]][] = [
+    ['title', matchText(event.title)],
+    ['title', matchTitlePatterns(event.title)],
+    ['labels', uniq(event.categoryNames.flatMap(matchText))],
+    [
+      'venue',
+      matchVenueKeywords(normalizeName(event.venueName || source.name)),
+    ],
+    ['source', matchText(`${source.name} ${getUrlDirectories(event.url)}`)],
+    ['description', matchText(event.description)],
+  ];
+  return matchesByField.flatMap(([field, matches]) =>
+    matches.map(match => ({ ...match, field })),
   );
 }
 
-const CATEGORY_PATTERNS = CATEGORY_KEYWORDS.map(
-  ({ categoryId, words, substrings, labels }) => ({
-    categoryId,
-    titlePattern: createKeywordPattern(words, substrings),
-    labelPattern: createKeywordPattern(`${words}, ${labels}`, substrings),
-  }),
-);
+/** Returns the categories that `field` names unambiguously, in order of precedence. */
+function listNamedCategories(
+  evidence: Evidence[],
+  field: Field,
+): EventCategoryId[] {
+  const matches = evidence.filter(
+    match => match.field === field && !match.isHint,
+  );
+  return uniq(sortBy(matches, ['rowIndex']).map(match => match.categoryId));
+}
 
-/** In order of precedence: the feed's categories, then the title, then `sourceCategoryId`. */
+function findHighestScoring(evidence: Evidence[]): EventCategoryId | undefined {
+  const getScore = (categoryId: EventCategoryId): number =>
+    sumBy(
+      evidence.filter(match => match.categoryId === categoryId),
+      ({ field, isHint }) => FIELD_WEIGHTS[field][isHint ? 'hint' : 'word'],
+    );
+  const categoryIds = uniq(evidence.map(match => match.categoryId));
+  return maxBy(
+    categoryIds.filter(categoryId => getScore(categoryId) >= MIN_SCORE),
+    getScore,
+  );
+}
+
+function findNamedCategory(evidence: Evidence[]): EventCategoryId | undefined {
+  const labelIds = listNamedCategories(evidence, 'labels');
+  const titleIds = listNamedCategories(evidence, 'title');
+  if (labelIds.length === 0) {
+    return titleIds[0];
+  }
+  if (labelIds.includes('family')) {
+    return 'family';
+  }
+  const isAct = labelIds.some(id => ACT_CATEGORY_IDS.includes(id));
+  return isAct
+    ? (titleIds.find(id => labelIds.includes(id)) ??
+        findHighestScoring(
+          evidence.filter(match => labelIds.includes(match.categoryId)),
+        ))
+    : (titleIds[0] ?? findHighestScoring(evidence));
+}
+
+/**
+ * In order of precedence: a category id in the feed, an audience of children, a word in the feed's
+ * labels or the title, the source's `category`, and the highest score over all fields.
+ */
 export function categorizeEvent(
-  event: Pick<FeedEvent, 'title' | 'categoryNames' | 'venueName'>,
-  sourceCategoryId: EventCategoryId = 'other',
+  event: EventDetails,
+  source: Source,
 ): EventCategoryId {
   const labels = event.categoryNames.map(normalizeName).filter(Boolean);
   const statedId = EVENT_CATEGORY_IDS.find(id => id === labels.join());
-  if (statedId) {
+  if (statedId && statedId !== 'other') {
     return statedId;
   }
-  // A lecture at the "Music Hall" is not music, so the venue's name is ignored.
-  const venueKey = getVenueKey(event.venueName);
-  const topicLabels = labels.filter(label => getVenueKey(label) !== venueKey);
-  const title = ` ${normalizeName(event.title)} `.replace(` ${venueKey} `, ' ');
-
-  const isLesson = LESSON_TITLE_PATTERN.test(title);
-  const labelMatches = CATEGORY_PATTERNS.filter(
-    ({ categoryId, titlePattern, labelPattern }) => {
-      const pattern =
-        isLesson && AUDIENCE_CATEGORY_IDS.includes(categoryId)
-          ? titlePattern
-          : labelPattern;
-      return topicLabels.some(label => pattern.test(label));
-    },
+  const description = event.description
+    .slice(0, DESCRIPTION_LENGTH)
+    .replace(/https?:\/\/\S+/g, '');
+  const audience = findAudience(event.title, description);
+  if (audience === 'children') {
+    return 'family';
+  }
+  const evidence = collectEvidence({ ...event, description }, source).filter(
+    match => audience !== 'adults' || match.categoryId !== 'family',
   );
-  const candidates = labelMatches.length > 0 ? labelMatches : CATEGORY_PATTERNS;
-  const match =
-    candidates.find(({ titlePattern }) => titlePattern.test(title)) ??
-    labelMatches[0];
-  return match?.categoryId ?? sourceCategoryId;
+  return (
+    findNamedCategory(evidence) ??
+    source.category ??
+    findHighestScoring(evidence) ??
+    'other'
+  );
 }

@@ -1,62 +1,77 @@
-import { MINUTE_MS } from '@cityvane/shared';
+import { FREE_PRICE_TEXT, type EventCategoryId } from '@cityvane/shared';
 import { UNLISTED_REASONS } from '../../parsers/events/event-feed';
-import type { EventTimes, FeedEvent } from '../../types/event.types';
-import { toLocalTime } from '../../utils/timezone.utils';
+import type { EventDetails } from '../../types/event.types';
+import { normalizeName } from '../../utils/text.utils';
+import { NOTICE_RULES } from './event-notice.constants';
+import { isOnlineOnly } from './event-online';
 
 const CANCELLED =
   'cancell?ed|postponed|abgesagt|entfällt|annulée?|cancelad[oa]|annullat[oa]|peruttu|中止';
 
 /** Many calendars mark a cancellation only in the title: "CANCELLED: Gala", "Gala (postponed)". */
 const CANCELLED_TITLE_PATTERN = new RegExp(
-  String.raw`(^|[-–—:*|([【] ?)(${CANCELLED})( ?($|[-–—:!*|)\]】])| (to|until|due) )`,
+  String.raw`(^|[-–—:*|([【] ?)(${CANCELLED})( ?($|[-–—:!*|)\]】])| (to|until|due|for) )`,
   'i',
 );
 
-/** "CLOSED - Happy holidays" and "Bar closed for repairs", but not "Behind Closed Doors". */
-const CLOSURE_TITLE_PATTERN =
-  /^[ *]*(closed|geschlossen|fermé|cerrado|suljettu|休館日?)( ?($|[–—:!*(])| -)|\bclosed (for|from|today|until|due)\b|\bclosing early\b/i;
+/** Capitals set the marker off from a title in mixed case: "CANCELLED Bike Ride". */
+const CAPITALIZED_MARKER_PATTERN =
+  /^(CANCELL?ED|POSTPONED) (?=.*\p{Ll})| (CANCELL?ED|POSTPONED)$(?<=\p{Ll}.*)/u;
 
-const ONLINE_VENUE_PATTERN =
-  /^(https?:\/\/\S+|((via|on) )?(online|virtual|zoom|webinar|live ?stream|google meet|microsoft teams|オンライン)( (event|only|meeting|class|via \w+|\(.*\)))?)$/i;
+const SEGMENT_SEPARATOR_PATTERN = /[–—|*!()[\]【】]|:(?!\d)| -|- /;
 
-/** Returns why a well-formed event is not listed, or null if it is. */
-export function findUnlistedReason(
-  event: FeedEvent,
-  from: Date,
-): string | null {
-  if ((event.endsAt ?? event.startsAt) < from) {
-    return UNLISTED_REASONS.ended;
+const PERFORMANCE_LABEL_PATTERN =
+  /^(concerts?|(live )?music|comedy|films?|screening|theat(er|re))$/i;
+
+interface CategorizedEvent extends EventDetails {
+  categoryId: EventCategoryId;
+  isAllDay: boolean;
+}
+
+/** The title of a performance is a name, which can read like any notice. */
+function isLabelledPerformance({ categoryNames }: EventDetails): boolean {
+  return categoryNames.some(name =>
+    PERFORMANCE_LABEL_PATTERN.test(name.trim()),
+  );
+}
+
+function findNoticeReason(event: CategorizedEvent): string | null {
+  if (isLabelledPerformance(event)) {
+    return null;
   }
-  if (CANCELLED_TITLE_PATTERN.test(event.title)) {
+  const title = normalizeName(event.title);
+  const segments = event.title
+    .split(SEGMENT_SEPARATOR_PATTERN)
+    .map(normalizeName);
+  const isTicketed = (event.priceText ?? FREE_PRICE_TEXT) !== FREE_PRICE_TEXT;
+  const conditions = {
+    uncategorized: event.categoryId === 'other' && !isTicketed,
+    dateOnly: event.isAllDay && !event.venueName && !event.priceText,
+  };
+  const rule = NOTICE_RULES.find(
+    ({ pattern, exception, condition }) =>
+      (!condition || conditions[condition]) &&
+      segments.some(segment => pattern.test(segment)) &&
+      !exception?.test(title),
+  );
+  return rule?.reason ?? null;
+}
+
+/** Returns why an event's text keeps it from being listed, or null if it is listed. */
+export function findUnlistedReason(event: CategorizedEvent): string | null {
+  if (splitAtCancellationMarker(event.title).length > 1) {
     return UNLISTED_REASONS.cancelled;
   }
-  if (CLOSURE_TITLE_PATTERN.test(event.title)) {
-    return UNLISTED_REASONS.closure;
-  }
-  return ONLINE_VENUE_PATTERN.test(event.venueName)
-    ? UNLISTED_REASONS.online
-    : null;
+  return (
+    findNoticeReason(event) ??
+    (isOnlineOnly(event) ? UNLISTED_REASONS.online : null)
+  );
 }
 
 /** Returns the text on each side of a marker such as "CANCELLED:", or the whole `title` if it has none. */
 export function splitAtCancellationMarker(title: string): string[] {
-  return title.replace(CANCELLED_TITLE_PATTERN, '\n').split('\n');
-}
-
-/** Some calendars write an all-day event as 00:00 to 23:59. */
-export function normalizeAllDayTimes(
-  { startsAt, endsAt, isAllDay }: EventTimes,
-  timezone: string,
-): EventTimes {
-  const formatTime = (instant: Date): string =>
-    toLocalTime(instant, timezone).format('HH:mm');
-  if (
-    !endsAt ||
-    formatTime(endsAt) !== '23:59' ||
-    formatTime(startsAt) !== '00:00'
-  ) {
-    return { startsAt, endsAt, isAllDay };
-  }
-  const nextMinute = Math.floor(endsAt.getTime() / MINUTE_MS) + 1;
-  return { startsAt, endsAt: new Date(nextMinute * MINUTE_MS), isAllDay: true };
+  return title
+    .replace(CANCELLED_TITLE_PATTERN, '\n')
+    .replace(CAPITALIZED_MARKER_PATTERN, '\n')
+    .split('\n');
 }

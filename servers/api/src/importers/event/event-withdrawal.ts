@@ -1,15 +1,14 @@
-import { compact } from 'es-toolkit';
+import { compact, omit } from 'es-toolkit';
 import { listUpcomingSourceTitles } from '../../db/repositories/event-import.repository';
 import { UNLISTED_REASONS } from '../../parsers/events/event-feed';
 import type { SkippedRecord, WriteContext } from '../../types/import.types';
 import { normalizeName } from '../../utils/text.utils';
 import { splitAtCancellationMarker } from './event-listing';
 
-const WITHDRAWAL_REASONS = [
-  UNLISTED_REASONS.cancelled,
-  UNLISTED_REASONS.online,
-  UNLISTED_REASONS.private,
-];
+/** The feed still has these records, so their loss is no sign of a truncated file. */
+const WITHDRAWAL_REASONS = Object.values(
+  omit(UNLISTED_REASONS, ['ended', 'noOccurrence', 'superseded']),
+);
 
 /** Returns the normalized titles that the feed's withdrawn events had while they were listed. */
 export function listWithdrawnTitles(

@@ -8,8 +8,6 @@ import {
 import { deleteUnusedPhotos } from '../../db/repositories/photo.repository';
 import { UNLISTED_REASONS } from '../../parsers/events/event-feed';
 import { parseEventFeed } from '../../parsers/events/event-feed.parser';
-import { findPriceInText } from '../../parsers/events/event-price';
-import { summarizeDescription } from '../../parsers/events/event-text';
 import type { EventSourceEntry } from '../../types/city.types';
 import type {
   EventFeed,
@@ -23,14 +21,14 @@ import type {
   SourceImporter,
   WriteContext,
 } from '../../types/import.types';
-import { categorizeEvent } from './event-category';
+import { normalizeAllDayTimes } from './event-all-day';
 import {
   readEventImages,
   writeEventImages,
   type FeedImages,
 } from './event-images';
-import { findUnlistedReason, normalizeAllDayTimes } from './event-listing';
 import { publishCityEvents } from './event-publication';
+import { createTextAnalyzer, type TextAnalysis } from './event-text-analysis';
 import { countEventsWithTitle, listWithdrawnTitles } from './event-withdrawal';
 import { assertAnyUsableRecord } from '../source/record-validation';
 
@@ -59,20 +57,21 @@ function countReadableRecords({ events, skippedRecords }: EventFeed): number {
 
 function toSourceEvent(
   event: FeedEvent,
+  { categoryId, summary, priceText }: TextAnalysis,
   entry: EventSourceEntry,
   timezone: string,
   { imageByReference }: FeedImages,
 ): SourceEvent {
-  const { title, description, venueName, address, coordinates } = event;
+  const { title, venueName, address, coordinates } = event;
   return {
     ...normalizeAllDayTimes(event, timezone),
     title,
     venueName,
     address,
     coordinates,
-    categoryId: categorizeEvent(event, entry.category),
-    description: summarizeDescription(description, title),
-    priceText: event.priceText ?? findPriceInText(description),
+    categoryId,
+    description: summary,
+    priceText,
     sourceName: entry.name,
     sourceUrl: event.url ?? entry.url ?? '',
     imageId: imageByReference.get(event.imageReference)?.photoId ?? null,
@@ -95,10 +94,14 @@ async function readEvents(
   );
   assertAnyUsableRecord(countReadableRecords(feed), feed);
 
+  const analyzeText = createTextAnalyzer(entry);
   const events: FeedEvent[] = [];
   const skippedRecords = [...feed.skippedRecords];
   for (const event of feed.events) {
-    const reason = findUnlistedReason(event, range.from);
+    const reason =
+      (event.endsAt ?? event.startsAt) < range.from
+        ? UNLISTED_REASONS.ended
+        : analyzeText(event).unlistedReason;
     if (reason) {
       skippedRecords.push({ reason, label: event.title });
     } else {
@@ -108,7 +111,7 @@ async function readEvents(
   const images = await readEventImages(context, events);
   return {
     records: events.map(event =>
-      toSourceEvent(event, entry, city.timezone, images),
+      toSourceEvent(event, analyzeText(event), entry, city.timezone, images),
     ),
     images,
     skippedRecords: skippedRecords.concat(images.failures),

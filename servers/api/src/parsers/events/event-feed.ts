@@ -5,10 +5,15 @@ const MAX_OCCURRENCE_COUNT = 100_000;
 
 /** Why a well-formed event is not listed. Any other reason is a defect of the feed. */
 export const UNLISTED_REASONS = {
+  booking: 'a private booking',
   cancelled: 'cancelled or postponed',
   closure: 'a closure notice, not an event',
+  deadline: 'a deadline, not an event',
   ended: 'already ended',
+  holiday: 'a holiday, not an event',
+  meeting: 'an administrative meeting',
   noOccurrence: 'eventSchedule has no upcoming occurrence',
+  notice: 'an office or schedule notice, not an event',
   online: 'online only',
   private: 'marked private',
   superseded: 'superseded by a later revision with the same UID',

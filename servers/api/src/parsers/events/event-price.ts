@@ -1,88 +1,90 @@
 import { FREE_PRICE_TEXT } from '@cityvane/shared';
+import type { EventDetails } from '../../types/event.types';
 import { toPlainLine } from './event-text';
+import { statesFreeAdmission } from './free-admission';
+import { CURRENCY, CURRENCY_SUFFIX, findAmounts } from './price-amount';
 
 const PAY_WHAT_YOU_CAN_TEXT = 'Pay what you can';
 
-const NUMBER = String.raw`\d{1,6}(?:[.,]\d{2,3}){0,2}`;
-const CURRENCY = String.raw`(?:(?:CAD |USD |CA|US|AU|NZ|R)?\p{Currency_Symbol}|EUR|USD|CAD|GBP|CHF|SEK|NOK|DKK|PLN|CZK)`;
-const MONEY = String.raw`(?:${CURRENCY} ?${NUMBER}|${NUMBER} ?(?:${CURRENCY}|euros?|kr|zł|Kč|円))`;
-const AMOUNT = String.raw`(?<amount>(?:${NUMBER} ?[-–] ?)?${MONEY}(?: ?(?:[-–]|to|bis) ?${MONEY}|[-–]${NUMBER})?)`;
+const PAY_WHAT_YOU_CAN_PATTERN =
+  /\b(?:pwy[cw]|pay[ -]what[ -]you[ -](?:can|want|wish|like))\b/i;
 
-const ADMISSION = String.raw`(?:tickets?|tix|admission|entry|entrance|cover|eintritt|karten|entrée|tarif|entradas?|ingresso|biglietti|liput|入場料|料金)`;
-const QUALIFIER = String.raw`(?:general|regular|standard|single|individual|advanced?|public|adults?)`;
-const PRICE_LABEL = String.raw`(?:(?:${QUALIFIER}|${ADMISSION}|prices?|cost|fee|charge|preis|prix|precio|hinta)[ :：–-]*){1,3}`;
-
-/** Suffixes of a price that still denote general admission. */
-const UNCONDITIONAL_END = String.raw`(?=[^\p{L}\p{N}]*$|,? (?:and )?(?:(?:open )?(?:to|for) (?:all|everyone|the public)|all (?:ages|night|day))\b)`;
-
-/** Every pattern starts at a clause's start, which excludes "drink tickets $5" and "gluten-free". */
-function createClausePattern(source: string): RegExp {
-  return new RegExp(
-    String.raw`^[^\p{L}\p{N}\p{Currency_Symbol}]*${source}`,
-    'iu',
-  );
-}
-
-const AMOUNT_PATTERNS = [
-  String.raw`${PRICE_LABEL}(?:(?:are|is|costs?|only|just) )*(?<minimum>(?:from|start(?:ing|s)? (?:at|from)|ab|dès|desde) )?${AMOUNT}(?!\d| (?:off|extra|more|for (?:members|kids|children|students|seniors))\b)`,
-  String.raw`${AMOUNT} (?:${ADMISSION}|general admission|(?:in )?adv(?:ance)?|(?:cash )?at (?:the )?door|per person|minimum donation)\b`,
-  String.raw`${AMOUNT}(?: ?/ ?(?:person|notaflof))?(?: ?\(.*\))?${UNCONDITIONAL_END}`,
-].map(createClausePattern);
-
-/** This label is unambiguous anywhere in a clause, such as in a list of price tiers. */
-const GENERAL_ADMISSION_PATTERN = new RegExp(
-  `${AMOUNT} general admission`,
-  'iu',
-);
-
-const PAY_WHAT_YOU_CAN_PATTERN = createClausePattern(
-  String.raw`(?:${PRICE_LABEL})?\$?(?:pwyc|pay[ -]what[ -]you[ -](?:can|want|wish))\b`,
-);
-
-const FREE_PATTERN = createClausePattern(
-  String.raw`(?:(?:${PRICE_LABEL}(?:is |are )?|th(?:is|e) event is )?(?:free|frei|gratis|kostenlos|libre|gratuit[aeo]?)(?: (?:${ADMISSION}|event|of charge|to attend))?|no cover(?: charge)?|freier eintritt|vapaa pääsy|(?:入場)?無料)${UNCONDITIONAL_END}`,
-);
-
-/** A slash separates "Doors 9pm/$10" and "$10/PWYC", but not "$5/beer". */
+/** A slash separates "Doors 9pm/No cover". A bar before an amount follows that amount's label. */
 const CLAUSE_SEPARATOR_PATTERN =
-  /[\n|;•·。]|[.!?](?!\d)|\/ ?(?=\p{Currency_Symbol}|no cover|free|pwyc)/iu;
+  /https?:\/\/\S+|[\n;•·。]|[.!](?!\d)|[|?](?! ?\p{Currency_Symbol})|\/ ?(?=no cover|free)/iu;
 
-function findAmount(clause: string): string | null {
-  const fields = [...AMOUNT_PATTERNS, GENERAL_ADMISSION_PATTERN]
-    .map(pattern => pattern.exec(clause)?.groups)
-    .find(Boolean);
-  if (!fields) {
-    return null;
-  }
-  return `${fields.minimum ? 'From ' : ''}${fields.amount}`;
+/** "Yoga (free)" and "FREE: Yoga", but not "Wild / Free" in a line-up. */
+const TITLE_SEPARATOR_PATTERN = /[()[\]|!]| [-–—] |(?<=^free):/i;
+
+const ZERO = String.raw`(?:${CURRENCY} ?){0,2}0+(?:[.,](?:0+|-+))?(?: ?${CURRENCY_SUFFIX})?`;
+const ZERO_PATTERN = new RegExp(`^${ZERO}(?: ?[-–] ?${ZERO})?$`, 'iu');
+
+/** A calendar's cost field, copied into the description without a currency. */
+const BARE_COST_PATTERN =
+  /^(?:cost|price): (\d{1,4}(?:\.\d\d)?(?: ?[-–] ?\d{1,4}(?:\.\d\d)?)?)$/i;
+
+const UNKNOWN_PRICE_PATTERN = /^([-–—?]*|n\/?a|null|none|tb[acd])$/i;
+
+function splitClauses(text: string, separator: RegExp): string[] {
+  return text
+    .split(separator)
+    .map(clause => clause.trim())
+    .filter(Boolean);
 }
 
-function findPricePhrase(clauses: string[]): string | null {
+function findPriceInClauses(clauses: string[]): string | null {
+  const { admission, donation } = findAmounts(clauses);
+  const amount =
+    admission ??
+    clauses.map(clause => BARE_COST_PATTERN.exec(clause)?.[1]).find(Boolean);
+  if (amount) {
+    return ZERO_PATTERN.test(amount) ? FREE_PRICE_TEXT : amount;
+  }
   if (clauses.some(clause => PAY_WHAT_YOU_CAN_PATTERN.test(clause))) {
     return PAY_WHAT_YOU_CAN_TEXT;
   }
-  return clauses.some(clause => FREE_PATTERN.test(clause))
-    ? FREE_PRICE_TEXT
-    : null;
+  if (clauses.some(statesFreeAdmission)) {
+    return FREE_PRICE_TEXT;
+  }
+  return donation && `${donation} suggested`;
 }
 
 /** Returns the admission price that a plain-text description states, else null. */
 export function findPriceInText(description: string): string | null {
-  const clauses = description
-    .split(CLAUSE_SEPARATOR_PATTERN)
-    .map(clause => clause.trim());
-  return clauses.map(findAmount).find(Boolean) ?? findPricePhrase(clauses);
+  return findPriceInClauses(
+    splitClauses(description, CLAUSE_SEPARATOR_PATTERN),
+  );
+}
+
+/** In order of precedence: the price field, the description, the title and a category such as "Free". */
+export function findEventPrice(
+  event: Pick<
+    EventDetails,
+    'priceText' | 'description' | 'title' | 'categoryNames'
+  >,
+): string | null {
+  return (
+    event.priceText ??
+    findPriceInText(event.description) ??
+    findPriceInClauses(splitClauses(event.title, TITLE_SEPARATOR_PATTERN)) ??
+    (event.categoryNames.some(statesFreeAdmission) ? FREE_PRICE_TEXT : null)
+  );
+}
+
+function isFreePriceField(priceText: string): boolean {
+  if (ZERO_PATTERN.test(priceText) || /^complimentary$/i.test(priceText)) {
+    return true;
+  }
+  // "Free – $20" is a range, but "19+" is an age.
+  const hasAmount = /[1-9]/.test(priceText.replace(/[ (](18|19|21)\+/, ''));
+  return !hasAmount && statesFreeAdmission(priceText);
 }
 
 /** Reads a field that holds only the price. Its wording is kept, except for zero and "free". */
 export function parsePriceField(text: string): string | null {
   const priceText = toPlainLine(text);
-  const isZero = new RegExp(
-    `^${CURRENCY}? ?0([.,]0+)? ?${CURRENCY}?$`,
-    'u',
-  ).test(priceText);
-  if (isZero || FREE_PATTERN.test(priceText)) {
-    return FREE_PRICE_TEXT;
+  if (UNKNOWN_PRICE_PATTERN.test(priceText)) {
+    return null;
   }
-  return /^([-–—?]*|n\/?a|null|tb[acd])$/i.test(priceText) ? null : priceText;
+  return isFreePriceField(priceText) ? FREE_PRICE_TEXT : priceText;
 }

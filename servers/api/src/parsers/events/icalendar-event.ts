@@ -103,20 +103,29 @@ function parseAddedPeriod(
   return { ...firstPeriod, start: { ...firstPeriod.start, localTime } };
 }
 
+/** Reads X-COST, or a vendor's variant such as X-LIVEWHALE-COST. */
+function getCostText(component: ICAL.Component): string {
+  const property = component
+    .getAllProperties()
+    .find(({ name }) => /^x-(\w+-)?cost$/.test(name));
+  // ical.js does not unescape X- properties.
+  return property
+    ? getText(component, property.name).replace(/\\([,;])/g, '$1')
+    : '';
+}
+
 function getDetails(component: ICAL.Component): EventDetails {
   // ical.js reads "48,2" as 48 and other text as 0, so a whole number is not a real coordinate.
   const [lat = '', lng = ''] = getTexts(component, 'geo').filter(text =>
     text.includes('.'),
   );
-  // ical.js does not unescape X- properties.
-  const cost = getText(component, 'x-cost').replace(/\\([,;])/g, '$1');
   return {
     title: toPlainLine(getText(component, 'summary')),
     description: toPlainText(getText(component, 'description')),
     ...parseVenue(getText(component, 'location')),
     coordinates: parseCoordinates(lat, lng),
     categoryNames: getTexts(component, 'categories').map(toPlainLine),
-    priceText: parsePriceField(cost),
+    priceText: parsePriceField(getCostText(component)),
     url: parseWebUrl(getText(component, 'url')),
     imageReference: findImageUrl(component),
   };

@@ -1,7 +1,12 @@
 import { FREE_PRICE_TEXT } from '@cityvane/shared';
-import { memoize, sortBy } from 'es-toolkit';
+import { compact, memoize, sortBy } from 'es-toolkit';
 import { parsePriceField } from './event-price';
-import { getLiteral, getNodes, type JsonLdNode } from './json-ld-graph';
+import {
+  getLiteral,
+  getNodes,
+  getTerms,
+  type JsonLdNode,
+} from './json-ld-graph';
 
 /** Three digits after a separator may be thousands, so such a price is kept as text. */
 const AMOUNT_PATTERN = /^\d+([.,]\d\d?)?$/;
@@ -46,9 +51,23 @@ function listStatedPrices(
     .filter(price => price.text !== '');
 }
 
+/** For offers without a positive number. One free offer among paid ones is not free entry. */
+function selectTextPrice(
+  priceTexts: string[],
+  freeFlag: string,
+): string | null {
+  if (freeFlag === 'true') {
+    return FREE_PRICE_TEXT;
+  }
+  const paidText = priceTexts.find(text => text !== FREE_PRICE_TEXT);
+  // Beside isAccessibleForFree: false, a zero is a form's default value.
+  const isFree = priceTexts.length > 0 && freeFlag !== 'false';
+  return paidText ?? (isFree ? FREE_PRICE_TEXT : null);
+}
+
 /** Returns the price or price range of an event's offers, such as "$15–$40". */
 export function getOfferPriceText(event: JsonLdNode): string | null {
-  const freeFlag = getLiteral(event.isAccessibleForFree).toLowerCase();
+  const [freeFlag = ''] = getTerms(event.isAccessibleForFree);
   const statedPrices = listStatedPrices(event);
   const prices = sortBy(
     statedPrices
@@ -60,14 +79,11 @@ export function getOfferPriceText(event: JsonLdNode): string | null {
     ['amount'],
   );
   const [lowestPrice, highestPrice] = [prices[0], prices.at(-1)];
-  if (!lowestPrice || !highestPrice) {
-    return freeFlag === 'true'
-      ? FREE_PRICE_TEXT
-      : parsePriceField(statedPrices[0]?.text ?? '');
-  }
-  if (highestPrice.amount === 0) {
-    // Beside isAccessibleForFree: false, a zero is a form's default value.
-    return freeFlag === 'false' ? null : FREE_PRICE_TEXT;
+  if (!lowestPrice || !highestPrice?.amount) {
+    const priceTexts = compact(
+      statedPrices.map(({ text }) => parsePriceField(text)),
+    );
+    return selectTextPrice(priceTexts, freeFlag.toLowerCase());
   }
   if (lowestPrice.amount < highestPrice.amount) {
     return `${formatPrice(lowestPrice)}–${formatPrice(highestPrice)}`;

@@ -1,0 +1,52 @@
+import { memoize } from 'es-toolkit';
+import { stripMarkdown } from '../../parsers/events/event-markdown';
+import { findEventPrice } from '../../parsers/events/event-price';
+import { summarizeDescription } from '../../parsers/events/event-text';
+import type { EventSourceEntry } from '../../types/city.types';
+import type { FeedEvent, SourceEvent } from '../../types/event.types';
+import { categorizeEvent } from './event-category';
+import { findUnlistedReason } from './event-listing';
+
+export interface TextAnalysis extends Pick<
+  SourceEvent,
+  'categoryId' | 'priceText'
+> {
+  summary: string | null;
+  unlistedReason: string | null;
+}
+
+function analyzeText(
+  feedEvent: FeedEvent,
+  entry: EventSourceEntry,
+): TextAnalysis {
+  const event = {
+    ...feedEvent,
+    description: stripMarkdown(feedEvent.description),
+  };
+  const categoryId = categorizeEvent(event, entry);
+  const priceText = findEventPrice(event);
+  return {
+    categoryId,
+    priceText,
+    summary: summarizeDescription(event.description, event.title),
+    unlistedReason: findUnlistedReason({ ...event, categoryId, priceText }),
+  };
+}
+
+/** Returns a function that analyzes each distinct text of a source once, as occurrences share theirs. */
+export function createTextAnalyzer(
+  entry: EventSourceEntry,
+): (event: FeedEvent) => TextAnalysis {
+  return memoize((event: FeedEvent) => analyzeText(event, entry), {
+    getCacheKey: event =>
+      [
+        event.title,
+        event.description,
+        event.categoryNames,
+        event.venueName,
+        event.priceText,
+        event.url,
+        event.isAllDay,
+      ].join('\0'),
+  });
+}
