@@ -19,6 +19,7 @@ import { photoRoutes } from './routes/photo.routes';
 import { placeRoutes } from './routes/place.routes';
 import { ratingRoutes } from './routes/rating.routes';
 import { savedEventRoutes } from './routes/saved-event.routes';
+import { savedItineraryRoutes } from './routes/saved-itinerary.routes';
 import { savedPlaceRoutes } from './routes/saved-place.routes';
 import { searchRoutes } from './routes/search.routes';
 import { subscriptionRoutes } from './routes/subscription.routes';
@@ -46,6 +47,7 @@ const ROUTE_PLUGINS = [
   subscriptionRoutes,
   savedPlaceRoutes,
   savedEventRoutes,
+  savedItineraryRoutes,
   ratingRoutes,
   topicRoutes,
   unsubscribeRoutes,

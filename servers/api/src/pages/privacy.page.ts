@@ -40,6 +40,12 @@ export const STORED_DATA: StoredData[] = [
       'The events you saved and when, until you remove them or delete your account.',
   },
   {
+    tableNames: ['saved_itineraries'],
+    title: 'Saved plans',
+    description:
+      "Each plan's name, start point, stops and times, and the interests, diet and wheelchair access you chose for it, until you remove it or delete your account. We don't store a plan that you don't save.",
+  },
+  {
     tableNames: ['topic_preferences'],
     title: 'Topics',
     description:
@@ -89,13 +95,13 @@ export function renderPrivacyPage(contact: Contact): string {
     'Privacy policy',
     `<p>${escape(contact.OPERATOR_NAME)} runs Cityvane and is responsible for your data. Cityvane has no ads, analytics or tracking, and we don't sell your data. You can find nearby places without an account.</p>
      <h2>Your location and searches</h2>
-     <p>The app sends your location, or the point you picked, and your search words to our server to find what is nearby. The server answers and doesn't store or log them. Where a map comes from our server, it receives the area that the map shows, and doesn't log that or record who asked. The only location we keep is the area you save in Topics.</p>
+     <p>The app sends your location, or the point you picked, and your search words to our server to find what is nearby. The server answers and doesn't store or log them. Where a map comes from our server, it receives the area that the map shows, and doesn't log that or record who asked. The only locations we keep are the area you save in Topics and the start point of each plan you save.</p>
      <h2>What we store, and for how long</h2>
      <p>We use this data only to provide the features you use and to keep your account secure.</p>
      <dl>${entries.join('')}</dl>
      <p>Deleted data can remain in backups for up to 30 days. Our server's logs hold no locations, IP addresses or email addresses. It counts requests by IP address or account in memory, to limit abuse.</p>
      <h2>On your phone</h2>
-     <p>The app keeps your sign-in token, settings, last search point and recent searches on your phone, with recent lists, guides and saved places for use offline. Signing out or deleting your account erases the token, the recent searches and the offline copies. Map images that you viewed can stay in your phone's image cache until the phone clears it.</p>
+     <p>The app keeps your sign-in token, settings, last search point and recent searches on your phone, with recent lists, guides and your saved places, events and plans for use offline. Signing out or deleting your account erases the token, the recent searches and the offline copies. Map images that you viewed can stay in your phone's image cache until the phone clears it.</p>
      <h2>Who else receives data</h2>
      <p>Our email provider receives your address and the emails we send you. A notification service receives your push token and the weekly notification, if you turn it on. Your app store handles payments.</p>
      <p>Where a map comes from Apple or Google, they receive the area it shows. Directions and links open in other apps, under their own policies.</p>

@@ -1,6 +1,7 @@
 import { TOPIC_PREFERENCE } from './account-requests';
 import { CENTER_TILE } from './basemap-file';
 import { VIENNA_CENTER } from './row-builders';
+import { createStop } from './saved-itineraries';
 
 export const OPERATION_EMAIL = 'ada@cityvane.test';
 
@@ -58,6 +59,15 @@ export function createOperationInputs({
     'PUT /me/saved-events/{id}': { path: { id: eventId } },
     'GET /me/saved-events': { query: VIENNA_CENTER },
     'DELETE /me/saved-events/{id}': { path: { id: eventId } },
+    'PUT /me/itineraries/{id}': {
+      path: { id: 'day-1' },
+      body: {
+        name: 'Thursday',
+        stops: [createStop({ place: { id: placeId } })],
+      },
+    },
+    'GET /me/itineraries': {},
+    'DELETE /me/itineraries/{id}': { path: { id: 'day-1' } },
     'PUT /me/ratings/{id}': { path: { id: placeId }, body: { rating: 8 } },
     'DELETE /me/ratings/{id}': { path: { id: placeId } },
     'PUT /me/topics': { body: TOPIC_PREFERENCE },

@@ -1,6 +1,9 @@
 import { getDistanceM } from '@cityvane/shared';
 import { compact } from 'es-toolkit';
-import type { EventLocation } from '../../types/event-history.types';
+import type {
+  EventLocation,
+  EventVersion,
+} from '../../types/event-history.types';
 import { normalizeName } from '../../utils/text.utils';
 import {
   isCorrectable,
@@ -52,4 +55,14 @@ export function hasSameLocation(
     ({ address }) => address?.match(/\d+/)?.[0],
   );
   return hasSimilarName && new Set(compact(houseNumbers)).size < 2;
+}
+
+export function hasMoved(
+  previous: EventVersion,
+  current: EventVersion,
+): boolean {
+  return (
+    previous.startsAt !== current.startsAt ||
+    !hasSameLocation(previous, current)
+  );
 }

@@ -9,7 +9,7 @@ import type { AppDependencies } from '../../types/dependency.types';
 import { ApiError } from '../../utils/api-error';
 import { parseOptionalOrigin } from '../../utils/origin.utils';
 import { runInUserTransaction } from '../account/session.service';
-import { hasSameLocation } from './event-comparison';
+import { hasMoved } from './event-comparison';
 import {
   addDistance,
   createEventNotFoundError,
@@ -30,10 +30,7 @@ function getStatus(
   if (!event) {
     return 'withdrawn';
   }
-  return event.startsAt === snapshot.startsAt &&
-    hasSameLocation(event, snapshot)
-    ? 'scheduled'
-    : 'moved';
+  return hasMoved(snapshot, event) ? 'moved' : 'scheduled';
 }
 
 /** Two saved events that have merged are listed once. */
