@@ -7,11 +7,12 @@ import { createTestDependencies } from '../helpers/test-dependencies';
 
 jest.mock('../../src/screens/common/AppMap/hooks/useMapBackground');
 
-const STOPS = ['Museum', 'Café'].map(label => ({
+const STOPS = ['Museum', 'Café'].map((label, index) => ({
   ...VIENNA_CENTER,
   id: label,
   label,
   tone: 'accent',
+  symbol: index + 1,
 }));
 
 async function renderStops(props = {}) {
@@ -27,7 +28,7 @@ async function renderStops(props = {}) {
   await layOutMap();
 }
 
-test('stops are numbered in order, and never clustered', async () => {
+test('stops at one position are not clustered', async () => {
   await renderStops();
 
   expect(getMapProps().markers).toMatchObject([

@@ -17,6 +17,7 @@ test('a first start requests each resource once', async () => {
   expect(listRoutes(api.requests)).toEqual([
     'GET /location',
     'GET /me',
+    'GET /me/itineraries',
     'GET /places',
     'GET /top-sights',
     'GET /weather',

@@ -11,7 +11,7 @@ interface SegmentedControlProps<Value> {
   /** Names the group for a screen reader. */
   label: string;
   options: { value: Value; label: string }[];
-  selectedValue: Value;
+  selectedValue: Value | undefined;
   onSelect(value: Value): void;
   /** Draws the control like two compact chips, inside touch targets of the full height. */
   isCompact?: boolean;

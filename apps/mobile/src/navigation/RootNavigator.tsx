@@ -5,6 +5,9 @@ import { useTranslation } from 'react-i18next';
 import { StatusBar } from 'react-native';
 import { useAppTheme } from '../contexts/ThemeContext';
 import { EventDetailScreen } from '../screens/EventDetailScreen';
+import { ItineraryFormScreen } from '../screens/ItineraryFormScreen';
+import { ItineraryMapScreen } from '../screens/ItineraryMapScreen';
+import { ItineraryScreen } from '../screens/ItineraryScreen';
 import { MapPickerScreen } from '../screens/MapPickerScreen';
 import { OnboardingScreen } from '../screens/OnboardingScreen';
 import { PaywallSheet } from '../screens/PaywallSheet';
@@ -57,7 +60,18 @@ export function RootNavigator(): ReactElement {
         <RootStack.Group screenOptions={{ title: '' }}>
           <RootStack.Screen name="PlaceDetail" component={PlaceDetailScreen} />
           <RootStack.Screen name="EventDetail" component={EventDetailScreen} />
+          <RootStack.Screen name="Itinerary" component={ItineraryScreen} />
         </RootStack.Group>
+        <RootStack.Screen
+          name="ItineraryForm"
+          component={ItineraryFormScreen}
+          options={{ title: t('itinerary.title') }}
+        />
+        <RootStack.Screen
+          name="ItineraryMap"
+          component={ItineraryMapScreen}
+          options={{ title: t('itinerary.map.title') }}
+        />
         <RootStack.Screen
           name="SignIn"
           component={SignInScreen}

@@ -1,6 +1,7 @@
 import type { NavigatorScreenParams } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ResultsView } from '../constants/map.constants';
+import type { ItineraryDraft, ItinerarySeed } from '../types/itinerary.types';
 
 export type HomeStackParams = {
   Home: undefined;
@@ -23,8 +24,14 @@ export type RootStackParams = {
   MapPicker: undefined;
   EventDetail: { eventId: string };
   WeeklySelection: { eventIds: string[] };
-  ItineraryForm: undefined;
-  Itinerary: { itineraryId: string };
+  ItineraryForm: ItinerarySeed | undefined;
+  Itinerary: {
+    itineraryId: string;
+    /** An unsaved version, which is shown in place of a saved one. */
+    draft?: ItineraryDraft;
+    previousItineraries?: ItineraryDraft[];
+  };
+  ItineraryMap: { draft: ItineraryDraft };
   Topics: undefined;
   SignIn: undefined;
 };

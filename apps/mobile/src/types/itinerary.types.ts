@@ -1,6 +1,32 @@
-import type { SavedItinerary } from './response.types';
+import type { Coordinates } from '@cityvane/shared';
+import type { Itinerary, SavedItinerary } from './response.types';
 
-/** An itinerary as the app edits it, whether or not it is saved. */
-export type ItineraryDraft = Omit<SavedItinerary, 'savedAt'>;
+/** An itinerary as the app edits it. Only an unsaved one has `omittedStops` and `warningCodes`. */
+export type ItineraryDraft = Omit<SavedItinerary, 'savedAt'> &
+  Partial<Pick<Itinerary, 'omittedStops' | 'warningCodes'>>;
 
-export type ItineraryStop = ItineraryDraft['stops'][number];
+export type ItineraryRequest = SavedItinerary['request'];
+export type ItineraryStop = SavedItinerary['stops'][number];
+export type OmittedStop = Itinerary['omittedStops'][number];
+
+/** The place or event of a stop, without its times. */
+export type StopSubject = Pick<
+  ItineraryStop,
+  'kind' | 'id' | 'name' | 'place' | 'event'
+>;
+
+/** "extend" lets the server choose the stop to add. */
+export type ItineraryEdit =
+  | { type: 'swap' | 'remove'; subject: ItineraryStop }
+  | { type: 'add'; subject: StopSubject }
+  | { type: 'extend' };
+
+/** What a new itinerary is built from. */
+export interface ItinerarySeed {
+  /** From "Add to a plan". */
+  subject?: StopSubject;
+  /** From "Plan the next day". They need not be saved, and the last is the day before. */
+  previousItineraries?: ItineraryDraft[];
+  /** Defaults to the search point. */
+  startPoint?: Coordinates;
+}

@@ -1,6 +1,6 @@
 import type { CoveredCity } from '@cityvane/shared';
 import { t } from 'i18next';
-import type { SavedItinerary, SavedPlace } from '../types/response.types';
+import type { SavedPlace } from '../types/response.types';
 import { findCoveringCity } from './city.utils';
 
 export const SAVED_KINDS = ['places', 'events', 'itineraries'] as const;
@@ -75,11 +75,4 @@ export function sortUpcomingFirst<Item>(
     ...timedItems.filter(({ hasEnded }) => !hasEnded),
     ...timedItems.filter(({ hasEnded }) => hasEnded).reverse(),
   ].map(({ item }) => item);
-}
-
-export function hasItineraryEnded(
-  { request }: SavedItinerary,
-  currentTime: Date,
-): boolean {
-  return Date.parse(request.endsAt) <= currentTime.getTime();
 }

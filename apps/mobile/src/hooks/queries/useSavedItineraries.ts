@@ -9,6 +9,7 @@ import {
   type QueryClient,
   type QueryKey,
   type UseMutationResult,
+  type UseQueryOptions,
   type UseQueryResult,
 } from '@tanstack/react-query';
 import { useHttpClient } from '../../contexts/HttpClientContext';
@@ -39,12 +40,18 @@ export function createSavedItinerariesQueryOptions(
 }
 
 /** `data` is undefined while signed out. It needs no Premium. */
-export function useSavedItineraries(): UseQueryResult<SavedItinerary[]> {
+export function useSavedItineraries(
+  options: Pick<
+    UseQueryOptions<SavedItinerary[]>,
+    'staleTime' | 'refetchOnMount'
+  > = {},
+): UseQueryResult<SavedItinerary[]> {
   const httpClient = useHttpClient();
   const isFocused = useIsFocused();
   const isSignedIn = useIsSignedIn();
   return useQuery({
     ...createSavedItinerariesQueryOptions(httpClient),
+    ...options,
     enabled: isSignedIn && isFocused,
   });
 }

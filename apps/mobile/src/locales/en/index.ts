@@ -2,6 +2,7 @@ import common from './common.json';
 import events from './events.json';
 import guide from './guide.json';
 import home from './home.json';
+import itinerary from './itinerary.json';
 import map from './map.json';
 import mapPicker from './mapPicker.json';
 import onboarding from './onboarding.json';
@@ -20,6 +21,7 @@ export const en = {
   events,
   guide,
   home,
+  itinerary,
   map,
   mapPicker,
   onboarding,

@@ -12,6 +12,8 @@ import {
   createCalendarEntry,
   formatShareMessage,
 } from '../../utils/event-export.utils';
+import { toEventSubject } from '../../utils/itinerary-stop.utils';
+import { AddToItineraryButton } from '../common/AddToItineraryButton';
 
 interface EventActionsProps {
   event: CityEvent;
@@ -52,6 +54,10 @@ export function EventActions({ event }: EventActionsProps): ReactElement {
         icon={faArrowUpFromBracket}
         variant="tinted"
         onPress={shareEvent}
+        style={styles.button}
+      />
+      <AddToItineraryButton
+        subject={toEventSubject(event)}
         style={styles.button}
       />
     </View>

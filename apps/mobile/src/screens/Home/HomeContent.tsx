@@ -19,6 +19,7 @@ import { toLocationTime } from '../../utils/time.utils';
 import { ListBanners } from '../common/ListBanners';
 import { CategoryChips } from './CategoryChips';
 import { useNearestPlaces } from './hooks/useNearestPlaces';
+import { ItineraryCard } from './ItineraryCard';
 import { NearestPlacesSection } from './NearestPlacesSection';
 import { OpenNowSwitch } from './OpenNowSwitch';
 import { PlanAheadButton } from './PlanAheadButton';
@@ -100,6 +101,7 @@ export function HomeContent({
         onSeeAll={() => openList(query.category ?? null)}
       />
       <TopSightsSection sights={sightsResult.sights} />
+      <ItineraryCard cityKey={location.cityKey} />
     </ScreenScrollView>
   );
 }

@@ -49,6 +49,7 @@ export function TierComparison({
       free: formatDistance(FREE_RADIUS_M, units),
       premium: formatDistance(MAX_RADIUS_M, units),
     },
+    { feature: t('paywall.comparison.itinerary'), free: false, premium: true },
     {
       feature: t('paywall.comparison.placeDetail'),
       free: false,

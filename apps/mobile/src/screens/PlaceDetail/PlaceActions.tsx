@@ -15,7 +15,9 @@ import { useSetPlaceSaved } from '../../hooks/queries/useSavedPlaces';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useOpenUrl } from '../../hooks/useOpenUrl';
 import type { PlaceDetail } from '../../types/response.types';
+import { toPlaceSubject } from '../../utils/itinerary-stop.utils';
 import { getDirectionsUrl, getWebMapUrl } from '../../utils/link.utils';
+import { AddToItineraryButton } from '../common/AddToItineraryButton';
 
 export function PlaceActions({ place }: { place: PlaceDetail }): ReactElement {
   const { t } = useTranslation();
@@ -65,6 +67,10 @@ export function PlaceActions({ place }: { place: PlaceDetail }): ReactElement {
         label={t('placeDetail.share')}
         onPress={sharePlace}
         style={styles.iconButton}
+      />
+      <AddToItineraryButton
+        subject={toPlaceSubject(place)}
+        style={styles.fullWidth}
       />
     </View>
   );

@@ -13,10 +13,8 @@ import {
 import { useShowError } from '../../hooks/useShowError';
 import { useStartItinerary } from '../../hooks/useStartItinerary';
 import type { SavedItinerary } from '../../types/response.types';
-import {
-  hasItineraryEnded,
-  sortUpcomingFirst,
-} from '../../utils/saved-list.utils';
+import { hasItineraryEnded } from '../../utils/itinerary-draft.utils';
+import { sortUpcomingFirst } from '../../utils/saved-list.utils';
 import { SavedItineraryCard } from './SavedItineraryCard';
 import { SavedList } from './SavedList';
 

@@ -32,8 +32,8 @@ type ForwardedProps = Pick<
 
 interface AppMapProps extends Partial<ForwardedProps> {
   focus: MapFocus;
-  /** Numbered from 1 and joined by a line. They are never clustered. */
-  stops?: Omit<MapMarker, 'symbol'>[];
+  /** Joined by a line, and never clustered. */
+  stops?: MapMarker[];
   /** `markers` are hidden from this zoom on. */
   markerZoomLimit?: number;
   /** The id of a marker or a stop. */
@@ -94,9 +94,7 @@ function MeasuredMap({
       region.zoom < markerZoomLimit ? markers : [],
       region.zoom,
     ),
-    ...stops.map((stop, index): MarkerCluster => [
-      { ...stop, symbol: index + 1 },
-    ]),
+    ...stops.map((stop): MarkerCluster => [stop]),
   ];
 
   function handleMarkerPress(markerId: string): void {

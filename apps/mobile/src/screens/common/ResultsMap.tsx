@@ -94,6 +94,10 @@ export function ResultsMap({
             {/* Below the content, so that its buttons stay put when the card's height changes. */}
             {selectedIds.length > 1 && (
               <SelectionPager
+                label={t('map.pager.position', {
+                  number: selectedIndex + 1,
+                  total: selectedIds.length,
+                })}
                 index={selectedIndex}
                 count={selectedIds.length}
                 onChange={index => selectMarkers(selectedIds, index)}

@@ -8,13 +8,15 @@ import { Divider } from '../../../components/Divider';
 import { IconButton } from '../../../components/IconButton';
 
 interface SelectionPagerProps {
+  label: string;
   index: number;
   count: number;
   onChange(index: number): void;
 }
 
-/** Steps through the results that share one position. */
+/** Steps through a map's markers. */
 export function SelectionPager({
+  label,
   index,
   count,
   onChange,
@@ -31,7 +33,7 @@ export function SelectionPager({
           onPress={() => onChange(index - 1)}
         />
         <AppText variant="compactLabel" color="textMuted">
-          {t('map.pager.position', { number: index + 1, total: count })}
+          {label}
         </AppText>
         <IconButton
           icon={faChevronRight}

@@ -1,0 +1,233 @@
+import { fireEvent, screen } from '@testing-library/react-native';
+import {
+  buildItinerary,
+  buildPlannerResponse,
+  buildStop,
+  getStopNames,
+  openItineraryForm,
+  openSavedItinerary,
+  PLANNER_ROUTE,
+  submitItineraryForm,
+} from '../helpers/itinerary';
+import { createErrorResponse } from '../helpers/mock-api';
+import {
+  buildEvent,
+  buildLocationInfo,
+  buildPlace,
+  FREE_ACCOUNT,
+  PREMIUM_ACCOUNT,
+  TEST_TIME,
+  VIENNA_CENTER,
+} from '../helpers/record-builders';
+import {
+  flushUpdates,
+  pressControl,
+  returnToForeground,
+} from '../helpers/render-app';
+
+function buildSavedPlace(name, cityKey) {
+  const place = buildPlace({ id: name, name });
+  return { placeId: name, name, cityKey, savedAt: TEST_TIME, place };
+}
+
+const SAVED_ITEM_ROUTES = {
+  'GET /me/saved-places': [
+    buildSavedPlace('Café Due', 'vienna'),
+    buildSavedPlace('Café Tejo', 'lisbon'),
+  ],
+  'GET /me/saved-events': [
+    {
+      eventId: 'event-1',
+      title: 'String Quartet',
+      savedAt: TEST_TIME,
+      status: 'scheduled',
+      event: buildEvent(),
+      snapshot: buildEvent(),
+    },
+  ],
+};
+
+describe('the request', () => {
+  test("by default covers the rest of today from the user's position", async () => {
+    const { api } = await openItineraryForm();
+
+    expect(await submitItineraryForm(api)).toMatchObject({
+      ...VIENNA_CENTER,
+      startsAt: '2027-02-03T11:05:00.000Z',
+      endsAt: '2027-02-03T17:00:00.000Z',
+      categoryIds: ['attraction', 'museum', 'park'],
+    });
+    expect(getStopNames()).toEqual(['Hofburg', 'Albertina', 'Belvedere']);
+  });
+
+  test("uses an explored city's point and timezone", async () => {
+    const pickedPoint = { lat: 42.36, lng: -71.06, label: 'Boston' };
+    const { api } = await openItineraryForm({
+      search: { pickedPoint },
+      routes: {
+        'GET /location': buildLocationInfo({
+          cityName: 'Boston',
+          utcOffsetMinutes: -300,
+        }),
+      },
+    });
+
+    await pressControl('Tomorrow', 'radio');
+    await pressControl('Evening', 'radio');
+
+    expect(await submitItineraryForm(api)).toMatchObject({
+      lat: 42.36,
+      startsAt: '2027-02-04T23:00:00.000Z',
+      endsAt: '2027-02-05T04:00:00.000Z',
+    });
+    expect(screen.getByText('Thursday evening in Boston')).toBeOnTheScreen();
+  });
+
+  test('can end after midnight', async () => {
+    const { api } = await openItineraryForm();
+
+    await pressControl('Until, 18:00');
+    await pressControl('01:00', 'radio');
+
+    expect((await submitItineraryForm(api)).endsAt).toBe(
+      '2027-02-04T00:00:00.000Z',
+    );
+  });
+
+  test("has the user's wheelchair and diet filters", async () => {
+    const filters = { wheelchair: true, diet: 'vegan' };
+    const { api } = await openItineraryForm({ search: filters });
+
+    expect(await submitItineraryForm(api)).toMatchObject(filters);
+  });
+
+  test('has the chosen interests', async () => {
+    const { api } = await openItineraryForm();
+
+    await pressControl('Parks', 'checkbox');
+    await pressControl('Shopping', 'checkbox');
+
+    expect((await submitItineraryForm(api)).categoryIds).toEqual([
+      'attraction',
+      'museum',
+      'shopping',
+    ]);
+  });
+
+  test('is sent once for a double tap', async () => {
+    const { api } = await openItineraryForm();
+    const button = screen.getByRole('button', { name: 'Make my plan' });
+
+    fireEvent.press(button);
+    fireEvent.press(button);
+    await flushUpdates();
+
+    expect(api.getRequests(PLANNER_ROUTE)).toHaveLength(1);
+  });
+});
+
+describe('saved places and events', () => {
+  test('those of another city or day are not offered', async () => {
+    await openItineraryForm({ routes: SAVED_ITEM_ROUTES });
+
+    await pressControl('Tomorrow', 'radio');
+
+    expect(screen.getByText('Café Due')).toBeOnTheScreen();
+    expect(screen.queryByText('Café Tejo')).toBeNull();
+    expect(screen.queryByText('String Quartet')).toBeNull();
+  });
+
+  test('a checked place is required', async () => {
+    const { api } = await openItineraryForm({ routes: SAVED_ITEM_ROUTES });
+
+    await pressControl(/^Café Due/, 'checkbox');
+
+    expect((await submitItineraryForm(api)).requiredPlaceIds).toEqual([
+      'Café Due',
+    ]);
+  });
+
+  test('a checked event prolongs the period until its end', async () => {
+    const { api } = await openItineraryForm({ routes: SAVED_ITEM_ROUTES });
+
+    await pressControl(/^String Quartet/, 'checkbox');
+
+    expect(await submitItineraryForm(api)).toMatchObject({
+      requiredEventIds: ['event-1'],
+      endsAt: '2027-02-03T21:00:00.000Z',
+    });
+  });
+});
+
+test.each([
+  ['an empty result', buildPlannerResponse([]), /^Nothing open fits/],
+  ['a server error', createErrorResponse(500), /^Something went wrong/],
+  [
+    'a server without the route',
+    createErrorResponse(404, 'route_not_found'),
+    /^Plans aren't available yet/,
+  ],
+])(
+  'the form stays open and explains %s',
+  async (_name, response, expectedText) => {
+    const { api } = await openItineraryForm({
+      routes: { [PLANNER_ROUTE]: response },
+    });
+
+    await submitItineraryForm(api);
+
+    expect(screen.getByText(expectedText)).toBeOnTheScreen();
+    expect(screen.getByText('Make my plan')).toBeOnTheScreen();
+  },
+);
+
+test('a free user gets the Paywall, and the form after gaining Premium', async () => {
+  const { api } = await openItineraryForm({ account: FREE_ACCOUNT });
+  expect(screen.getByText('Your day, planned in one tap')).toBeOnTheScreen();
+
+  api.routes['GET /me'] = PREMIUM_ACCOUNT;
+  await returnToForeground();
+
+  expect(screen.getByText('Make my plan')).toBeOnTheScreen();
+});
+
+describe('Plan the next day', () => {
+  test("excludes the stops of this itinerary and of the city's others", async () => {
+    const { api } = await openSavedItinerary({
+      itineraries: [
+        buildItinerary(),
+        buildItinerary({
+          id: '2',
+          name: 'Parks',
+          stops: [buildStop('Prater', 10)],
+        }),
+        buildItinerary({
+          id: '3',
+          cityKey: 'lisbon',
+          stops: [buildStop('Belém', 10)],
+        }),
+      ],
+    });
+
+    await pressControl(/^Plan the next day/);
+
+    expect(await submitItineraryForm(api)).toMatchObject({
+      startsAt: '2027-02-05T08:00:00.000Z',
+      excludedPlaceIds: ['Prater', 'Hofburg', 'Albertina', 'Belvedere'],
+    });
+  });
+
+  test('excludes the stops of every unsaved day before it', async () => {
+    const { api } = await openItineraryForm();
+    for (const name of ['Hofburg', 'Prater']) {
+      api.routes[PLANNER_ROUTE] = buildPlannerResponse([buildStop(name, 10)]);
+      await submitItineraryForm(api);
+      await pressControl(/^Plan the next day/);
+    }
+
+    expect((await submitItineraryForm(api)).excludedPlaceIds).toEqual([
+      'Hofburg',
+      'Prater',
+    ]);
+  });
+});

@@ -1,0 +1,67 @@
+import { faExpand } from '@fortawesome/free-solid-svg-icons/faExpand';
+import { useNavigation } from '@react-navigation/native';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import {
+  FULL_BLEED_STYLE,
+  HEADER_OVERLAP,
+} from '../../components/DetailBanner';
+import { Icon } from '../../components/Icon';
+import { Touchable } from '../../components/Touchable';
+import { RADII, SPACING } from '../../constants/theme.constants';
+import { createThemedStyles } from '../../contexts/ThemeContext';
+import { useIsShortScreen } from '../../hooks/useIsShortScreen';
+import type { ItineraryDraft } from '../../types/itinerary.types';
+import { RouteMap } from '../common/RouteMap';
+
+export function useRouteBannerHeight(): number {
+  return useIsShortScreen() ? 200 : 272;
+}
+
+/** Not interactive, so that a drag scrolls the page. A tap opens the full map. */
+export function RouteBanner({
+  draft,
+}: {
+  draft: ItineraryDraft;
+}): ReactElement {
+  const { t } = useTranslation();
+  const styles = useStyles();
+  const navigation = useNavigation();
+  const height = useRouteBannerHeight();
+  return (
+    <Touchable
+      label={t('itinerary.map.open')}
+      onPress={() => navigation.navigate('ItineraryMap', { draft })}
+      style={[styles.banner, { height }]}
+    >
+      <View aria-hidden style={[StyleSheet.absoluteFill, styles.map]}>
+        <RouteMap
+          draft={draft}
+          isInteractive={false}
+          insets={{ top: 0, bottom: HEADER_OVERLAP }}
+        />
+      </View>
+      <View style={styles.expandIcon}>
+        <Icon icon={faExpand} color="accent" />
+      </View>
+    </Touchable>
+  );
+}
+
+const useStyles = createThemedStyles(colors => ({
+  banner: {
+    ...FULL_BLEED_STYLE,
+    overflow: 'hidden',
+    backgroundColor: colors.mapLand,
+  },
+  map: { pointerEvents: 'none' },
+  expandIcon: {
+    alignSelf: 'flex-end',
+    margin: SPACING.sm,
+    padding: SPACING.sm,
+    borderRadius: RADII.button,
+    backgroundColor: colors.card,
+    boxShadow: `0 2px 8px ${colors.shadow}`,
+  },
+}));

@@ -1,0 +1,78 @@
+import { MAX_ITINERARY_STOP_COUNT } from '@cityvane/shared';
+import { faFlagCheckered } from '@fortawesome/free-solid-svg-icons/faFlagCheckered';
+import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
+import { Fragment, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { AppButton } from '../../components/AppButton';
+import { AppText } from '../../components/AppText';
+import { Icon } from '../../components/Icon';
+import { useCurrentTime } from '../../contexts/CurrentTimeContext';
+import type {
+  ItineraryDraft,
+  ItineraryEdit,
+} from '../../types/itinerary.types';
+import {
+  getOuterStops,
+  hasItineraryEnded,
+} from '../../utils/itinerary-draft.utils';
+import { formatStopTime } from '../../utils/itinerary-text.utils';
+import { StopRow } from './StopRow';
+import { TimelineRow } from './TimelineRow';
+import { TravelRow } from './TravelRow';
+
+interface TimelineProps {
+  draft: ItineraryDraft;
+  pendingEdit: ItineraryEdit | undefined;
+  onEdit(edit: ItineraryEdit): void;
+}
+
+export function Timeline({
+  draft,
+  pendingEdit,
+  onEdit,
+}: TimelineProps): ReactElement {
+  const { t } = useTranslation();
+  const { stops } = draft;
+  const { lastStop } = getOuterStops(stops);
+  const pendingStopId =
+    pendingEdit?.type === 'extend' ? undefined : pendingEdit?.subject.id;
+  const hasEnded = hasItineraryEnded(draft, useCurrentTime());
+  return (
+    <>
+      <View>
+        {stops.map((stop, index) => (
+          <Fragment key={stop.id}>
+            <TravelRow stop={stop} previousStop={stops[index - 1]} />
+            <StopRow
+              stop={stop}
+              number={index + 1}
+              isRemovable={stops.length > 1}
+              isUpdating={stop.id === pendingStopId}
+              onEdit={onEdit}
+            />
+          </Fragment>
+        ))}
+        <TimelineRow
+          isLast
+          node={<Icon icon={faFlagCheckered} size={14} color="textMuted" />}
+        >
+          <AppText color="textMuted">
+            {t('itinerary.finish', {
+              time: formatStopTime(lastStop.departsAt, lastStop),
+            })}
+          </AppText>
+        </TimelineRow>
+      </View>
+      {!hasEnded && stops.length < MAX_ITINERARY_STOP_COUNT && (
+        <AppButton
+          label={t('itinerary.edits.extend')}
+          icon={faPlus}
+          variant="tinted"
+          isBusy={pendingEdit?.type === 'extend'}
+          onPress={() => onEdit({ type: 'extend' })}
+        />
+      )}
+    </>
+  );
+}

@@ -1,0 +1,137 @@
+import type { LocationInfo, PlaceCategoryId } from '@cityvane/shared';
+import { faForward } from '@fortawesome/free-solid-svg-icons/faForward';
+import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
+import { faWheelchair } from '@fortawesome/free-solid-svg-icons/faWheelchair';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { AppButton } from '../../components/AppButton';
+import { Banner } from '../../components/Banner';
+import { DietChips } from '../../components/DietChips';
+import { FieldError } from '../../components/FieldError';
+import { PinnedFooter } from '../../components/PinnedFooter';
+import { ScreenScrollView } from '../../components/ScreenScrollView';
+import { ToggleChip } from '../../components/ToggleChip';
+import { INTEREST_CATEGORY_IDS } from '../../constants/itinerary.constants';
+import { PLACE_CATEGORY_STYLES } from '../../constants/place-category.constants';
+import { SPACING } from '../../constants/theme.constants';
+import type { SearchPoint } from '../../hooks/useSearchPoint';
+import type { ItinerarySeed } from '../../types/itinerary.types';
+import { FormSection } from './FormSection';
+import { useItineraryForm } from './hooks/useItineraryForm';
+import { PeriodFields } from './PeriodFields';
+import { RequiredSubjectList } from './RequiredSubjectList';
+import { StartPointCard } from './StartPointCard';
+
+interface ItineraryFormProps {
+  seed: ItinerarySeed;
+  point: SearchPoint;
+  location: LocationInfo;
+}
+
+export function ItineraryForm({
+  seed,
+  point,
+  location,
+}: ItineraryFormProps): ReactElement {
+  const { t } = useTranslation();
+  const cityName = location.cityName ?? t('itinerary.form.unknownCity');
+  const form = useItineraryForm(seed, point, location, cityName);
+  const { values, updateValues } = form;
+
+  function setInterest(categoryId: PlaceCategoryId, isOn: boolean): void {
+    const otherIds = values.categoryIds.filter(id => id !== categoryId);
+    updateValues({ categoryIds: isOn ? [...otherIds, categoryId] : otherIds });
+  }
+
+  return (
+    <>
+      <ScreenScrollView
+        style={form.isSubmitting && styles.readOnly}
+        contentContainerStyle={styles.content}
+      >
+        <StartPointCard
+          cityName={cityName}
+          point={point}
+          neighbourhoodName={location.neighbourhoodName}
+          isSearchPoint={seed.startPoint === undefined}
+        />
+        {form.excludedCount > 0 && (
+          <Banner
+            icon={faForward}
+            tone="accent"
+            message={t('itinerary.form.excluded', {
+              count: form.excludedCount,
+              city: cityName,
+            })}
+          />
+        )}
+        <FormSection title={t('itinerary.form.time', { city: cityName })}>
+          <PeriodFields
+            period={values.period}
+            location={location}
+            onChange={period => updateValues({ period })}
+          />
+        </FormSection>
+        <FormSection title={t('itinerary.form.interests')}>
+          <View style={styles.chips}>
+            {INTEREST_CATEGORY_IDS.map(id => (
+              <ToggleChip
+                key={id}
+                label={t(`places.categories.${id}`)}
+                icon={PLACE_CATEGORY_STYLES[id].icon}
+                isCompact
+                isOn={values.categoryIds.includes(id)}
+                onChange={isOn => setInterest(id, isOn)}
+              />
+            ))}
+          </View>
+        </FormSection>
+        <FormSection title={t('itinerary.form.needs')}>
+          <View style={styles.chips}>
+            <ToggleChip
+              label={t('places.filters.wheelchair')}
+              icon={faWheelchair}
+              isCompact
+              isOn={values.wheelchair}
+              onChange={wheelchair => updateValues({ wheelchair })}
+            />
+            <DietChips
+              diet={values.diet}
+              isCompact
+              onChange={diet => updateValues({ diet })}
+            />
+          </View>
+        </FormSection>
+        {/* Last, because its rows load separately and depend on the day. */}
+        <FormSection title={t('itinerary.form.include')}>
+          <RequiredSubjectList
+            cityKey={location.cityKey}
+            cityName={cityName}
+            seedSubject={seed.subject}
+            values={values}
+            onChange={updateValues}
+          />
+        </FormSection>
+      </ScreenScrollView>
+      <PinnedFooter>
+        {form.errorMessage !== null && (
+          <FieldError message={form.errorMessage} />
+        )}
+        <AppButton
+          label={t('itinerary.form.submit')}
+          icon={faRoute}
+          isBusy={form.isSubmitting}
+          onPress={form.submitForm}
+        />
+      </PinnedFooter>
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  content: { paddingBottom: SPACING.lg },
+  // The pending request would not include a change.
+  readOnly: { pointerEvents: 'none' },
+  chips: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACING.sm },
+});
