@@ -36,6 +36,7 @@ export interface CandidatePlace extends Pick<
   fame: number | null;
   /** The place has a description or a link to Wikidata. */
   isNotable: boolean;
+  hasDescription: boolean;
   hasWebsite: boolean;
   /** These cover the period and a day on each side. Time in neither list is unknown. */
   openIntervals: Interval[];
@@ -49,8 +50,9 @@ export interface CandidateCriteria extends Pick<
   period: Interval;
   points: Coordinates[];
   countPerPoint: number;
-  /** The place's main category. */
   categoryId: PlaceCategoryId;
+  /** `categoryId` must be the place's first. */
+  isMainCategory: boolean;
   excludedIds: string[];
   /** Within these, the place must have `visitMinutes` in which it is not known to be closed. */
   visitIntervals: Interval[];
@@ -62,15 +64,13 @@ export interface CandidateEvent extends EventRow {
   venue: CandidatePlace | null;
 }
 
-export interface NamedPoint extends Coordinates {
-  name: string;
-}
+export type Venue = Pick<PlaceRow, 'name' | 'categoryIds' | 'lat' | 'lng'>;
 
 export interface Candidates {
   /** The listed ones among the request's ids, in the request's order. */
   requiredPlaces: CandidatePlace[];
   requiredEvents: CandidateEvent[];
-  excludedPlaces: NamedPoint[];
+  excludedPlaces: Venue[];
   optionalPlaces: CandidatePlace[];
   /** In the user's topics. */
   optionalEvents: CandidateEvent[];
@@ -88,6 +88,9 @@ export interface PlanningContext {
   listLocalIntervals(hours: HourRange): Interval[];
 }
 
+/** Only a required stop is ever `shortened`, or shortened and at `anyTime` that it is not closed. */
+export type VisitFit = 'usual' | 'shortened' | 'anyTime';
+
 /** One way to visit a place or an event: in one role, for one length, within one time window. */
 export interface VisitOption extends RouteNode, Coordinates {
   /** Exactly one of `place` and `event` is set. */
@@ -95,6 +98,7 @@ export interface VisitOption extends RouteNode, Coordinates {
   event: CandidateEvent | null;
   role: StopRole;
   isRequired: boolean;
+  fit: VisitFit;
 }
 
 export interface PlaceVisit {

@@ -5,8 +5,8 @@ import type {
   CandidateCriteria,
   CandidateEvent,
   CandidatePlace,
-  NamedPoint,
   PlaceVisit,
+  Venue,
 } from '../../types/itinerary.types';
 import type { Interval } from '../../types/opening-hours.types';
 import type { PlaceRow } from '../../types/place-query.types';
@@ -39,6 +39,8 @@ interface TopicEventCriteria extends TimeRange {
 
 /** The nearest places that are ranked, as a multiple of those returned. */
 const SCAN_FACTOR = 12;
+/** Holds those of three adjacent cities. */
+const MAX_TOP_SIGHT_COUNT = 150;
 
 const IS_ACCESSIBLE = `search_tokens @@ ${pg.escapeLiteral(matchFacet('wheelchair:yes'))}`;
 const IS_NOTABLE = '(notability > 0 OR description IS NOT NULL)';
@@ -66,7 +68,8 @@ async function queryCandidates(
        best_sights AS MATERIALIZED (
          SELECT key AS city_key, (
            SELECT max(sight_score) FROM places
-           WHERE sight_score IS NOT NULL AND places.position <@ cube_enlarge(cities.position, radius_km * 1000, 3)
+           WHERE sight_score IS NOT NULL AND city_key = key
+             AND places.position <@ cube_enlarge(cities.position, radius_km * 1000, 3)
          ) AS max_score
          FROM cities WHERE key IN (SELECT city_key FROM selection JOIN places USING (id) WHERE sight_score IS NOT NULL)
        )
@@ -74,7 +77,8 @@ async function queryCandidates(
          to_json(type_ids) AS "typeIds", to_json(feature_ids) AS "featureIds",
          is_indoor AS "isIndoor", wheelchair, diet, rating::float8,
          sight_score::float8 / greatest(max_score, sight_score) AS fame,
-         ${IS_NOTABLE} AS "isNotable", website IS NOT NULL AS "hasWebsite",
+         ${IS_NOTABLE} AS "isNotable", description IS NOT NULL AS "hasDescription",
+         website IS NOT NULL AS "hasWebsite",
          open_intervals * ${bounds} AS "openIntervals",
          known_intervals * ${bounds} - open_intervals AS "closedIntervals"
        FROM selection JOIN places USING (id)
@@ -118,7 +122,8 @@ export function listTopSightCandidates(
     database,
     period,
     `SELECT id, id AS sort_key FROM places
-     WHERE sight_score IS NOT NULL AND position <@ cube_enlarge(to_position($3, $4), $5, 3)`,
+     WHERE sight_score IS NOT NULL AND position <@ cube_enlarge(to_position($3, $4), $5, 3)
+     ORDER BY sight_score DESC, id LIMIT ${MAX_TOP_SIGHT_COUNT}`,
     [lat, lng, radiusM],
   );
 }
@@ -144,7 +149,7 @@ export function listNearbyCandidates(
          SELECT id, (position <-> origin) - ${QUALITY_BONUS_M} AS rank_m FROM places
          WHERE position <@ cube_enlarge(origin, radius_m, 3)
            AND category_ids && ${pg.escapeLiteral(`{${categoryId}}`)}
-           AND category_ids[1] = ${pg.escapeLiteral(categoryId)}
+           AND ${criteria.isMainCategory ? `category_ids[1] = ${pg.escapeLiteral(categoryId)}` : 'true'}
            AND ${diet ? `diet IS NOT NULL AND diet IN (required_diet, 'vegan')` : 'true'}
            AND ${criteria.requiresWheelchairAccess ? IS_ACCESSIBLE : 'true'}
            AND id <> ALL (excluded_ids)
@@ -170,13 +175,14 @@ export function listNearbyCandidates(
   );
 }
 
-export async function listPlacePoints(
+export async function listVenues(
   database: Queryable,
   placeIds: string[],
-): Promise<NamedPoint[]> {
-  const { rows } = await database.query<NamedPoint>({
-    name: 'list-place-points',
-    text: 'SELECT name, lat, lng FROM places WHERE id = ANY ($1)',
+): Promise<Venue[]> {
+  const { rows } = await database.query<Venue>({
+    name: 'list-venues',
+    text: `SELECT name, to_json(category_ids) AS "categoryIds", lat, lng
+      FROM places WHERE id = ANY ($1) ORDER BY id`,
     values: [placeIds],
   });
   return rows;

@@ -11,13 +11,14 @@ import {
   uniq,
   uniqBy,
   uniqWith,
+  without,
 } from 'es-toolkit';
 import type { Queryable } from '../../db/database';
 import { listEventsByIds } from '../../db/repositories/event.repository';
 import {
   listCandidatesByIds,
   listNearbyCandidates,
-  listPlacePoints,
+  listVenues,
   listTopicEvents,
   listTopSightCandidates,
 } from '../../db/repositories/itinerary.repository';
@@ -40,6 +41,7 @@ import {
 const NEARBY_SIGHT_COUNT = 60;
 /** The places for one break, divided among the areas. */
 const BREAK_PLACE_COUNT = 24;
+const BREAK_RADIUS_M = 5000;
 const MAX_AREA_COUNT = 12;
 const MAX_EVENT_AREA_COUNT = 2;
 const MIN_AREA_SEPARATION_M = 600;
@@ -63,7 +65,7 @@ function getCommonCriteria({
   period,
 }: PlanningContext): Pick<
   CandidateCriteria,
-  'period' | 'radiusM' | 'requiresWheelchairAccess' | 'excludedIds'
+  'period' | 'requiresWheelchairAccess' | 'excludedIds'
 > {
   const {
     wheelchair = false,
@@ -72,7 +74,6 @@ function getCommonCriteria({
   } = request;
   return {
     period,
-    radiusM: MAX_RADIUS_M,
     requiresWheelchairAccess: wheelchair,
     excludedIds: [...requiredPlaceIds, ...excludedPlaceIds],
   };
@@ -83,12 +84,7 @@ async function listSights(
   context: PlanningContext,
 ): Promise<CandidatePlace[]> {
   const { request, period, categoryIds } = context;
-  const breakCategoryIds = Object.values(BREAK_RULES).map(
-    rule => rule.categoryId,
-  );
-  const sightCategoryIds = categoryIds.filter(
-    id => !breakCategoryIds.includes(id),
-  );
+  const sightCategoryIds = without(categoryIds, 'restaurant');
   const places = await listTopSightCandidates(
     database,
     request,
@@ -101,6 +97,8 @@ async function listSights(
         ...getCommonCriteria(context),
         points: [request],
         categoryId,
+        isMainCategory: false,
+        radiusM: MAX_RADIUS_M,
         diet: null,
         visitIntervals: [period],
         visitMinutes: MIN_VISIT_MINUTES,
@@ -144,6 +142,8 @@ async function listBreakPlaces(
         ...getCommonCriteria(context),
         points,
         categoryId,
+        isMainCategory: true,
+        radiusM: BREAK_RADIUS_M,
         diet: MEAL_ROLES.includes(role) ? diet : null,
         visitIntervals: context.listLocalIntervals(hours),
         visitMinutes: minutes,
@@ -211,10 +211,7 @@ export async function addOptionalCandidates(
   });
   const candidates = {
     ...requiredCandidates,
-    excludedPlaces: await listPlacePoints(
-      database,
-      request.excludedPlaceIds ?? [],
-    ),
+    excludedPlaces: await listVenues(database, request.excludedPlaceIds ?? []),
     optionalPlaces: await listSights(database, context),
     optionalEvents: await addVenues(database, context, events),
   };

@@ -1,6 +1,7 @@
 import type {
   CandidateEvent,
   PlanningContext,
+  VisitFit,
   VisitOption,
 } from '../../types/itinerary.types';
 import type { Interval } from '../../types/opening-hours.types';
@@ -11,7 +12,12 @@ import {
 } from '../../utils/interval.utils';
 import { hasOverlap, toEpochMinute } from './planning-context';
 import { isOutdoorEvent } from './stop-weather';
-import { createVisitOptions } from './visit-option';
+import {
+  createOptionalTerms,
+  createRequiredTerms,
+  createVisitOptions,
+  type VisitTerms,
+} from './visit-option';
 import {
   EVENT_RULES,
   MIN_VISIT_MINUTES,
@@ -53,7 +59,7 @@ function isDropIn(
 function listFixedOptions(
   { period }: PlanningContext,
   event: CandidateEvent,
-  terms: Pick<VisitOption, 'score' | 'isRequired'>,
+  terms: VisitTerms,
   interval: Interval,
 ): VisitOption[] {
   return createVisitOptions(
@@ -93,7 +99,7 @@ export function listOptionalEventOptions(
     interval,
   );
   const score = isEvening ? EVENT_RULES.eveningScore : EVENT_RULES.score;
-  return listFixedOptions(context, event, { score, isRequired: false }, visit);
+  return listFixedOptions(context, event, createOptionalTerms(score), visit);
 }
 
 function listDropInOptions(
@@ -114,31 +120,19 @@ function listDropInOptions(
       )
     : possibleIntervals;
   const createOptions = (
-    score: number,
+    fit: VisitFit,
     duration: number,
     intervals: Interval[],
   ): VisitOption[] =>
     createVisitOptions(
       event,
-      { role: 'event', isRequired: true, score, duration },
+      { ...createRequiredTerms(fit), role: 'event', duration },
       intervals,
     );
   return [
-    ...createOptions(
-      REQUIRED_SCORES.usual,
-      EVENT_RULES.minutes,
-      usualIntervals,
-    ),
-    ...createOptions(
-      REQUIRED_SCORES.shortened,
-      SHORT_STAY_MINUTES,
-      usualIntervals,
-    ),
-    ...createOptions(
-      REQUIRED_SCORES.anyTime,
-      SHORT_STAY_MINUTES,
-      possibleIntervals,
-    ),
+    ...createOptions('usual', EVENT_RULES.minutes, usualIntervals),
+    ...createOptions('shortened', SHORT_STAY_MINUTES, usualIntervals),
+    ...createOptions('anyTime', SHORT_STAY_MINUTES, possibleIntervals),
   ];
 }
 
@@ -155,13 +149,16 @@ export function listRequiredEventOptions(
   const stay = isLong
     ? { start: interval.start, end: interval.start + EVENT_RULES.minutes }
     : interval;
-  const createOptions = (score: number, visit: Interval): VisitOption[] =>
-    listFixedOptions(context, event, { score, isRequired: true }, visit);
-  // A place can be visited on another day, so an event takes precedence over it.
-  const { usual, shortened, eventBonus } = REQUIRED_SCORES;
+  const createOptions = (fit: VisitFit, visit: Interval): VisitOption[] =>
+    listFixedOptions(
+      context,
+      event,
+      createRequiredTerms(fit, REQUIRED_SCORES.eventBonus),
+      visit,
+    );
   return [
-    ...createOptions(usual + eventBonus, addLeadTime(stay)),
-    ...createOptions(shortened + eventBonus, stay),
+    ...createOptions('usual', addLeadTime(stay)),
+    ...createOptions('shortened', stay),
     ...(isLong ? listDropInOptions(context, event, interval) : []),
   ];
 }

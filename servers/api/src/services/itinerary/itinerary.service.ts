@@ -11,7 +11,7 @@ import type { PlannedStop } from '../../types/itinerary.types';
 import { createInvalidParameterError } from '../../utils/api-error';
 import { getUtcOffsetMinutes } from '../../utils/timezone.utils';
 import { validatePlannedTime } from '../account/access.service';
-import { toCityEvent } from '../event/event.service';
+import { addDistance, toCityEvent } from '../event/event.service';
 import { getLocationInfo } from '../location/location.service';
 import {
   addOptionalCandidates,
@@ -52,10 +52,13 @@ async function toItineraryStops(
     place: visitedPlaces.get(stop)?.place ?? null,
     event:
       stop.event &&
-      toCityEvent(
-        stop.event,
-        stop.event.timezone,
-        dependencies.config.PUBLIC_URL,
+      addDistance(
+        toCityEvent(
+          stop.event,
+          stop.event.timezone,
+          dependencies.config.PUBLIC_URL,
+        ),
+        request,
       ),
     utcOffsetMinutes: getUtcOffsetMinutes(new Date(stop.arrivesAt), timezone),
   }));

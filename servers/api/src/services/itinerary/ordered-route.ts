@@ -1,7 +1,7 @@
 import { MAX_ITINERARY_STOP_COUNT } from '@cityvane/shared';
-import { maxBy } from 'es-toolkit';
-import type { VisitOption } from '../../types/itinerary.types';
-import type { OrienteeringProblem } from '../../types/orienteering.types';
+import { maxBy, partition } from 'es-toolkit';
+import type { PlanningContext, VisitOption } from '../../types/itinerary.types';
+import { getLeg } from './route-problem';
 import { MEAL_ROLES } from './visit-rules.constants';
 
 interface PartialRoute {
@@ -13,11 +13,11 @@ interface PartialRoute {
 }
 
 function appendOption(
-  { getLeg }: OrienteeringProblem<VisitOption>,
+  context: PlanningContext,
   route: PartialRoute,
   option: VisitOption,
 ): PartialRoute | null {
-  const leg = getLeg(route.options.at(-1) ?? null, option);
+  const leg = getLeg(context, route.options.at(-1) ?? null, option);
   const start = Math.max(route.departure + leg.duration, option.earliestStart);
   if (start > option.latestStart || route.mealRoles.includes(option.role)) {
     return null;
@@ -59,11 +59,14 @@ function removeDominatedRoutes(routes: PartialRoute[]): PartialRoute[] {
  * of an edited plan always survive. Each list holds the options of one stop.
  */
 export function findOrderedRoute(
-  problem: OrienteeringProblem<VisitOption>,
-  placeOptionLists: VisitOption[][],
-  eventOptionLists: VisitOption[][],
+  context: PlanningContext,
+  optionLists: VisitOption[][],
 ): VisitOption[] | null {
-  const stopCount = placeOptionLists.length + eventOptionLists.length;
+  const [eventOptionLists, placeOptionLists] = partition(
+    optionLists,
+    ([option]) => option?.role === 'event',
+  );
+  const stopCount = optionLists.length;
   if (stopCount > MAX_ITINERARY_STOP_COUNT) {
     return null;
   }
@@ -73,7 +76,7 @@ export function findOrderedRoute(
       placeCount: 0,
       mealRoles: [],
       score: 0,
-      departure: problem.startTime,
+      departure: context.period.start,
     },
   ];
   for (let stopIndex = 0; stopIndex < stopCount; stopIndex++) {
@@ -81,7 +84,7 @@ export function findOrderedRoute(
       [
         ...(placeOptionLists[route.placeCount] ?? []),
         ...(eventOptionLists[stopIndex - route.placeCount] ?? []),
-      ].flatMap(option => appendOption(problem, route, option) ?? []),
+      ].flatMap(option => appendOption(context, route, option) ?? []),
     );
     routes = removeDominatedRoutes(longerRoutes);
   }

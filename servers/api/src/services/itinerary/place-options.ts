@@ -1,36 +1,67 @@
+import { FOOD_CATEGORY_IDS, type PlaceCategoryId } from '@cityvane/shared';
 import type {
   CandidatePlace,
   PlaceRole,
   PlanningContext,
-  StopRole,
   VisitOption,
 } from '../../types/itinerary.types';
 import type { Interval } from '../../types/opening-hours.types';
 import {
   intersectIntervals,
-  mergeIntervals,
   subtractIntervals,
 } from '../../utils/interval.utils';
 import { getVisitRule } from './place-score';
 import { roundUpToStep } from './planning-context';
-import { createVisitOptions } from './visit-option';
+import { listSuitableIntervals } from './suitable-intervals';
+import {
+  createOptionalTerms,
+  createRequiredTerms,
+  createVisitOptions,
+} from './visit-option';
 import {
   BREAK_ROLES,
   BREAK_RULES,
-  DAYLIGHT_CATEGORY_IDS,
   MIN_VISIT_MINUTES,
   REQUIRED_SCORES,
   SCORE_FACTORS,
   SHORTENED_VISIT_SHARE,
 } from './visit-rules.constants';
 
-const DAY_MINUTES = 24 * 60;
-
 interface UsualVisit {
   score: number;
   duration: number;
-  /** When the place is open or probably open, and the hour and the weather suit it. */
   intervals: Interval[];
+}
+
+/**
+ * Returns the category as which `place` is a sight. A restaurant, café or bar is one only as an
+ * interest of the user's, and never as a third meal.
+ */
+function findSightCategoryId(
+  context: PlanningContext,
+  { categoryIds }: CandidatePlace,
+): PlaceCategoryId | undefined {
+  return listBreakRoles(categoryIds[0]).length === 0
+    ? categoryIds[0]
+    : categoryIds.find(
+        id => id !== 'restaurant' && context.categoryIds.includes(id),
+      );
+}
+
+function listBreakRoles(categoryId: PlaceCategoryId): PlaceRole[] {
+  return BREAK_ROLES.filter(
+    role => BREAK_RULES[role].categoryId === categoryId,
+  );
+}
+
+export function listPlaceRoles(
+  context: PlanningContext,
+  place: CandidatePlace,
+): PlaceRole[] {
+  const breakRoles = listBreakRoles(place.categoryIds[0]);
+  return findSightCategoryId(context, place)
+    ? [...breakRoles, 'sight']
+    : breakRoles;
 }
 
 function getUsualVisit(
@@ -38,30 +69,21 @@ function getUsualVisit(
   place: CandidatePlace,
   role: PlaceRole,
 ): UsualVisit {
-  const rule = getVisitRule(place);
   const breakRule = role === 'sight' ? null : BREAK_RULES[role];
-  // Hours such as "We-Mo" name only days, and do not mean that a museum is open at night.
-  const timedIntervals = place.openIntervals.filter(
-    ({ start, end }) => end - start < DAY_MINUTES,
-  );
-  const likelyIntervals = intersectIntervals(
-    mergeIntervals([
-      ...timedIntervals,
-      ...context.listLocalIntervals(rule.hours),
-    ]),
-    breakRule ? context.listLocalIntervals(breakRule.hours) : [context.period],
-  );
-  const needsDaylight = place.categoryIds.some(id =>
-    DAYLIGHT_CATEGORY_IDS.includes(id),
-  );
+  const categoryId =
+    breakRule?.categoryId ??
+    findSightCategoryId(context, place) ??
+    place.categoryIds[0];
+  const rule = getVisitRule(place, categoryId);
+  const { hours, minutes } = breakRule ?? rule;
+  const intervals = listSuitableIntervals(context, place, rule);
   return {
     score: rule.score,
-    duration: (breakRule ?? rule).minutes,
-    intervals: subtractIntervals(likelyIntervals, [
-      ...place.closedIntervals,
-      ...(place.isIndoor ? [] : context.wetIntervals),
-      ...(needsDaylight ? context.darkIntervals : []),
-    ]),
+    duration: minutes,
+    // Food and drink have their times of day, however long the place is open.
+    intervals: FOOD_CATEGORY_IDS.includes(categoryId)
+      ? intersectIntervals(intervals, context.listLocalIntervals(hours))
+      : intervals,
   };
 }
 
@@ -76,22 +98,32 @@ export function listOptionalPlaceOptions(
     return [];
   }
   const roleScore = role === 'sight' ? 0 : BREAK_RULES[role].score;
-  const terms = { role, duration, isRequired: false };
   const uncertainIntervals = intervals.filter(
     interval => subtractIntervals([interval], place.openIntervals).length > 0,
   );
   return [
     ...createVisitOptions(
       place,
-      { ...terms, score: roleScore + score },
+      { ...createOptionalTerms(roleScore + score), role, duration },
       intersectIntervals(intervals, place.openIntervals),
     ),
     ...createVisitOptions(
       place,
-      { ...terms, score: roleScore + score * SCORE_FACTORS.unknownHours },
+      {
+        ...createOptionalTerms(roleScore + score * SCORE_FACTORS.unknownHours),
+        role,
+        duration,
+      },
       uncertainIntervals,
     ),
   ];
+}
+
+function shortenVisit(duration: number): number {
+  return Math.max(
+    MIN_VISIT_MINUTES,
+    roundUpToStep(duration * SHORTENED_VISIT_SHARE),
+  );
 }
 
 /**
@@ -102,56 +134,30 @@ export function listRequiredPlaceOptions(
   context: PlanningContext,
   place: CandidatePlace,
 ): VisitOption[] {
-  const createOptions = (
-    role: StopRole,
-    { score, duration, intervals }: UsualVisit,
-  ): VisitOption[] =>
-    createVisitOptions(
-      place,
-      { role, score, duration, isRequired: true },
-      intervals,
-    );
-  const shortenVisit = (duration: number): number =>
-    Math.max(
-      MIN_VISIT_MINUTES,
-      roundUpToStep(duration * SHORTENED_VISIT_SHARE),
-    );
-
-  const roles = listPlaceRoles(place);
-  const usualOptions = roles.flatMap(role => {
+  const roles = listPlaceRoles(context, place);
+  const timelyOptions = roles.flatMap(role => {
     const { duration, intervals } = getUsualVisit(context, place, role);
-    // In a swap of lunch, the remaining restaurant is the dinner.
-    const penalty =
+    const scoreOffset =
       role === context.request.replacedReasonCode
-        ? REQUIRED_SCORES.replacedRolePenalty
+        ? -REQUIRED_SCORES.replacedRolePenalty
         : 0;
     return [
-      ...createOptions(role, {
-        score: REQUIRED_SCORES.usual - penalty,
-        duration,
-        intervals,
-      }),
-      ...createOptions(role, {
-        score: REQUIRED_SCORES.shortened - penalty,
+      { ...createRequiredTerms('usual', scoreOffset), role, duration },
+      {
+        ...createRequiredTerms('shortened', scoreOffset),
+        role,
         duration: shortenVisit(duration),
-        intervals,
-      }),
-    ];
+      },
+    ].flatMap(terms => createVisitOptions(place, terms, intervals));
   });
-  return [
-    ...usualOptions,
-    ...createOptions(roles.includes('sight') ? 'sight' : 'extra', {
-      score: REQUIRED_SCORES.anyTime,
-      duration: shortenVisit(getVisitRule(place).minutes),
-      intervals: subtractIntervals([context.period], place.closedIntervals),
-    }),
-  ];
-}
-
-/** A place whose main category is that of a break is never a sight. */
-export function listPlaceRoles({ categoryIds }: CandidatePlace): PlaceRole[] {
-  const breakRoles = BREAK_ROLES.filter(
-    role => BREAK_RULES[role].categoryId === categoryIds[0],
+  const anyTimeOptions = createVisitOptions(
+    place,
+    {
+      ...createRequiredTerms('anyTime'),
+      role: roles.includes('sight') ? 'sight' : 'extra',
+      duration: shortenVisit(getVisitRule(place, place.categoryIds[0]).minutes),
+    },
+    subtractIntervals([context.period], place.closedIntervals),
   );
-  return breakRoles.length > 0 ? breakRoles : ['sight'];
+  return [...timelyOptions, ...anyTimeOptions];
 }

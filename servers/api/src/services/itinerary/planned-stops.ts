@@ -8,7 +8,9 @@ import type { Interval } from '../../types/opening-hours.types';
 import type { Route } from '../../types/orienteering.types';
 import { hasOverlap, roundUpToStep } from './planning-context';
 import { estimateTravel } from './travel';
-import { EXTENDED_VISIT_SHARE } from './visit-rules.constants';
+import { EXTENDED_VISIT_SHARES } from './visit-rules.constants';
+
+type Visit = Route<VisitOption>['visits'][number];
 
 function getReasonCode(
   { wetIntervals, categoryIds }: PlanningContext,
@@ -32,16 +34,42 @@ function getReasonCode(
     : 'required';
 }
 
-/** Extends a visit into the idle time before `freeUntil`, within its window. */
 function getVisitEnd(
   { duration, latestStart }: VisitOption,
   start: number,
-  freeUntil: number,
+  share: number,
 ): number {
   return Math.min(
-    start + roundUpToStep(duration * EXTENDED_VISIT_SHARE),
+    start + roundUpToStep(duration * share),
     latestStart + duration,
-    freeUntil,
+  );
+}
+
+function getLegMinutes(from: VisitOption, to: VisitOption): number {
+  return roundUpToStep(estimateTravel(from, to).travelMinutes);
+}
+
+/** Returns the starts that result when each visit takes `share` of its usual length, within its window. */
+function delayVisits(visits: Visit[], share: number): Visit[] {
+  const delayedVisits: Visit[] = [];
+  for (const { node, start } of visits) {
+    const previous = delayedVisits.at(-1);
+    const arrival = previous
+      ? getVisitEnd(previous.node, previous.start, share) +
+        getLegMinutes(previous.node, node)
+      : start;
+    delayedVisits.push({ node, start: Math.max(start, arrival) });
+  }
+  return delayedVisits;
+}
+
+/** Spreads a route's spare time over its visits, at the slowest pace that keeps every window. */
+function relaxPace(visits: Visit[]): Visit[] {
+  return (
+    EXTENDED_VISIT_SHARES.map(share => delayVisits(visits, share)).find(
+      delayedVisits =>
+        delayedVisits.every(({ node, start }) => start <= node.latestStart),
+    ) ?? visits
   );
 }
 
@@ -51,15 +79,15 @@ function toTimestamp(epochMinute: number): string {
 
 export function toPlannedStops(
   context: PlanningContext,
-  { visits }: Route<VisitOption>,
+  route: Route<VisitOption>,
 ): PlannedStop[] {
-  return visits.map(({ node, start }, index) => {
+  return relaxPace(route.visits).map(({ node, start }, index, visits) => {
     const next = visits[index + 1];
-    const freeUntil = next
-      ? next.start -
-        roundUpToStep(estimateTravel(node, next.node).travelMinutes)
-      : context.period.end;
-    const end = getVisitEnd(node, start, freeUntil);
+    // A visit also extends into any wait for the next one.
+    const end = Math.min(
+      getVisitEnd(node, start, Math.max(...EXTENDED_VISIT_SHARES)),
+      next ? next.start - getLegMinutes(node, next.node) : Infinity,
+    );
     return {
       placeId: node.place?.id ?? null,
       event: node.event,

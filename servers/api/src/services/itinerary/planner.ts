@@ -1,115 +1,26 @@
-import { getDistanceM, MAX_RADIUS_M, type Itinerary } from '@cityvane/shared';
-import { compact, sumBy } from 'es-toolkit';
+import type { Itinerary } from '@cityvane/shared';
+import { compact, difference, sumBy } from 'es-toolkit';
 import type {
-  CandidateEvent,
-  CandidatePlace,
   Candidates,
+  HourRange,
   PlannedStop,
   PlanningContext,
   VisitOption,
 } from '../../types/itinerary.types';
-import type { Route } from '../../types/orienteering.types';
-import { listRequiredEventOptions } from './event-options';
-import { findOrderedRoute } from './ordered-route';
-import { listRequiredPlaceOptions } from './place-options';
 import { toPlannedStops } from './planned-stops';
-import {
-  listCoveredBreaks,
-  roundUpToStep,
-  toEpochMinute,
-} from './planning-context';
-import { createRouteProblem } from './route-problem';
+import { listCoveredBreaks, toEpochMinute } from './planning-context';
+import { listRequiredOptions, toOmittedStop } from './required-stop';
+import { findRoute } from './route-search';
 import { listOptionalVisits } from './shortlist';
-import { solveOrienteering } from './solver';
-import { estimateTravel } from './travel';
-import { MEAL_ROLES, ROUTE_SCORES } from './visit-rules.constants';
+import { isReachable } from './visit-option';
+import { MEAL_ROLES } from './visit-rules.constants';
 
-const ITERATION_COUNT = 300;
-/** Beyond this distance from the start point, the estimate for city transit does not hold. */
-const MAX_STOP_DISTANCE_M = 3 * MAX_RADIUS_M;
-/** A plan whose visits and travel fill less of the period is short. */
-const MIN_FILLED_SHARE = 0.5;
-
-type OmittedStop = Itinerary['omittedStops'][number];
-
-interface RequiredStop {
-  candidate: CandidatePlace | CandidateEvent;
-  name: string;
-  options: VisitOption[];
-  /** Applies if the stop is not in the route. */
-  reasonCode: OmittedStop['reasonCode'];
-}
+/** A plan is short unless its visits and travel fill more of the period's ACTIVE_HOURS. */
+const MIN_FILLED_SHARE = 0.65;
+const ACTIVE_HOURS: HourRange = [9, 22];
 
 interface Plan extends Pick<Itinerary, 'omittedStops' | 'warningCodes'> {
   stops: PlannedStop[];
-}
-
-function isReachable(
-  { request, period }: PlanningContext,
-  option: VisitOption,
-): boolean {
-  const { travelMinutes } = estimateTravel(request, option);
-  return (
-    getDistanceM(request, option) <= MAX_STOP_DISTANCE_M &&
-    period.start + roundUpToStep(travelMinutes) <= option.latestStart
-  );
-}
-
-function toRequiredStop(
-  context: PlanningContext,
-  candidate: CandidatePlace | CandidateEvent,
-): RequiredStop {
-  const isEvent = 'title' in candidate;
-  const allOptions = isEvent
-    ? listRequiredEventOptions(context, candidate)
-    : listRequiredPlaceOptions(context, candidate);
-  const options = allOptions.filter(option => isReachable(context, option));
-  let reasonCode: OmittedStop['reasonCode'] = 'no_time';
-  if (allOptions.length === 0) {
-    reasonCode = isEvent ? 'outside_period' : 'closed';
-  } else if (options.length === 0) {
-    reasonCode = 'too_far';
-  }
-  return {
-    candidate,
-    name: isEvent ? candidate.title : candidate.name,
-    options,
-    reasonCode,
-  };
-}
-
-/** Keeps the order of the required stops, unless another order is clearly better. */
-function findRoute(
-  context: PlanningContext,
-  requiredStops: RequiredStop[],
-  optionalVisits: VisitOption[],
-): Route<VisitOption> {
-  const optionLists = requiredStops.map(stop => stop.options);
-  const problem = createRouteProblem(context, optionLists, optionalVisits);
-  const fixedNodes = findOrderedRoute(
-    problem,
-    optionLists.filter(([option]) => option?.place),
-    optionLists.filter(([option]) => option?.event),
-  );
-  if (fixedNodes === null || fixedNodes.length === 0) {
-    return solveOrienteering(problem, { iterationCount: ITERATION_COUNT });
-  }
-  const iterationCount = ITERATION_COUNT / 2;
-  const orderedRoute = solveOrienteering(problem, {
-    iterationCount,
-    fixedNodes,
-  });
-  const freeRoute = solveOrienteering(problem, { iterationCount });
-  const keepsRequiredStops =
-    freeRoute.visits.filter(({ node }) => node.isRequired).length ===
-    fixedNodes.length;
-  const minGain =
-    context.request.maxAddedStopCount === undefined
-      ? ROUTE_SCORES.minReorderGain
-      : ROUTE_SCORES.minEditReorderGain;
-  return keepsRequiredStops && freeRoute.score > orderedRoute.score + minGain
-    ? freeRoute
-    : orderedRoute;
 }
 
 function listWarningCodes(
@@ -117,7 +28,7 @@ function listWarningCodes(
   stops: PlannedStop[],
   optionalVisits: VisitOption[],
 ): Itinerary['warningCodes'] {
-  const { period, request, hasForecast } = context;
+  const { request, hasForecast } = context;
   // An edited plan is as short as its user made it.
   const isEdit = request.maxAddedStopCount !== undefined;
   const filledMinutes = sumBy(
@@ -127,13 +38,19 @@ function listWarningCodes(
       toEpochMinute(stop.departsAt) -
       toEpochMinute(stop.arrivesAt),
   );
-  const isShort =
-    filledMinutes < MIN_FILLED_SHARE * (period.end - period.start);
+  const activeMinutes = sumBy(
+    context.listLocalIntervals(ACTIVE_HOURS),
+    ({ start, end }) => end - start,
+  );
+  const isShort = filledMinutes <= MIN_FILLED_SHARE * activeMinutes;
+  const unusedVisits = optionalVisits.filter(
+    ({ place }) => !stops.some(stop => stop.placeId === place?.id),
+  );
   const lacksRestaurant = listCoveredBreaks(context).some(
     role =>
       MEAL_ROLES.includes(role) &&
       !stops.some(stop => stop.reasonCode === role) &&
-      !optionalVisits.some(option => option.role === role),
+      !unusedVisits.some(option => option.role === role),
   );
   return compact([
     !hasForecast && 'no_forecast',
@@ -147,27 +64,26 @@ export function planItinerary(
   context: PlanningContext,
   candidates: Candidates,
 ): Plan {
-  const requiredStops = [
+  const requiredCandidates = [
     ...candidates.requiredPlaces,
     ...candidates.requiredEvents,
-  ].map(candidate => toRequiredStop(context, candidate));
+  ];
+  const requiredOptionLists = requiredCandidates
+    .map(candidate => listRequiredOptions(context, candidate))
+    .filter(options => options.length > 0);
   const optionalVisits = listOptionalVisits(context, candidates).filter(
     option => isReachable(context, option),
   );
-  const route = findRoute(context, requiredStops, optionalVisits);
-  const plannedCandidates = route.visits.map(
-    ({ node }) => node.place ?? node.event,
+  const route = findRoute(context, requiredOptionLists, optionalVisits);
+  const plannedCandidates = compact(
+    route.visits.map(({ node }) => node.place ?? node.event),
   );
   const stops = toPlannedStops(context, route);
   return {
     stops,
-    omittedStops: requiredStops
-      .filter(({ candidate }) => !plannedCandidates.includes(candidate))
-      .map(({ candidate, name, reasonCode }) => ({
-        id: candidate.id,
-        name,
-        reasonCode,
-      })),
+    omittedStops: difference(requiredCandidates, plannedCandidates).map(
+      candidate => toOmittedStop(context, candidate),
+    ),
     warningCodes: listWarningCodes(context, stops, optionalVisits),
   };
 }

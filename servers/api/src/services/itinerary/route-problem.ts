@@ -1,8 +1,4 @@
-import {
-  MAX_ITINERARY_STOP_COUNT,
-  PLACE_CATEGORY_IDS,
-  type ItineraryStop,
-} from '@cityvane/shared';
+import { MAX_ITINERARY_STOP_COUNT, PLACE_CATEGORY_IDS } from '@cityvane/shared';
 import { countBy, uniq } from 'es-toolkit';
 import type {
   PlanningContext,
@@ -23,18 +19,6 @@ import {
   type CountLimit,
 } from './visit-rules.constants';
 
-const ROLE_BY_REASON_CODE: Record<ItineraryStop['reasonCode'], StopRole> = {
-  required: 'sight',
-  top_sight: 'sight',
-  interest: 'sight',
-  indoors: 'sight',
-  lunch: 'lunch',
-  dinner: 'dinner',
-  coffee: 'coffee',
-  drinks: 'drinks',
-  topic_event: 'event',
-};
-
 /** Lunch and dinner are absent, because a day has one of each whatever is required. */
 const VARIETY_GROUP_IDS = [
   'sight',
@@ -45,7 +29,22 @@ const VARIETY_GROUP_IDS = [
   ...PLACE_CATEGORY_IDS,
 ];
 
-function getLeg(
+const FOOD_ROLES: StopRole[] = ['lunch', 'coffee', 'dinner'];
+
+function getSequenceCost(from: VisitOption, to: VisitOption): number {
+  if (to.place === null) {
+    return 0;
+  }
+  if (from.role === 'drinks') {
+    return ROUTE_SCORES.afterDrinksCost;
+  }
+  const isRepetition =
+    from.place?.categoryIds[0] === to.place.categoryIds[0] ||
+    (FOOD_ROLES.includes(from.role) && FOOD_ROLES.includes(to.role));
+  return isRepetition ? ROUTE_SCORES.repetitionCost : 0;
+}
+
+export function getLeg(
   { request }: PlanningContext,
   from: VisitOption | null,
   to: VisitOption | null,
@@ -55,15 +54,11 @@ function getLeg(
     return { duration: 0, cost: 0 };
   }
   const { travelMinutes } = estimateTravel(from ?? request, to);
-  const repeatsCategory =
-    to.place !== null &&
-    from?.place?.categoryIds[0] === to.place.categoryIds[0];
-  const hasSequenceCost = repeatsCategory || from?.role === 'drinks';
   return {
     duration: roundUpToStep(travelMinutes),
     cost:
       travelMinutes * ROUTE_SCORES.travelMinuteCost +
-      (hasSequenceCost ? ROUTE_SCORES.sequenceCost : 0),
+      (from ? getSequenceCost(from, to) : 0),
   };
 }
 
@@ -116,16 +111,8 @@ export function createRouteProblem(
   requiredOptionLists: VisitOption[][],
   optionalVisits: VisitOption[],
 ): OrienteeringProblem<VisitOption> {
-  const { replacedReasonCode } = context.request;
-  const replacedRole =
-    replacedReasonCode && ROLE_BY_REASON_CODE[replacedReasonCode];
   return {
-    nodes: [
-      ...requiredOptionLists.flat(),
-      ...optionalVisits.filter(
-        ({ role }) => !replacedRole || role === replacedRole,
-      ),
-    ],
+    nodes: [...requiredOptionLists.flat(), ...optionalVisits],
     startTime: context.period.start,
     endTime: context.period.end,
     getLeg: (from, to) => getLeg(context, from, to),

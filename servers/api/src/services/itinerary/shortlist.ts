@@ -1,19 +1,20 @@
-import { getDistanceM, type ItineraryRequest } from '@cityvane/shared';
+import type { ItineraryRequest, ItineraryStop } from '@cityvane/shared';
 import { groupBy, orderBy } from 'es-toolkit';
 import type {
   CandidatePlace,
   Candidates,
-  NamedPoint,
   PlaceRole,
   PlanningContext,
+  StopRole,
   VisitOption,
 } from '../../types/itinerary.types';
-import { toNameKey } from '../../utils/place-mention.utils';
-import { normalizeName } from '../../utils/text.utils';
+import { subtractIntervals } from '../../utils/interval.utils';
 import { listOptionalEventOptions } from './event-options';
 import { listOptionalPlaceOptions, listPlaceRoles } from './place-options';
 import { listCoveredBreaks } from './planning-context';
 import { estimateTravel } from './travel';
+import { createVenueRecorder } from './venue-recorder';
+import { ROUTE_SCORES, SIGHT_LIMIT } from './visit-rules.constants';
 
 /** These bound the solver's time. Breaks are bounded by their queries. */
 const MAX_SIGHT_COUNT = 60;
@@ -21,28 +22,18 @@ const MIN_SIGHT_COUNT_PER_CATEGORY = 3;
 const MAX_EVENT_COUNT = 8;
 /** The travel time from the start point that halves a candidate's priority. */
 const HALF_PRIORITY_MINUTES = 45;
-/** Within this distance, "Old Mill" and "Old Mill Museum" are one venue. */
-const SAME_VENUE_DISTANCE_M = 200;
 
-/** Returns a function that records a venue, and returns false if it was already recorded. */
-function createVenueRecorder(): (venue: NamedPoint) => boolean {
-  const nameKeys = new Set<string>();
-  const venues: { point: NamedPoint; words: string }[] = [];
-  return point => {
-    const nameKey = toNameKey(point.name);
-    const words = ` ${normalizeName(point.name)} `;
-    const isRecorded =
-      nameKeys.has(nameKey) ||
-      venues.some(
-        venue =>
-          (venue.words.includes(words) || words.includes(venue.words)) &&
-          getDistanceM(venue.point, point) <= SAME_VENUE_DISTANCE_M,
-      );
-    nameKeys.add(nameKey);
-    venues.push({ point, words });
-    return !isRecorded;
-  };
-}
+const ROLE_BY_REASON_CODE: Record<ItineraryStop['reasonCode'], StopRole> = {
+  required: 'sight',
+  top_sight: 'sight',
+  interest: 'sight',
+  indoors: 'sight',
+  lunch: 'lunch',
+  dinner: 'dinner',
+  coffee: 'coffee',
+  drinks: 'drinks',
+  topic_event: 'event',
+};
 
 function meetsNeeds(
   { wheelchair, diet }: ItineraryRequest,
@@ -84,12 +75,17 @@ function listPlaceOptionLists(
   const optionLists = optionalPlaces
     .filter(place => meetsNeeds(context.request, place))
     .map(place =>
-      listPlaceRoles(place)
+      listPlaceRoles(context, place)
         .filter(role => isRequested(place, role))
         .flatMap(role => listOptionalPlaceOptions(context, place, role)),
     );
   const recordVenue = createVenueRecorder();
-  [...requiredPlaces, ...excludedPlaces].forEach(recordVenue);
+  // The second entry of a closed venue often has no hours.
+  const closedPlaces = optionalPlaces.filter(
+    place =>
+      subtractIntervals([context.period], place.closedIntervals).length === 0,
+  );
+  [...requiredPlaces, ...excludedPlaces, ...closedPlaces].forEach(recordVenue);
   return sortByPriority(context, optionLists).filter(
     ([option]) => option?.place && recordVenue(option.place),
   );
@@ -110,6 +106,10 @@ function selectSights(optionLists: VisitOption[][]): VisitOption[][] {
   );
 }
 
+function addScarcityBonus(option: VisitOption): VisitOption {
+  return { ...option, score: option.score + ROUTE_SCORES.scarcityBonus };
+}
+
 /** Returns the visits that the planner may add, with the most promising first in each role. */
 export function listOptionalVisits(
   context: PlanningContext,
@@ -126,9 +126,20 @@ export function listOptionalVisits(
   const events = candidates.optionalEvents
     .filter(event => !unavailableEventIds.includes(event.id))
     .map(event => listOptionalEventOptions(context, event));
-  return [
+  const options = [
     ...selectSights(sights),
     ...sortByPriority(context, events).slice(0, MAX_EVENT_COUNT),
     ...breaks,
   ].flat();
+  const { replacedReasonCode } = context.request;
+  if (replacedReasonCode) {
+    return options
+      .filter(({ role }) => role === ROLE_BY_REASON_CODE[replacedReasonCode])
+      .map(addScarcityBonus);
+  }
+  return sights.length > SIGHT_LIMIT.max
+    ? options
+    : options.map(option =>
+        option.role === 'sight' ? addScarcityBonus(option) : option,
+      );
 }

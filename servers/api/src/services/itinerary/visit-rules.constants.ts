@@ -17,11 +17,13 @@ export interface VisitRule {
   majorMinutes?: number;
   /** Assumed where the hours are unknown, or state no time of day. */
   hours: HourRange;
+  /** An outdoor place of this kind is worth a visit after dark, even with unknown hours. */
+  suitsDark?: boolean;
 }
 
 // prettier-ignore
 export const VISIT_RULES: Record<PlaceCategoryId, VisitRule> & Partial<Record<PlaceTypeId, VisitRule>> = {
-  attraction:       { score: 32, minutes: 20,  majorMinutes: 60,  hours: [9.5, 18] },
+  attraction:       { score: 32, minutes: 20,  majorMinutes: 60,  hours: [9.5, 17.5] },
   aquarium:         { score: 45, minutes: 90,                     hours: [10, 17] },
   zoo:              { score: 45, minutes: 120, majorMinutes: 150, hours: [10, 17] },
   theme_park:       { score: 25, minutes: 150,                    hours: [10, 17] },
@@ -34,9 +36,9 @@ export const VISIT_RULES: Record<PlaceCategoryId, VisitRule> & Partial<Record<Pl
   temple:           { score: 26, minutes: 25,  majorMinutes: 60,  hours: [9, 17] },
   shrine:           { score: 26, minutes: 20,  majorMinutes: 60,  hours: [9, 17] },
   tower:            { score: 32, minutes: 20,  majorMinutes: 60,  hours: [10, 18] },
-  square:           { score: 30, minutes: 20,  majorMinutes: 30,  hours: [8, 22] },
-  viewpoint:        { score: 30, minutes: 20,  majorMinutes: 45,  hours: [8, 21] },
-  monument:         { score: 14, minutes: 15,  majorMinutes: 30,  hours: [8, 18] },
+  square:           { score: 30, minutes: 20,  majorMinutes: 30,  hours: [8, 22], suitsDark: true },
+  viewpoint:        { score: 30, minutes: 20,  majorMinutes: 45,  hours: [8, 21], suitsDark: true },
+  monument:         { score: 12, minutes: 15,  majorMinutes: 30,  hours: [8, 18] },
   museum:           { score: 40, minutes: 60,  majorMinutes: 90,  hours: [10, 17] },
   gallery:          { score: 28, minutes: 30,  majorMinutes: 90,  hours: [11, 17] },
   park:             { score: 30, minutes: 25,  majorMinutes: 45,  hours: [7, 22] },
@@ -58,40 +60,50 @@ export const VISIT_RULES: Record<PlaceCategoryId, VisitRule> & Partial<Record<Pl
   toilet:           { score: 0,  minutes: 15,                     hours: [8, 20] },
   // For a break, the length comes from BREAK_RULES.
   restaurant:       { score: 40, minutes: 60,                     hours: [12, 22] },
+  pizzeria:         { score: 30, minutes: 60,                     hours: [12, 22] },
+  sandwich_shop:    { score: 20, minutes: 30,                     hours: [11, 16] },
   fast_food:        { score: 20, minutes: 30,                     hours: [11, 22] },
   doughnut_shop:    { score: 5,  minutes: 20,                     hours: [8, 18] },
   cafe:             { score: 20, minutes: 30,                     hours: [9, 17] },
+  ice_cream_shop:   { score: 10, minutes: 20,                     hours: [12, 18] },
+  bubble_tea_shop:  { score: 10, minutes: 20,                     hours: [12, 18] },
   bar:              { score: 30, minutes: 60,                     hours: [17, 24] },
   nightclub:        { score: 10, minutes: 90,                     hours: [22, 26] },
 };
 
 /** For an attraction without a type, the rule that its name implies. */
-export const RULES_BY_NAME: { pattern: RegExp; rule: Partial<VisitRule> }[] = [
-  // A race's course or a sports ground has nothing to see without its event.
+export const RULES_BY_NAME: {
+  pattern: RegExp;
+  ruleId: keyof typeof VISIT_RULES;
+}[] = [
+  // A race's course, a sports ground or a stage has nothing to see without its event.
   {
-    pattern: /\b(marathon|\d{1,2}k|stadium|arena|ballpark)\b/i,
-    rule: { score: 0 },
+    pattern:
+      /\b(marathon|\d{1,2}k|stadium|arena|ballpark|theat(re|er)|cinema)\b/i,
+    ruleId: 'theatre',
   },
-  { pattern: /\bzoo\b/i, rule: { ...VISIT_RULES.zoo } },
+  { pattern: /\bzoo\b/i, ruleId: 'zoo' },
   {
     pattern: /\b(museum|hall of fame|science cent(re|er))\b/i,
-    rule: VISIT_RULES.museum,
+    ruleId: 'museum',
   },
   {
     pattern: /\b(plaque|tablet|sign|statue)\b/i,
-    rule: { ...VISIT_RULES.monument },
+    ruleId: 'monument',
   },
 ];
 
 /** Each multiplies the score of a VisitRule. */
 export const SCORE_FACTORS = {
   /** From the least known top sight to the best known. */
-  topSight: { min: 1.5, max: 5 },
+  topSight: { min: 2, max: 5.5 },
+  /** A minor top sight that no article describes, such as a curiosity with a Wikipedia page. */
+  undescribed: 0.6,
   /** A sight of which only a name is known. */
   obscure: 0.5,
   notable: 1.2,
   website: 1.1,
-  unknownHours: 0.8,
+  unknownHours: 0.75,
   chain: 0.3,
   counterService: 0.5,
   /** Per point of rating above or below NEUTRAL_RATING. */
@@ -115,7 +127,7 @@ export interface BreakRule {
 // prettier-ignore
 export const BREAK_RULES: Record<BreakRole, BreakRule> = {
   lunch:  { categoryId: 'restaurant', score: 1000, minutes: 60, hours: [11.75, 14.75], usualHours: [12, 14] },
-  coffee: { categoryId: 'cafe',       score: 0,    minutes: 30, hours: [14.5, 18],     usualHours: [15.5, 17] },
+  coffee: { categoryId: 'cafe',       score: 0,    minutes: 30, hours: [14.5, 17],     usualHours: [15.5, 17] },
   dinner: { categoryId: 'restaurant', score: 1000, minutes: 75, hours: [17.75, 22.5],  usualHours: [18.25, 21.5] },
   drinks: { categoryId: 'bar',        score: 150,  minutes: 45, hours: [19, 26],       usualHours: [20, 25] },
 };
@@ -125,8 +137,12 @@ export const MEAL_ROLES: BreakRole[] = ['lunch', 'dinner'];
 export const ROUTE_SCORES = {
   travelMinuteCost: 1,
   waitMinuteCost: 0.3,
-  /** For two stops of one category in a row, and for any stop after the bar. */
-  sequenceCost: 20,
+  /** For two stops of one category in a row, or two for food or coffee. */
+  repetitionCost: 20,
+  /** The bar ends the day, unless an event follows. */
+  afterDrinksCost: 100,
+  /** Makes an ordinary stop worth a ride where there are few sights, and in a swap. */
+  scarcityBonus: 50,
   /** The gain for which the required stops change their order, in a new plan and in an edit. */
   minReorderGain: 60,
   minEditReorderGain: 400,
@@ -137,12 +153,14 @@ export const REQUIRED_SCORES = {
   usual: 12_000,
   shortened: 11_500,
   anyTime: 9000,
+  /** For a required stop in the role that a swap vacates: the dinner must not become the lunch. */
   replacedRolePenalty: 600,
+  /** A place can be visited on another day, so a timed event takes precedence. */
   eventBonus: 6000,
 };
-/** The least and the most of its usual length that a visit can take. */
+/** The shares of its usual length that a visit takes when time is short, and when there is time to spare. */
 export const SHORTENED_VISIT_SHARE = 2 / 3;
-export const EXTENDED_VISIT_SHARE = 1.5;
+export const EXTENDED_VISIT_SHARES = [1.5, 1.3, 1.15];
 /** Longer than transit can save over a walk, so that removing a stop never delays the next one. */
 export const MIN_VISIT_MINUTES = 15;
 
@@ -176,7 +194,7 @@ export interface CountLimit {
   max: number;
 }
 
-export const SIGHT_LIMIT: CountLimit = { base: 1, perHour: 0.65, max: 8 };
+export const SIGHT_LIMIT: CountLimit = { base: 1, perHour: 0.55, max: 8 };
 /** Any other category allows one sight. */
 export const CATEGORY_LIMITS: Partial<Record<PlaceCategoryId, CountLimit>> = {
   attraction: { base: 1, perHour: 0.4, max: 5 },

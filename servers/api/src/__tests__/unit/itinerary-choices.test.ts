@@ -1,0 +1,206 @@
+import { range } from 'es-toolkit';
+import { expect, test } from 'vitest';
+import {
+  createEvent,
+  createPlace,
+  getOffsetPoint,
+  listReasonCodes,
+  listStopIds,
+  planDay,
+  toLocalHour,
+} from '../helpers/itinerary-candidates';
+
+const DINNER_HOURS = [18, 20];
+
+test('a top sight is preferred to a nearer ordinary place', () => {
+  const plan = planDay({
+    hours: [15, 17],
+    optionalPlaces: [
+      createPlace('ordinary', 'museum'),
+      createPlace('famous', 'museum', { fame: 1, ...getOffsetPoint(1200) }),
+    ],
+  });
+
+  expect(plan.stops).toMatchObject([
+    { placeId: 'famous', reasonCode: 'top_sight' },
+  ]);
+});
+
+test('sights along a street are visited without backtracking', () => {
+  const optionalPlaces = [900, 300, 1200, 600].map(northM =>
+    createPlace(`sight${northM}`, 'attraction', getOffsetPoint(northM)),
+  );
+
+  expect(listStopIds(planDay({ hours: [10, 18], optionalPlaces }))).toEqual([
+    'sight300',
+    'sight600',
+    'sight900',
+    'sight1200',
+  ]);
+});
+
+test('a long day has at most three museums', () => {
+  const optionalPlaces = range(8).map(index =>
+    createPlace(`museum${index}`, 'museum', { openHours: [[8, 22]] }),
+  );
+
+  expect(planDay({ hours: [8, 22], optionalPlaces }).stops).toHaveLength(3);
+});
+
+test.each([
+  ['a chain', { featureIds: ['table_service'], openHours: [[12, 23]] }],
+  ['counter service', { featureIds: ['independent'], openHours: [[12, 23]] }],
+  ['unknown hours', {}],
+])('dinner is worth a short walk to avoid %s', (_, fields) => {
+  const optionalPlaces = [
+    createPlace('nearer', 'restaurant', fields),
+    createPlace('better', 'restaurant', {
+      openHours: [[12, 23]],
+      ...getOffsetPoint(300),
+    }),
+  ];
+
+  expect(listStopIds(planDay({ hours: DINNER_HOURS, optionalPlaces }))).toEqual(
+    ['better'],
+  );
+});
+
+test.each([
+  ['unknown hours', {}],
+  ['hours that name only days', { openHours: [[0, 48]] }],
+])('a museum with %s is not picked for the evening', (_, fields) => {
+  const optionalPlaces = [createPlace('museum', 'museum', fields)];
+
+  expect(planDay({ hours: [19, 23], optionalPlaces }).stops).toEqual([]);
+});
+
+test('a museum is picked for the evening on which it opens late', () => {
+  const optionalPlaces = [
+    createPlace('museum', 'museum', { openHours: [[10, 22]] }),
+  ];
+
+  expect(listStopIds(planDay({ hours: [19, 23], optionalPlaces }))).toEqual([
+    'museum',
+  ]);
+});
+
+test.each([
+  createPlace('Playhouse', 'entertainment', { typeIds: ['theatre'], fame: 1 }),
+  createPlace('Harbour Stadium', 'attraction', { fame: 1 }),
+  createPlace('Harbour Marathon', 'attraction', { fame: 1 }),
+])('$name is not picked without an event', place => {
+  const plan = planDay({
+    hours: [9, 23],
+    request: { categoryIds: place.categoryIds },
+    optionalPlaces: [place],
+  });
+
+  expect(plan.stops).toEqual([]);
+});
+
+test('a plaque takes under half an hour, however much time is free', () => {
+  const [stop] = planDay({
+    optionalPlaces: [createPlace('Flood Plaque', 'attraction')],
+  }).stops;
+
+  expect(
+    toLocalHour(stop.departsAt) - toLocalHour(stop.arrivesAt),
+  ).toBeLessThan(0.5);
+});
+
+test('an evening gets dinner, an event and a bar', () => {
+  const plan = planDay({
+    hours: [18, 24],
+    optionalPlaces: [
+      createPlace('bar', 'bar'),
+      createPlace('inn', 'restaurant'),
+    ],
+    optionalEvents: [
+      createEvent('concert', 20, 22),
+      createEvent('late show', 22.5, 23.5, getOffsetPoint(3000)),
+    ],
+  });
+
+  expect(listReasonCodes(plan)).toEqual(['dinner', 'topic_event', 'drinks']);
+});
+
+test('a bar with overnight hours is picked after midnight', () => {
+  const optionalPlaces = [createPlace('bar', 'bar', { openHours: [[18, 26]] })];
+
+  expect(listReasonCodes(planDay({ hours: [24, 26], optionalPlaces }))).toEqual(
+    ['drinks'],
+  );
+});
+
+test('the park is planned for the dry hours, and the museum for the rain', () => {
+  const plan = planDay({
+    hours: [10, 16],
+    wetHours: [10, 11],
+    optionalPlaces: [
+      createPlace('park', 'park'),
+      createPlace('museum', 'museum'),
+    ],
+  });
+
+  expect(plan.stops).toMatchObject([
+    { placeId: 'museum', reasonCode: 'indoors' },
+    { placeId: 'park' },
+  ]);
+});
+
+test('a café is a morning stop for a user who is interested in cafés', () => {
+  const plan = planDay({
+    hours: [9, 11],
+    request: { categoryIds: ['cafe'] },
+    optionalPlaces: [createPlace('cafe', 'cafe')],
+  });
+
+  expect(listReasonCodes(plan)).toEqual(['interest']);
+});
+
+test('a venue that is mapped twice is visited once', () => {
+  const optionalPlaces = [
+    createPlace('Old Mill', 'attraction'),
+    createPlace('Old Mill Museum', 'museum', getOffsetPoint(90)),
+  ];
+
+  expect(planDay({ optionalPlaces }).stops).toHaveLength(1);
+});
+
+test('excluding a venue also excludes its second entry', () => {
+  const plan = planDay({
+    excludedPlaces: [createPlace('The Old Mill', 'museum')],
+    optionalPlaces: [createPlace('Old Mill', 'attraction')],
+  });
+
+  expect(plan.stops).toEqual([]);
+});
+
+test('a closed venue is not visited through its second entry without hours', () => {
+  const optionalPlaces = [
+    createPlace('Old Mill Museum', 'museum', { openHours: [] }),
+    createPlace('Old Mill', 'attraction'),
+  ];
+
+  expect(planDay({ optionalPlaces }).stops).toEqual([]);
+});
+
+test('too few places give a short plan and the reasons', () => {
+  const plan = planDay({ optionalPlaces: [createPlace('museum', 'museum')] });
+
+  expect(plan).toMatchObject({
+    stops: [{ placeId: 'museum' }],
+    warningCodes: ['few_places', 'no_restaurant'],
+  });
+});
+
+test('the only sight is picked although it is obscure and far away', () => {
+  const optionalPlaces = [
+    createPlace('museum', 'museum', {
+      isNotable: false,
+      ...getOffsetPoint(6000),
+    }),
+  ];
+
+  expect(listStopIds(planDay({ optionalPlaces }))).toEqual(['museum']);
+});
