@@ -33,6 +33,10 @@ test.each([
 test.each([
   { title: 'Cancelled Plans: A Comedy' },
   { title: 'CANCELLED PLANS' },
+  { title: 'Marathon (park closed)' },
+  { title: 'Holiday Closing Concert' },
+  { title: 'Jazz jam - no cover tonight' },
+  { title: 'Skate Board Session' },
   { title: 'Behind Closed Doors' },
   { title: 'Closed-captioned screening' },
   { venueName: 'Virtual Reality Arcade' },

@@ -71,6 +71,9 @@ test.each([
   'The tour is free with museum admission',
   'Win free tickets',
   'Kids free',
+  'This is not a free event.',
+  'Free event parking',
+  'Parking:\nFree',
 ])('%j states no admission price', description => {
   expect(findPriceInText(description)).toBeNull();
 });

@@ -40,7 +40,8 @@ function findNoticeReason(event: CategorizedEvent): string | null {
     return null;
   }
   const title = normalizeName(event.title);
-  const segments = event.title
+  // An aside, as in "Marathon (park closed)", does not make a notice.
+  const segments = event.title.replace(/ \([^()]*\)/g, ':')
     .split(SEGMENT_SEPARATOR_PATTERN)
     .map(normalizeName);
   const isTicketed = (event.priceText ?? FREE_PRICE_TEXT) !== FREE_PRICE_TEXT;

@@ -19,7 +19,10 @@ function compilePattern(source: string): RegExp {
 }
 
 const FACILITY = `(offices?|library|libraries|museum|gallery|buildings?|campus|cent(er|re)|city hall|
-  town hall|schools?|branch(es)?|shop|store|park|pool|facility|facilities|kitchen|taproom|road)`;
+  town hall|schools?|branch(es)?|shop|store|park|pool|facility|facilities|taproom)`;
+
+const GATHERING =
+  '(school|class(es)?|meeting|rehearsal|practice|services?|session|programs?)';
 
 const GOVERNING_BODY = `(board|(sub)?committee?|commission(ers)?|council|trustees|
   supervisors|authority|task force|caucus|vestry|elders|deacons|senate|pt[ao]|hoa)`;
@@ -41,36 +44,36 @@ export const NOTICE_RULES: NoticeRule[] = [
       compilePattern(String.raw`^(closed|geschlossen|ferme|cerrado|suljettu|休館日?)$|
       \bclosed (for|from|today|until|due|all day|on|[a-z]{3,6}days?)\b|\bclos(ing|es|ed) (early|(at|from) \d)|
       \b${FACILITY} (is |are |will be )?(closed|closure)\b|
-      \b(early|holiday|temporary|seasonal) clos(ure|ing)\b|\bdelayed opening$`),
+      \b(early|holiday|temporary|seasonal) clos(ure|ing)( \d|$)|\bdelayed opening$`),
     exception: /\bclosed caption|\bregistration (is )?closed/,
   },
   {
     reason: UNLISTED_REASONS.closure,
     pattern: / (closed|closures?)$/,
-    exception: /\b(registrations?|sign ups?|rsvps?|waitlist|sales|case|eyes) /,
+    exception: /\b(registrations?|sign ups?|rsvps?|waitlist|sales|case|eyes) |^the closure/,
     condition: 'uncategorized',
   },
   {
     reason: UNLISTED_REASONS.notice,
     pattern:
       compilePattern(String.raw`^offices? (is )?open( \d|$)|\bout of (the )?office$|
-      ^(open|opening|business|holiday|store|shop|library|museum|regular) hours( \d|$)|^open \d+( \d\d)? ?[ap]m|
-      ^no (\w+ ){0,3}(school|class(es)?|meeting|rehearsal|practice|services?|session|programs?)$|
-      \bno (\w+ ){1,4}(today|tonight|this week)$|
+      ^(open|opening|business|holiday|store|shop|library|museum|regular) hours( \d|$)|
+      ^no (\w+ ){0,3}${GATHERING}$|
+      \bno (\w+ ){0,3}(${GATHERING}|dance|study) (today|tonight|this week)$|
       \b(early (dismissal|release)|late start|(first|last) day of (school|classes)|classes (begin|resume|end))$|
-      \b(teacher|staff|required|optional) (work ?day|in service)|^test( event)?$`),
+      \b(teacher|staff|required|optional) (work ?day|in service)|^test event$`),
     exception: /\b(camps?|party|movie|crafts?|fun|celebration|tour|live)\b/,
   },
   {
     reason: UNLISTED_REASONS.notice,
     pattern:
-      /\boffice hours?$|\b(trash|garbage|recycling|leaf|waste) (collection|pick ?up)$/,
+      /^open \d+( \d\d)? ?[ap]m( \d|$)|\boffice hours?$|\b(trash|garbage|recycling|leaf|waste) (collection|pick ?up)$/,
     condition: 'uncategorized',
   },
   {
     reason: UNLISTED_REASONS.deadline,
     pattern:
-      compilePattern(String.raw`\w deadlines?$|\bdeadline (for|to)\b|^due (today|tonight|date)\b|
+      compilePattern(String.raw`\w deadlines?$|^deadline (for|to)\b|^due (today|tonight|date)\b|
       \b(applications?|submissions?|nominations?|payments?|forms?|grades|reports?|tuition|fees?) (are |is )?due\b|
       \b(applications?|registration|nominations?|enroll?ment) (opens|begins|closes|ends)$|
       \bapplications? (open|close)$|^last day to (apply|register|drop|add|withdraw|submit|pay|enroll?)\b`),
@@ -78,7 +81,7 @@ export const NOTICE_RULES: NoticeRule[] = [
   },
   {
     reason: UNLISTED_REASONS.deadline,
-    pattern: /^deadline$/,
+    pattern: /^deadline$|\bdeadline (for|to)\b/,
     condition: 'uncategorized',
   },
   {
@@ -100,7 +103,7 @@ export const NOTICE_RULES: NoticeRule[] = [
       \b(public|budget|zoning) hearing\b|\b(city|town|county) council( regular)?( workshop)?$|
       \b(planning|plan|zoning|advisory|steering|executive|finance|preservation|review) ${GOVERNING_BODY}$|
       (gemeinderats|vorstands|ausschuss)sitzung|\bconseil municipal$`),
-    exception: /\bboard ?gam|\b(presented|hosted|sponsored) by\b/,
+    exception: /\bboard ?gam|\b(skate|paddle|vision|surf) board|\bhearing (aid|loss|test)|\b(presented|hosted|sponsored) by\b/,
   },
   {
     reason: UNLISTED_REASONS.meeting,

@@ -22,7 +22,7 @@ const ONLINE_TITLE_PATTERNS = [
 
 /** Without a venue, this is enough. With one, "Virtual Riot" is an artist and "Staying Safe Online" a topic. */
 const AMBIGUOUS_TITLE_PATTERN = new RegExp(
-  String.raw`^(?:virtual|zoom) (?!reality)| online$|\b(?:online|virtual) (?!reality|safety|dating|security|privacy)(?:\w+ ){0,2}(?:${SESSION}|group)\b`,
+  String.raw`^(?:virtual|zoom) (?!reality|zoom|in\b|out\b)| online$|\b(?:online|virtual) (?!reality|safety|dating|security|privacy)(?:\w+ ){0,2}(?:${SESSION}|group)\b`,
   'i',
 );
 

@@ -13,6 +13,10 @@ const PAY_WHAT_YOU_CAN_PATTERN =
 const CLAUSE_SEPARATOR_PATTERN =
   /https?:\/\/\S+|[\n;•·。]|[.!](?!\d)|[|?](?! ?\p{Currency_Symbol})|\/ ?(?=no cover|free)/iu;
 
+/** The line after such a heading is not the admission price. */
+const RESTRICTING_HEADING_PATTERN =
+  /^(parking|prizes?|drinks|materials|members|children|kids|students|seniors):?\n/gim;
+
 /** "Yoga (free)" and "FREE: Yoga", but not "Wild / Free" in a line-up. */
 const TITLE_SEPARATOR_PATTERN = /[()[\]|!]| [-–—] |(?<=^free):/i;
 
@@ -52,7 +56,7 @@ function findPriceInClauses(clauses: string[]): string | null {
 /** Returns the admission price that a plain-text description states, else null. */
 export function findPriceInText(description: string): string | null {
   return findPriceInClauses(
-    splitClauses(description, CLAUSE_SEPARATOR_PATTERN),
+    splitClauses(description.replace(RESTRICTING_HEADING_PATTERN, '$1: '), CLAUSE_SEPARATOR_PATTERN),
   );
 }
 

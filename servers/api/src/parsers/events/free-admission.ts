@@ -20,7 +20,7 @@ const OTHER_SENSE_PATTERN =
   /(?:\p{L}[-‑]|\b(?:gluten|nut|dairy|sugar|alcohol|smoke|scent|barrier|stress|screen|toll|feel|set|break|born) )free\b/giu;
 
 const FREE_PATTERNS = [
-  String.raw`${CLAUSE_START}(?:it['’]s |always |completely |totally )?${FREE}(?: of charge)?(?= ?(?:$|[^\p{L}\p{N} '’-]|- )| (?:and open|but|for (?:all|everyone)|to all))`,
+  String.raw`${CLAUSE_START}(?:it['’]s |always |completely |totally )?${FREE}(?: of charge| of cost)?(?= ?(?:$|[^\p{L}\p{N} '’-]|- )| (?:and open|but|or by donation|drop-in|for (?:all|everyone)|to all))`,
   String.raw`${CLAUSE_START}${PRICE_LABEL}[ :：?–-]{1,3}(?:is |are )?${FREE}`,
   String.raw`(?:${ADMISSION}|cost|price|participation|attendance|${EVENT_NOUN})(?: itself)? (?:is|are|ist) (?:absolutely |always |completely |totally )?${FREE}`,
   String.raw`(?:admission|entry|cost|price|fee): ?free|eintritt frei|freier eintritt|vapaa pääsy|入場無料|参加無料`,
@@ -42,6 +42,7 @@ const CONDITION_PATTERNS = [
   String.raw`(?:free|no cover)(?: ${ADMISSION})? \(?(?:before|during|until|till?|after|if|when|on|every (?:first|last))`,
   String.raw`with (?:\p{L}{1,20} ){0,2}(?:admission|purchase|ticket|entry|pass)`,
   String.raw`first (?:class|session|visit|time|\d+)|(?:win|plus|includes?|including|followed by|get|receive),? (?:a |one |enjoy )?free|parking (?:\p{L}{1,20} ){0,3}is free`,
+  String.raw`(?:not|isn['’]t|no longer) (?:a )?free|free ${EVENT_NOUN} (?:parking|materials|supplies|t-shirts?|posters?)`,
   String.raw`(?:für|pour les|para) (?:kinder|mitglieder|enfants|membres|niños|socios)`,
 ].map(compilePattern);
 

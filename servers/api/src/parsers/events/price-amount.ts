@@ -16,7 +16,7 @@ const AMOUNT_PATTERN = new RegExp(
 
 export const ADMISSION = String.raw`(?:tickets?|tix|admission|entry|entrance|cover|eintritt|karten|entrée|tarif|entradas?|admisión|ingresso|biglietti|liput|入場料|料金)`;
 export const PRICE_LABEL = String.raw`(?:${ADMISSION}|prices?|pricing|costs?|fees?|charge|tuition|sliding scale|(?:pre-?)?registration|preis|prix|precio|hinta)`;
-const GENERAL_TIER = String.raw`(?:general(?: admission| public)?|ga|regular|standard|public|adults?|non[- ]?(?:\p{L}{1,20} )?members?)`;
+const GENERAL_TIER = String.raw`(?:general(?: admission| public)?|ga|regular|standard|public|everyone else|all others|adults?|non[- ]?(?:\p{L}{1,20} )?members?)`;
 const REDUCED_TIER = String.raw`(?<!non[- ]?)(?:members?|kids?|child(?:ren)?|youth|students?|seniors?|vip)`;
 const MINIMUM = String.raw`(?:from|start(?:ing|s)? (?:at|from)|ab|dès|desde)`;
 const LINKING_WORDS = String.raw`(?: ?\([^()]*\))?(?:[ :：=|?–—-]|\b(?:are|is|of|only|just|at|will be|ranges?|${MINIMUM})\b){0,9}`;
@@ -75,7 +75,7 @@ const ADMISSION_RULES: ContextRule[] = [
   },
   {
     after: compileAfter(
-      String.raw`(?: cash| for)? (?:${ADMISSION}|(?:in )?adv(?:ance)?|presale|online|(?:(?:at|@) (?:the )?)?door|minimum donation|(?:registration |participant |class )?fee|drop[- ]in|to (?:attend|enter|play))|(?: per | ?/ ?| a )(?:person|ticket|class|session|participant|guest|child|family|pp)| ?pp| ?(?:\+|plus) (?:applicable|tax|fees|[gh]st)`,
+      String.raw`(?: cash| for)? (?:${ADMISSION}|(?:in )?adv(?:ance)?|presale|online|(?:(?:at|on|@) (?:the )?)?door|minimum donation|(?:registration |participant |class )?fee|drop[- ]in|to (?:attend|enter|play))|(?: per | ?/ ?| a )(?:person|ticket|class|session|participant|guest|child|family|pp)| ?pp| ?(?:\+|plus) (?:applicable|tax|fees|[gh]st)`,
     ),
   },
   {
