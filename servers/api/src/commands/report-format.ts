@@ -1,6 +1,7 @@
 import { sumBy } from 'es-toolkit';
 import type { GuideRefreshResult } from '../importers/guide/guide-generation';
 import { describeIgnoredColumn } from '../importers/source/record-validation';
+import type { EventCounts } from '../types/event.types';
 import type {
   ExpiredForecast,
   ImportCounts,
@@ -49,6 +50,14 @@ export function formatSourceReport(report: SourceReport): string {
         ),
       ].join('\n');
   }
+}
+
+export function formatEventCounts({
+  listedCount,
+  duplicateCount,
+  unlocatedCount,
+}: EventCounts): string {
+  return `all events: ${formatCount(listedCount)} listed (${formatCount(unlocatedCount)} without a position), ${formatCount(duplicateCount)} merged as duplicates`;
 }
 
 export function formatExpiredForecast(forecast: ExpiredForecast): string {

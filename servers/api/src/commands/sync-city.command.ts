@@ -3,6 +3,7 @@ import { loadSupportEmail } from '../config';
 import { syncCity, type SyncProgress } from '../importers/city/city.importer';
 import { runWithDependencies } from './command-runner';
 import {
+  formatEventCounts,
   formatExpiredForecast,
   formatGuideResult,
   formatSourceReport,
@@ -24,18 +25,21 @@ export async function runCommand(
   // npm runs scripts in the repository root, and passes the caller's directory as INIT_CWD.
   const cityFilePath = path.resolve(process.env.INIT_CWD ?? '', file);
   const config = { SUPPORT_EMAIL: loadSupportEmail(process.env) };
-  const { city, sources, expiredForecasts, guide } = await runWithDependencies(
-    dependencies =>
+  const { city, sources, expiredForecasts, eventCounts, guide } =
+    await runWithDependencies(dependencies =>
       syncCity({ ...dependencies, config }, cityFilePath, {
         isDryRun: options.dryRun,
         isForced: options.force,
         onProgress: printProgress,
       }),
-  );
+    );
 
   console.log(`\n${city.name} (${city.key})`);
   for (const source of sources) {
     console.log(`  ${formatSourceReport(source)}`);
+  }
+  if (eventCounts) {
+    console.log(`  ${formatEventCounts(eventCounts)}`);
   }
   for (const forecast of expiredForecasts) {
     console.log(`  ${formatExpiredForecast(forecast)}`);

@@ -1,11 +1,6 @@
 import { compact } from 'es-toolkit';
 import { normalizeName } from '../utils/text.utils';
 
-export interface StreetAddress {
-  streetKey: string;
-  houseNumber: number;
-}
-
 /** A street address as it is written. */
 export interface AddressPart {
   street: string;
@@ -27,10 +22,25 @@ const ABBREVIATION_BY_WORD = new Map(
     square: 'sq',
     lane: 'ln',
     court: 'ct',
+    crt: 'ct',
+    circle: 'cir',
+    gardens: 'gdns',
+    terrace: 'ter',
+    trail: 'trl',
     crescent: 'cres',
     parkway: 'pkwy',
     highway: 'hwy',
     mount: 'mt',
+    first: '1st',
+    second: '2nd',
+    third: '3rd',
+    fourth: '4th',
+    fifth: '5th',
+    sixth: '6th',
+    seventh: '7th',
+    eighth: '8th',
+    ninth: '9th',
+    tenth: '10th',
     north: 'n',
     east: 'e',
     south: 's',
@@ -52,13 +62,17 @@ const ADDRESS_PATTERNS = [
   new RegExp(`^(?<street>.+?) ${HOUSE_NUMBER}$`, 'i'),
 ];
 
+/** Returns the normalized words of `street`, with types and directions abbreviated. */
+export function listStreetWords(street: string): string[] {
+  return normalizeName(street)
+    .replace('strasse', 'str')
+    .split(' ')
+    .map(word => ABBREVIATION_BY_WORD.get(word) ?? word);
+}
+
 /** Makes "Queen Street West" and "Queen St. W" equal, and "Hauptstraße" and "Hauptstr.". */
 export function getStreetKey(street: string): string {
-  return normalizeName(street)
-    .split(' ')
-    .map(word => ABBREVIATION_BY_WORD.get(word) ?? word)
-    .join('')
-    .replace('strasse', 'str');
+  return listStreetWords(street).join('');
 }
 
 /** A number alone belongs to either adjacent part: "Via Roma, 12" or "12, rue de Rivoli". */
@@ -91,12 +105,4 @@ export function listAddressParts(location: string): AddressPart[] {
         ]
       : [];
   });
-}
-
-/** Returns the street addresses in `location`, in the form in which they are compared. */
-export function findStreetAddresses(location: string): StreetAddress[] {
-  return listAddressParts(location).map(({ street, houseNumber }) => ({
-    streetKey: getStreetKey(street),
-    houseNumber: Number.parseInt(houseNumber),
-  }));
 }

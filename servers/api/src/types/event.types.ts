@@ -64,13 +64,22 @@ export interface PublishedEvent
   placeId: string | null;
 }
 
-/** The columns of a place that locate an event. */
-export interface VenuePlace extends Coordinates {
-  placeId: string;
-  /** Its category ids and type ids. */
+/** A listed place or a gazetteer record, with the columns that locate an event. */
+export interface VenueRecord extends Coordinates {
+  /** Null for a gazetteer record. */
+  placeId: string | null;
+  /** A place's category ids and type ids, or a gazetteer record's category. */
   typeIds: string[];
-  searchName: string;
-  englishSearchName: string | null;
+  searchName: string | null;
+  /** The English and alternative names, normalized. */
+  otherNames: string[];
   street: string | null;
   houseNumber: string | null;
+}
+
+export interface EventCounts {
+  listedCount: number;
+  /** The source records that were merged into another. */
+  duplicateCount: number;
+  unlocatedCount: number;
 }

@@ -8,6 +8,8 @@ export interface GazetteerRecord extends Coordinates {
   /** Null if `address` has no street, as in Japan. */
   street: string | null;
   houseNumber: string | null;
+  /** Overture's primary category, such as "music_venue". */
+  category?: string;
   website: string | null;
   phone: string | null;
   /** The publisher's certainty that the record is right, from 0 to 1. */

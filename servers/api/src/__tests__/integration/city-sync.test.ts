@@ -144,13 +144,13 @@ describe('a second sync', () => {
     expect(await listPlaceRows(database)).toEqual(rows);
   });
 
-  test('imports details and events again after the places changed', async () => {
+  test('imports details again, but not events, after the places changed', async () => {
     const city = await createSyncedCity(SOURCES);
     city.writeFile('a.json', toGeoJson(...THREE_IDS, 'node/4'));
     expect(listStatuses(await city.syncSources(SOURCES))).toEqual([
       'imported',
       'imported',
-      'imported',
+      'unchanged',
     ]);
   });
 

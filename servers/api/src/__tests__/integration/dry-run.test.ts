@@ -79,7 +79,7 @@ describe('a dry run of a synced city', () => {
     expect(reports.map(report => report.status)).toEqual([
       'imported',
       'imported',
-      'imported',
+      'unchanged',
       'unchanged',
     ]);
   });

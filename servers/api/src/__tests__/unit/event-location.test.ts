@@ -1,41 +1,13 @@
 import { describe, expect, test } from 'vitest';
-import { parseVenue } from '../../parsers/events/event-venue';
-import { locateEvents } from '../../importers/event/event-location';
-import { normalizeName } from '../../utils/text.utils';
-
-const CITY = {
-  name: 'Toronto',
-  region: 'Ontario',
-  lat: 43,
-  lng: -79,
-  radiusKm: 30,
-};
-const CITY_CENTRE = { lat: 43, lng: -79, isLocationExact: false };
-
-/** 0.001 degrees of latitude are 111 m. */
-function createPlace(name, lat, street = null, houseNumber = null) {
-  return {
-    searchName: normalizeName(name),
-    englishSearchName: null,
-    lat,
-    lng: -79,
-    street,
-    houseNumber,
-  };
-}
-
-function locateEvent(location, places, fields = {}) {
-  const event = {
-    ...parseVenue(location),
-    coordinates: null,
-    sourceVenue: null,
-    ...fields,
-  };
-  return locateEvents([event], CITY, places)[0];
-}
+import {
+  CITY_CENTRE,
+  createPlace,
+  createRecord,
+  locateEvent,
+} from '../helpers/venue-records';
 
 test("the feed's coordinates override the place index", () => {
-  const coordinates = { lat: 43.5, lng: -79.5 };
+  const coordinates = { lat: 43.2, lng: -79.2 };
 
   expect(
     locateEvent('Red Fox', [createPlace('Red Fox', 43.1)], { coordinates }),
@@ -49,6 +21,14 @@ test('a longitude and latitude in reverse order are corrected', () => {
     lat: 43.1,
     lng: -79.1,
   });
+});
+
+test('coordinates far from the city give way to the place index', () => {
+  const coordinates = { lat: 40.7, lng: -74 };
+
+  expect(
+    locateEvent('Red Fox', [createPlace('Red Fox', 43.1)], { coordinates }).lat,
+  ).toBe(43.1);
 });
 
 describe('by name', () => {
@@ -65,7 +45,7 @@ describe('by name', () => {
   test('an English name matches a place in another script', () => {
     const place = {
       ...createPlace('森美術館', 43.1),
-      englishSearchName: 'mori art museum',
+      otherNames: ['mori art museum'],
     };
 
     expect(locateEvent('Mori Art Museum', [place]).lat).toBe(43.1);
@@ -109,81 +89,6 @@ describe('by name', () => {
   });
 });
 
-describe('by address', () => {
-  test.each([
-    ['Loft, 12 Queen St. W, Toronto', 'Queen Street West'],
-    ['12A Queen St W Unit 3', 'Queen Street West'],
-    ['Loft, Hauptstr. 12, 1010 Wien', 'Hauptstraße'],
-    ['Loft, Via Roma, 12, Torino', 'Via Roma'],
-    ['Loft, 12, rue de Rivoli, Paris', 'Rue de Rivoli'],
-  ])('"%s" matches number 12 of %s', (location, street) => {
-    expect(
-      locateEvent(location, [createPlace('Noodles', 43.1, street, '12')]).lat,
-    ).toBe(43.1);
-  });
-
-  test.each(['12 Queen St E', '12 Queen St', '14 Queen St W'])(
-    '%s does not match 12 Queen Street West',
-    address => {
-      expect(
-        locateEvent(address, [
-          createPlace('Noodles', 43.1, 'Queen Street West', '12'),
-        ]),
-      ).toMatchObject(CITY_CENTRE);
-    },
-  );
-
-  test('an address that exists in two districts does not match', () => {
-    const places = [
-      createPlace('Noodles', 43.1, 'High Street', '1'),
-      createPlace('Tacos', 43.2, 'High Street', '1'),
-    ];
-
-    expect(locateEvent('Loft, 1 High St', places)).toMatchObject(CITY_CENTRE);
-  });
-});
-
-describe('near a known house number', () => {
-  const NEIGHBOUR = createPlace('Noodles', 43.1005, 'King Street', '14');
-
-  test("a chain's branch matches", () => {
-    const places = [
-      createPlace('Red Fox', 43.2),
-      createPlace('Red Fox', 43.1),
-      NEIGHBOUR,
-    ];
-
-    expect(locateEvent('Red Fox, 10 King St', places).lat).toBe(43.1);
-  });
-
-  test('a longer name matches', () => {
-    expect(
-      locateEvent('Red Fox Westside, 10 King St', [
-        createPlace('Red Fox Tavern', 43.1),
-        NEIGHBOUR,
-      ]).lat,
-    ).toBe(43.1);
-  });
-
-  test('a name that shares only its first word does not match', () => {
-    expect(
-      locateEvent('Red Lion, 10 King St', [
-        createPlace('Red Fox', 43.1),
-        NEIGHBOUR,
-      ]),
-    ).toMatchObject(CITY_CENTRE);
-  });
-
-  test('a place with the same name far from that number does not match', () => {
-    expect(
-      locateEvent('Red Fox, 10 King St', [
-        createPlace('Red Fox', 43.2),
-        NEIGHBOUR,
-      ]),
-    ).toMatchObject(CITY_CENTRE);
-  });
-});
-
 describe("the source's venue", () => {
   const sourceVenue = { name: 'Jazz Cellar', lat: 43.3, lng: -79 };
 
@@ -213,4 +118,112 @@ describe("the source's venue", () => {
       );
     },
   );
+});
+
+describe("the source's name", () => {
+  const PLACES = [
+    createPlace('Fox Theatre', 43.1),
+    createPlace('Harbour News', 43.2),
+  ];
+
+  test('is the venue of an event without one', () => {
+    expect(
+      locateEvent('', PLACES, { sourceName: 'Fox Theatre' }),
+    ).toMatchObject({ venueName: 'Fox Theatre', placeId: 'Fox Theatre' });
+  });
+
+  test("is not a venue if it is a publisher's", () => {
+    expect(
+      locateEvent('', PLACES, { sourceName: 'Harbour News' }),
+    ).toMatchObject({ ...CITY_CENTRE, venueName: '' });
+  });
+
+  test('is not the venue of an event that hides its address behind a link', () => {
+    expect(
+      locateEvent('https://example.org/rsvp', PLACES, {
+        sourceName: 'Fox Theatre',
+      }),
+    ).toMatchObject({ ...CITY_CENTRE, venueName: '' });
+  });
+});
+
+describe('a branch', () => {
+  const PARK = { ...createPlace('Elm Park', 43.1), typeIds: ['park'] };
+  const LIBRARY_FEED = { sourceName: 'Lakeside Public Library' };
+
+  test.each(['Elm Park Library', 'Lakeside Public Library - Elm Park Branch'])(
+    'named "%s" is "Elm Park" in the feed of its library',
+    name => {
+      expect(
+        locateEvent('Elm Park', [PARK, createRecord(name, 43.2)], LIBRARY_FEED)
+          .lat,
+      ).toBe(43.2);
+    },
+  );
+
+  test('that no source lists is not replaced with its namesake', () => {
+    expect(locateEvent('Elm Park', [PARK], LIBRARY_FEED)).toMatchObject(
+      CITY_CENTRE,
+    );
+  });
+
+  test.each([
+    ['Elm Park, Program Room', 'Elm Park Library'],
+    ['Elm Park', 'Elm Park'],
+  ])('"%s" in another feed is %s', (location, placeId) => {
+    expect(
+      locateEvent(location, [PARK, createPlace('Elm Park Library', 43.2)])
+        .placeId,
+    ).toBe(placeId);
+  });
+
+  test('is not linked to a business that is named after the same district', () => {
+    const venues = [
+      createPlace('Fernhill Crepes', 43.1),
+      createRecord('Fernhill Library', 43.1),
+    ];
+
+    expect(locateEvent('Fernhill', venues, LIBRARY_FEED)).toMatchObject({
+      lat: 43.1,
+      placeId: null,
+    });
+  });
+});
+
+describe('the place of an event', () => {
+  const TAVERN = {
+    ...createPlace('Red Fox Tavern', 43.1, 'King Street', '10'),
+    typeIds: ['bar'],
+  };
+
+  test.each([
+    'Red Fox Tavern',
+    'The Red Fox, 10 King St',
+    'Cellar Stage at Red Fox Tavern',
+    'Red Fox Tavern Toronto',
+  ])('at "%s" is the listed venue', location => {
+    expect(locateEvent(location, [TAVERN])).toMatchObject({
+      placeId: 'Red Fox Tavern',
+      venueTypeIds: ['bar'],
+    });
+  });
+
+  test.each(['Loft, 10 King St', 'Red Fox Gallery, 10 King St', '10 King St'])(
+    'at "%s" is not the other business at that address',
+    location => {
+      expect(locateEvent(location, [TAVERN])).toMatchObject({
+        lat: 43.1,
+        placeId: null,
+        venueTypeIds: [],
+      });
+    },
+  );
+
+  test("is not a namesake far from the feed's coordinates", () => {
+    const coordinates = { lat: 43.2, lng: -79 };
+
+    expect(
+      locateEvent('Red Fox Tavern', [TAVERN], { coordinates }).placeId,
+    ).toBeNull();
+  });
 });

@@ -1,8 +1,8 @@
 import type { PoolClient } from 'pg';
 import type {
+  EventCounts,
   PublishedEvent,
   SourceEvent,
-  VenuePlace,
 } from '../../types/event.types';
 
 /** The fields that SourceEvent and PublishedEvent share, as a json_to_recordset definition. */
@@ -87,20 +87,6 @@ export async function listSourceEvents(
   return rows;
 }
 
-export async function listVenuePlaces(
-  transaction: PoolClient,
-  cityKey: string,
-): Promise<VenuePlace[]> {
-  const { rows } = await transaction.query<VenuePlace>(
-    `SELECT id AS "placeId", category_ids || type_ids AS "typeIds",
-       search_name AS "searchName", english_search_name AS "englishSearchName", street,
-       house_number AS "houseNumber", lat, lng
-     FROM places WHERE city_key = $1 ORDER BY id`,
-    [cityKey],
-  );
-  return rows;
-}
-
 /** Writes only the rows that differ. */
 export async function replaceCityEvents(
   transaction: PoolClient,
@@ -123,4 +109,19 @@ export async function replaceCityEvents(
        IS DISTINCT FROM (${qualifyPublishedColumns('excluded')})`,
     [cityKey, JSON.stringify(events)],
   );
+}
+
+export async function countCityEvents(
+  connection: PoolClient,
+  cityKey: string,
+): Promise<EventCounts | null> {
+  const { rows } = await connection.query<EventCounts>(
+    `SELECT count(*)::integer AS "listedCount",
+       count(*) FILTER (WHERE NOT is_location_exact)::integer AS "unlocatedCount",
+       ((SELECT count(*) FROM source_events JOIN sources ON sources.id = source_id
+         WHERE sources.city_key = $1) - count(*))::integer AS "duplicateCount"
+     FROM events WHERE city_key = $1 HAVING count(*) > 0`,
+    [cityKey],
+  );
+  return rows[0] ?? null;
 }

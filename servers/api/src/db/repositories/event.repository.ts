@@ -1,5 +1,4 @@
 import type { PublishedEvent, TimeRange } from '../../types/event.types';
-import { METRES_PER_LATITUDE_DEGREE } from '../../utils/bounding-box.utils';
 import type { Queryable } from '../database';
 import { buildLatestEventId } from './retired-event.repository';
 
@@ -39,24 +38,21 @@ export async function listEventsByIds(
   return rows;
 }
 
-/** Returns the located events within `rangeM` of the place along each axis, in the order of EventSortKey. */
-export async function listEventsNearPlace(
+/** Returns the events at the place that overlap the range, in the order of EventSortKey. */
+export async function listPlaceEvents(
   database: Queryable,
   placeId: string,
-  rangeM: number,
   { from, to }: TimeRange,
+  limit: number,
 ): Promise<(EventRow & { timezone: string })[]> {
   const { rows } = await database.query<EventRow & { timezone: string }>({
-    name: 'list-events-near-place',
+    name: 'list-place-events',
     text: `SELECT ${EVENT_COLUMNS}, cities.timezone
-      FROM places
-      JOIN cities ON cities.key = places.city_key
-      JOIN events ON events.city_key = places.city_key
-      WHERE places.id = $1 AND listed_until > $2 AND starts_at < $3 AND is_location_exact
-        AND abs(events.lat - places.lat) <= $4
-        AND abs(events.lng - places.lng) * cosd(places.lat) <= $4
-      ORDER BY is_ongoing, CASE WHEN is_ongoing THEN listed_until ELSE starts_at END, events.id`,
-    values: [placeId, from, to, rangeM / METRES_PER_LATITUDE_DEGREE],
+      FROM events JOIN cities ON cities.key = events.city_key
+      WHERE place_id = $1 AND listed_until > $2 AND starts_at < $3
+      ORDER BY is_ongoing, CASE WHEN is_ongoing THEN listed_until ELSE starts_at END, events.id
+      LIMIT $4`,
+    values: [placeId, from, to, limit],
   });
   return rows;
 }

@@ -9,6 +9,12 @@ export interface StoredGazetteerRecord extends Omit<GazetteerRecord, 'name'> {
   searchName: string | null;
 }
 
+/** The keys by which an event's venue finds a record. */
+export interface VenueLookupKeys {
+  nameKey: string | null;
+  addressKey: string | null;
+}
+
 interface SharedHost {
   host: string;
   /** The share of its records with a name word of over three characters that `host` contains. */
@@ -31,23 +37,29 @@ export async function insertGazetteerRecords(
   database: Queryable,
   sourceId: number,
   records: GazetteerRecord[],
+  getLookupKeys: (record: StoredGazetteerRecord) => VenueLookupKeys,
 ): Promise<void> {
   await queryInBatches(
     database,
     `INSERT INTO gazetteer_records
-       (source_id, cell_id, lat, lng, search_name, address, street, house_number, website, phone, confidence)
+       (source_id, cell_id, lat, lng, search_name, address, street, house_number, website, phone,
+        confidence, category, name_key, address_key)
      SELECT $2, * FROM json_to_recordset($1) AS batch (
        "cellId" bigint, lat float8, lng float8, "searchName" text, address text, street text,
-       "houseNumber" text, website text, phone text, confidence float8
+       "houseNumber" text, website text, phone text, confidence float8, category text,
+       "nameKey" text, "addressKey" text
      )`,
     records,
     {
       values: [sourceId],
-      toRow: (record): StoredGazetteerRecord => ({
-        cellId: getCellId(record),
-        searchName: record.name && normalizeName(record.name),
-        ...record,
-      }),
+      toRow: record => {
+        const row = {
+          cellId: getCellId(record),
+          searchName: record.name && normalizeName(record.name),
+          ...record,
+        };
+        return Object.assign(row, getLookupKeys(row));
+      },
     },
   );
 }

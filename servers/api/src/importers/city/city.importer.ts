@@ -2,8 +2,10 @@ import { compact, uniq } from 'es-toolkit';
 import { createDryRunTables } from '../../db/dry-run-tables';
 import { runInImportSession } from '../../db/import-session';
 import { upsertCity } from '../../db/repositories/city-import.repository';
+import { countCityEvents } from '../../db/repositories/event-import.repository';
 import { listExpiredForecasts } from '../../db/repositories/forecast.repository';
 import { SOURCE_KINDS, type City, type CityFile } from '../../types/city.types';
+import type { EventCounts } from '../../types/event.types';
 import type { ImportDependencies } from '../../types/import.types';
 import type {
   ExpiredForecast,
@@ -42,6 +44,8 @@ export interface SyncReport {
   city: City;
   sources: SourceReport[];
   expiredForecasts: ExpiredForecast[];
+  /** Null if the city has no events. */
+  eventCounts: EventCounts | null;
   /** Null in a dry run. */
   guide: GuideRefreshResult | null;
 }
@@ -115,7 +119,8 @@ export async function syncCity(
         city.key,
         now,
       );
-      return { sources, expiredForecasts };
+      const eventCounts = await countCityEvents(session.connection, city.key);
+      return { sources, expiredForecasts, eventCounts };
     },
   );
   if (isDryRun) {

@@ -67,7 +67,6 @@ export const SOURCE_KIND_RULES: {
     loadImporter: async () =>
       (await import('../event/event.importer')).eventImporter,
     getLimits: () => ({ maxBytes: 50 * MEGABYTE, ...FEED_TIMEOUTS }),
-    dependsOnPlaces: true,
     // Recurrences are expanded from the current day.
     dependsOnDate: true,
     rowsLabel: 'upcoming events',

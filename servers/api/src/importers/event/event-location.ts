@@ -1,15 +1,13 @@
-import { getDistanceM, type Coordinates } from '@cityvane/shared';
 import { memoize } from 'es-toolkit';
 import type { City } from '../../types/city.types';
 import type {
   PublishedEvent,
   SourceEvent,
-  VenuePlace,
+  VenueRecord,
 } from '../../types/event.types';
-import { isWithinCity } from '../../utils/city.utils';
 import { createVenueIndex, type VenueIndex } from './venue-index';
-import { findVenue, SITE_RADIUS_M } from './venue-match';
-import { getVenueKey, isRoomName } from './venue-name';
+import { findVenue } from './venue-match';
+import { getLocationKey, readStatedVenue } from './venue-statement';
 
 export interface LocatedEvent extends Omit<PublishedEvent, 'id'> {
   /**
@@ -30,91 +28,38 @@ type EventLocation = Pick<
   | 'venueTypeIds'
 >;
 
-/** True for a location that names only the city or a region, such as "Toronto, ON" or "ON". */
-function isAreaOnlyLocation(
-  { venueName, address }: SourceEvent,
-  city: City,
-): boolean {
-  const areaKeys = [city.name, city.region ?? ''].map(getVenueKey);
-  const isAreaName =
-    areaKeys.includes(getVenueKey(venueName)) || /^[A-Z]{2}$/.test(venueName);
-  return isAreaName && !/\d/.test(address ?? '');
-}
-
-/** Some calendar plugins write the longitude first. The city's area is used to detect that. */
-function correctAxisOrder(point: Coordinates, city: City): Coordinates {
-  const swappedPoint = { lat: point.lng, lng: point.lat };
-  return !isWithinCity(point, city) && isWithinCity(swappedPoint, city)
-    ? swappedPoint
-    : point;
-}
-
-/** Returns the source's default venue, unless the event states that it is elsewhere. */
-function findSourceVenue({
-  venueName,
-  address,
-  coordinates,
-  sourceVenue,
-}: SourceEvent): SourceEvent['sourceVenue'] {
-  if (!sourceVenue) {
-    return null;
-  }
-  if (coordinates) {
-    return getDistanceM(coordinates, sourceVenue) <= SITE_RADIUS_M
-      ? sourceVenue
-      : null;
-  }
-  const venueKey = getVenueKey(venueName);
-  const matchesSourceVenue = [venueName, ...(address?.split(',') ?? [])]
-    .map(getVenueKey)
-    .includes(getVenueKey(sourceVenue.name));
-  const hasNoOtherVenue = !address && (venueKey === '' || isRoomName(venueKey));
-  return matchesSourceVenue || hasNoOtherVenue ? sourceVenue : null;
-}
-
-/** Coordinates come from the feed, else the place index, the source's venue, or the city centre. */
+/** An event that cannot be located gets the city centre. */
 function locateEvent(
-  sourceEvent: SourceEvent,
+  event: SourceEvent,
   city: City,
   index: VenueIndex,
 ): EventLocation {
-  const coordinates =
-    sourceEvent.coordinates && correctAxisOrder(sourceEvent.coordinates, city);
-  const event = isAreaOnlyLocation(sourceEvent, city)
-    ? { ...sourceEvent, coordinates, venueName: '', address: null }
-    : { ...sourceEvent, coordinates };
-  const sourceVenue = findSourceVenue(event);
-  const match = findVenue(index, event);
-  const exactPoint = event.coordinates ?? match ?? sourceVenue;
-  const venue =
-    match?.nameKeys.includes(getVenueKey(event.venueName)) &&
-    getDistanceM(match, event.coordinates ?? match) <= SITE_RADIUS_M
-      ? match
-      : null;
-  const { lat, lng } = exactPoint ?? city;
+  const { venueName, address, query, defaultName } = readStatedVenue(
+    event,
+    city,
+  );
+  const match = findVenue(index, query);
+  const { lat, lng } = match?.point ?? city;
   return {
-    venueName: event.venueName || (sourceVenue?.name ?? ''),
-    address: event.address,
+    venueName: venueName || (match ? defaultName : ''),
+    address,
     lat,
     lng,
-    isLocationExact: exactPoint !== null,
-    placeId: venue?.placeId ?? null,
-    venueTypeIds: venue?.typeIds ?? [],
+    isLocationExact: match !== null,
+    placeId: match?.venue?.placeId ?? null,
+    venueTypeIds: match?.venue?.typeIds ?? [],
   };
 }
 
 export function locateEvents(
   events: SourceEvent[],
   city: City,
-  places: VenuePlace[],
+  venues: VenueRecord[],
 ): LocatedEvent[] {
-  const index = createVenueIndex(places);
+  const index = createVenueIndex(venues, city);
   const getLocation = memoize(
     (event: SourceEvent) => locateEvent(event, city, index),
-    {
-      getCacheKey: ({ venueName, address, coordinates, sourceVenue }) =>
-        JSON.stringify([venueName, address, coordinates, sourceVenue]),
-    },
+    { getCacheKey: getLocationKey },
   );
   return events.map(event => ({ ...event, ...getLocation(event) }));
 }

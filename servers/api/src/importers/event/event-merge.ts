@@ -1,48 +1,34 @@
-import { getDistanceM } from '@cityvane/shared';
-import { groupBy, intersection } from 'es-toolkit';
-import type { PublishedEvent } from '../../types/event.types';
+import { groupBy, maxBy, sortBy } from 'es-toolkit';
+import type { City } from '../../types/city.types';
+import type { EventTimes, PublishedEvent } from '../../types/event.types';
 import { hashContent } from '../../utils/hash.utils';
 import { normalizeName } from '../../utils/text.utils';
+import { groupByKeys } from '../place/duplicate-groups';
+import { groupDuplicates } from './duplicate-events';
 import type { LocatedEvent } from './event-location';
-import { findStreetAddresses } from '../../parsers/street-address.parser';
-import { SITE_RADIUS_M } from './venue-match';
-import { getDistinctiveWords, getVenueKey } from './venue-name';
+import { getVenueKey } from './venue-name';
 
 const EVENT_ID_LENGTH = 20;
 
-/** Two feeds can give one large venue, such as a park, points this far apart. */
-const NAMED_VENUE_RADIUS_M = 500;
-
-/** Unrelated names, such as a hall's and its building's, are one venue only at one point. */
-const BUILDING_RADIUS_M = 5;
-
-function getAddressKey(event: LocatedEvent): string | undefined {
-  const [address] = findStreetAddresses(event.address ?? '');
-  return address && `${address.streetKey} ${address.houseNumber}`;
+function getLocationRank({ placeId, isLocationExact }: LocatedEvent): number {
+  return Number(isLocationExact) + Number(placeId !== null);
 }
 
-function isSameVenue(first: LocatedEvent, second: LocatedEvent): boolean {
-  const firstKey = getVenueKey(first.venueName);
-  const secondKey = getVenueKey(second.venueName);
-  // Equal names at different addresses are a chain's branches.
-  const addressCount = new Set(
-    [first, second].map(getAddressKey).filter(Boolean),
-  ).size;
-  const hasSameDescription = firstKey === secondKey && addressCount < 2;
-  if (!first.isLocationExact || !second.isLocationExact) {
-    return hasSameDescription;
-  }
-  const distanceM = getDistanceM(first, second);
-  if (hasSameDescription) {
-    return distanceM <= NAMED_VENUE_RADIUS_M;
-  }
-  const sharedWords = intersection(
-    getDistinctiveWords(firstKey),
-    getDistinctiveWords(secondKey),
-  );
-  return (
-    distanceM <= (sharedWords.length > 0 ? SITE_RADIUS_M : BUILDING_RADIUS_M)
-  );
+/** A time of day replaces a date alone. A duplicate that starts earlier may also end too early. */
+function mergeTimes(event: EventTimes, duplicate: EventTimes): EventTimes {
+  const [{ startsAt, endsAt, isAllDay }, other] =
+    event.isAllDay && !duplicate.isAllDay
+      ? [duplicate, event]
+      : [event, duplicate];
+  const hasUsableEnd =
+    other.isAllDay === isAllDay &&
+    other.endsAt !== null &&
+    other.endsAt > startsAt;
+  return {
+    startsAt,
+    endsAt: endsAt ?? (hasUsableEnd ? other.endsAt : null),
+    isAllDay,
+  };
 }
 
 /** Returns `event` with its missing fields copied from `duplicate`. */
@@ -50,38 +36,44 @@ function fillMissingFields(
   event: LocatedEvent,
   duplicate: LocatedEvent,
 ): LocatedEvent {
-  const { lat, lng, isLocationExact } = event.isLocationExact
-    ? event
-    : duplicate;
+  const { lat, lng, isLocationExact, placeId, venueTypeIds } = maxBy(
+    [event, duplicate],
+    getLocationRank,
+  );
   const { sourceName, sourceUrl } =
     event.sourceUrl || !duplicate.sourceUrl ? event : duplicate;
   return {
     ...event,
+    ...mergeTimes(event, duplicate),
     lat,
     lng,
     isLocationExact,
+    placeId,
+    venueTypeIds,
     sourceName,
     sourceUrl,
     categoryId:
       event.categoryId === 'other' ? duplicate.categoryId : event.categoryId,
+    venueName: event.venueName || duplicate.venueName,
     description: event.description ?? duplicate.description,
     address: event.address ?? duplicate.address,
-    endsAt: event.endsAt ?? duplicate.endsAt,
     priceText: event.priceText ?? duplicate.priceText,
+    imageId: event.imageId ?? duplicate.imageId,
   };
 }
 
-function mergeByVenue(events: LocatedEvent[]): LocatedEvent[] {
-  const mergedEvents: LocatedEvent[] = [];
-  for (const event of events) {
-    const original = mergedEvents.find(other => isSameVenue(other, event));
-    if (original) {
-      Object.assign(original, fillMissingFields(original, event));
-    } else {
-      mergedEvents.push({ ...event });
-    }
-  }
-  return mergedEvents;
+/** Keeps the order of the sources, so that a new feed changes no id, but not the order within a feed. */
+function sortByContent(events: LocatedEvent[]): LocatedEvent[] {
+  const eventsBySource = groupByKeys(events, event => [event.sourceName]);
+  return [...eventsBySource.values()].flatMap(sourceEvents =>
+    sortBy(sourceEvents, [
+      'title',
+      'venueName',
+      event => event.address ?? '',
+      'lat',
+      'lng',
+    ]),
+  );
 }
 
 function createEventId(parts: (string | number)[]): string {
@@ -89,28 +81,25 @@ function createEventId(parts: (string | number)[]): string {
 }
 
 /**
- * Merges records with the same title, start and venue. Those three also make the id, because
- * some feeds generate new UIDs for every export.
+ * Merges the records that describe one event. The first record's title, start and venue make the
+ * id, because some feeds generate new UIDs for every export.
  */
 export function mergeEvents(
-  cityKey: string,
+  city: City,
   events: LocatedEvent[],
 ): PublishedEvent[] {
-  const groups = groupBy(
-    events,
-    event => `${event.startsAt.getTime()} ${normalizeName(event.title)}`,
+  const mergedEvents = groupDuplicates(sortByContent(events), city).map(group =>
+    group.reduce(fillMissingFields),
   );
-  return Object.entries(groups).flatMap(([groupKey, group]) => {
-    const eventsByVenueKey = groupBy(
-      mergeByVenue(group),
-      event => `${groupKey}\n${getVenueKey(event.venueName)}`,
-    );
-    return Object.entries(eventsByVenueKey).flatMap(
-      ([eventKey, branchEvents]) =>
-        branchEvents.map((event, branchIndex) => ({
-          ...event,
-          id: createEventId([cityKey, eventKey, branchIndex]),
-        })),
-    );
-  });
+  const eventsByKey = groupBy(
+    mergedEvents,
+    ({ startsAt, title, venueName }) =>
+      `${startsAt.getTime()} ${normalizeName(title)}\n${getVenueKey(venueName)}`,
+  );
+  return Object.entries(eventsByKey).flatMap(([eventKey, branchEvents]) =>
+    branchEvents.map((event, branchIndex) => ({
+      ...event,
+      id: createEventId([city.key, eventKey, branchIndex]),
+    })),
+  );
 }

@@ -2,11 +2,11 @@ import type { PoolClient } from 'pg';
 import { findCity } from '../../db/repositories/city.repository';
 import {
   listSourceEvents,
-  listVenuePlaces,
   replaceCityEvents,
 } from '../../db/repositories/event-import.repository';
 import { locateEvents } from './event-location';
 import { mergeEvents } from './event-merge';
+import { loadVenueRecords } from './venue-records';
 
 /** Rebuilds the city's `events` rows from its sources' records and its current places. */
 export async function publishCityEvents(
@@ -18,7 +18,7 @@ export async function publishCityEvents(
   if (!city || records.length === 0) {
     return replaceCityEvents(transaction, cityKey, []);
   }
-  const places = await listVenuePlaces(transaction, cityKey);
-  const events = locateEvents(records, city, places);
-  await replaceCityEvents(transaction, cityKey, mergeEvents(cityKey, events));
+  const venues = await loadVenueRecords(transaction, city, records);
+  const events = locateEvents(records, city, venues);
+  await replaceCityEvents(transaction, cityKey, mergeEvents(city, events));
 }

@@ -30,6 +30,7 @@ import {
 import { publishCityEvents } from './event-publication';
 import { createTextAnalyzer, type TextAnalysis } from './event-text-analysis';
 import { countEventsWithTitle, listWithdrawnTitles } from './event-withdrawal';
+import { isInOtherCity } from './other-city';
 import { assertAnyUsableRecord } from '../source/record-validation';
 
 const RECURRENCE_HORIZON_MS = 400 * DAY_MS;
@@ -104,6 +105,11 @@ async function readEvents(
         : analyzeText(event).unlistedReason;
     if (reason) {
       skippedRecords.push({ reason, label: event.title });
+    } else if (isInOtherCity(event, city)) {
+      skippedRecords.push({
+        reason: UNLISTED_REASONS.otherCity,
+        label: event.title,
+      });
     } else {
       events.push(event);
     }

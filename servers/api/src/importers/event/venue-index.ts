@@ -1,63 +1,105 @@
-import type { Coordinates } from '@cityvane/shared';
+import { getDistanceM, type Coordinates } from '@cityvane/shared';
 import { compact, memoize, uniq } from 'es-toolkit';
-import type { VenuePlace } from '../../types/event.types';
-import { getStreetKey } from '../../parsers/street-address.parser';
-import { getDistinctiveWords, toVenueKey } from './venue-name';
+import type { VenueLookupKeys } from '../../db/repositories/gazetteer.repository';
+import type { City } from '../../types/city.types';
+import type { VenueRecord } from '../../types/event.types';
+import { groupByKeys } from '../place/duplicate-groups';
+import { getAddressKey, parseStreet, type Street } from './venue-address';
+import { getVenueKey, parseVenueName, type VenueName } from './venue-name';
 
-export interface IndexedPlace extends Coordinates {
-  placeId: string;
+/** Records this close to each other count as one site. */
+export const SITE_RADIUS_M = 150;
+
+/** A gazetteer has misplaced records, so this share of them is enough to agree on a site. */
+const MIN_SITE_SHARE = 2 / 3;
+
+export interface IndexedVenue extends Coordinates {
+  placeId: string | null;
   typeIds: string[];
-  nameKeys: string[];
-  distinctiveWords: string[];
-  streetKey: string | null;
+  names: VenueName[];
+  street: Street | null;
   houseNumber: number | null;
 }
 
-type PlacesByKey = Map<string, IndexedPlace[]>;
+type VenuesByKey = Map<string, IndexedVenue[]>;
 
+/** Only some gazetteer records are loaded, so a map that must be complete holds places alone. */
 export interface VenueIndex {
-  placesByName: PlacesByKey;
-  placesByFirstWord: PlacesByKey;
-  placesByStreet: PlacesByKey;
+  venuesByName: VenuesByKey;
+  venuesByAddress: VenuesByKey;
+  placesByFirstWord: VenuesByKey;
+  placesByStreet: VenuesByKey;
 }
 
-function addPlace(
-  placesByKey: PlacesByKey,
-  key: string | null | undefined,
-  place: IndexedPlace,
-): void {
-  if (key) {
-    const places = placesByKey.get(key) ?? [];
-    places.push(place);
-    placesByKey.set(key, places);
-  }
+function parseHouseNumber(text: string | null): number | null {
+  return Number.parseInt(text ?? '') || null;
 }
 
-export function createVenueIndex(places: VenuePlace[]): VenueIndex {
-  const index: VenueIndex = {
-    placesByName: new Map(),
-    placesByFirstWord: new Map(),
-    placesByStreet: new Map(),
+/** Returns the keys under which `createVenueIndex` lists the record. */
+export function getLookupKeys(
+  record: Pick<VenueRecord, 'searchName' | 'street' | 'houseNumber'>,
+  cityNameKey: string,
+): VenueLookupKeys {
+  const { searchName, street } = record;
+  const houseNumber = parseHouseNumber(record.houseNumber);
+  return {
+    nameKey: searchName && parseVenueName(searchName, cityNameKey).lookupKey,
+    addressKey:
+      street && houseNumber
+        ? getAddressKey({ stem: parseStreet(street).stem, houseNumber })
+        : null,
   };
-  const getCachedStreetKey = memoize(getStreetKey);
-  for (const row of places) {
-    const place = {
-      placeId: row.placeId,
-      typeIds: row.typeIds,
-      nameKeys: uniq(
-        compact([row.searchName, row.englishSearchName]).map(toVenueKey),
-      ),
-      lat: row.lat,
-      lng: row.lng,
-      distinctiveWords: getDistinctiveWords(toVenueKey(row.searchName)),
-      streetKey: row.street && getCachedStreetKey(row.street),
-      houseNumber: Number.parseInt(row.houseNumber ?? '') || null,
-    };
-    addPlace(index.placesByStreet, place.streetKey, place);
-    addPlace(index.placesByFirstWord, place.distinctiveWords[0], place);
-    for (const nameKey of place.nameKeys) {
-      addPlace(index.placesByName, nameKey, place);
-    }
-  }
-  return index;
+}
+
+export function createVenueIndex(
+  records: VenueRecord[],
+  city: City,
+): VenueIndex {
+  const cityNameKey = getVenueKey(city.name);
+  const parseCachedStreet = memoize(parseStreet);
+  const venues = records.map((record): IndexedVenue => ({
+    placeId: record.placeId,
+    typeIds: record.typeIds,
+    lat: record.lat,
+    lng: record.lng,
+    names: compact([record.searchName, ...record.otherNames]).map(name =>
+      parseVenueName(name, cityNameKey),
+    ),
+    street: record.street ? parseCachedStreet(record.street) : null,
+    houseNumber: parseHouseNumber(record.houseNumber),
+  }));
+  const places = venues.filter(venue => venue.placeId);
+  return {
+    venuesByName: groupByKeys(venues, ({ names }) =>
+      uniq(names.map(name => name.lookupKey)),
+    ),
+    venuesByAddress: groupByKeys(venues, ({ street, houseNumber }) =>
+      street && houseNumber
+        ? [getAddressKey({ stem: street.stem, houseNumber })]
+        : [],
+    ),
+    placesByFirstWord: groupByKeys(places, ({ names }) =>
+      uniq(compact(names.map(name => name.distinctiveWords[0]))),
+    ),
+    placesByStreet: groupByKeys(places, ({ street }) =>
+      compact([street?.stem]),
+    ),
+  };
+}
+
+export function listVenuesNear(
+  venues: IndexedVenue[],
+  point: Coordinates,
+  radiusM = SITE_RADIUS_M,
+): IndexedVenue[] {
+  return venues.filter(venue => getDistanceM(venue, point) <= radiusM);
+}
+
+/** Returns the first venue at the site on which `venues` agree, or null for a chain's branches. */
+export function findSingleSite(venues: IndexedVenue[]): IndexedVenue | null {
+  const minCount = venues.length * MIN_SITE_SHARE;
+  return (
+    venues.find(venue => listVenuesNear(venues, venue).length >= minCount) ??
+    null
+  );
 }

@@ -9,6 +9,8 @@ import type { City } from '../../types/city.types';
 import type { GazetteerRecord } from '../../types/gazetteer.types';
 import type { WriteContext } from '../../types/import.types';
 import { isWithinCity, OUTSIDE_CITY_REASON } from '../../utils/city.utils';
+import { getLookupKeys } from '../event/venue-index';
+import { getVenueKey } from '../event/venue-name';
 
 const RECORDS_PER_FILE = 10_000;
 
@@ -59,11 +61,14 @@ export function findSkipReason(
 }
 
 export async function replaceGazetteerRecords(
-  { transaction, sourceId }: WriteContext,
+  { transaction, sourceId, city }: WriteContext,
   spool: RecordSpool,
 ): Promise<void> {
   await deleteGazetteerRecords(transaction, [sourceId]);
+  const cityNameKey = getVenueKey(city.name);
   for await (const records of spool.readBatches()) {
-    await insertGazetteerRecords(transaction, sourceId, records);
+    await insertGazetteerRecords(transaction, sourceId, records, record =>
+      getLookupKeys(record, cityNameKey),
+    );
   }
 }

@@ -21,6 +21,10 @@ import {
   deleteRetiredRecords,
   retirePlaceRecords,
 } from '../../db/repositories/retired-record.repository';
+import {
+  markEventsUnpublished,
+  unlinkEventsFromPlaces,
+} from '../../db/repositories/venue.repository';
 import type { CityTransaction, WriteContext } from '../../types/import.types';
 import type {
   ListedPlace,
@@ -147,6 +151,7 @@ export async function publishPlaces(
     previousIds,
   );
   const venueIds = venues.map(({ place }) => place.id);
+  const removedIds = difference(previousIds, listIds(places));
   const returnedIds = intersection(
     history.retiredRecords.map(({ placeId }) => placeId),
     venueIds,
@@ -155,7 +160,8 @@ export async function publishPlaces(
   await retirePlaceRecords(transaction, difference(previousIds, venueIds));
   await deleteRetiredRecords(transaction, returnedIds);
   await writeRecords(transaction, venues, sourceIds);
-  await deletePlaces(transaction, difference(previousIds, listIds(places)));
+  await deletePlaces(transaction, removedIds);
+  await unlinkEventsFromPlaces(transaction, removedIds);
   await writeChangedPlaces(transaction, previousPlaces, places);
   await moveMergedReferences(transaction, venues);
   const cityKeys = new Set(
@@ -164,5 +170,6 @@ export async function publishPlaces(
   for (const cityKey of cityKeys) {
     await refreshPlaceProfiles(transaction, cityKey);
   }
+  await markEventsUnpublished(transaction, [city.key, ...cityKeys]);
   return venues;
 }

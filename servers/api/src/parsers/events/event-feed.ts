@@ -15,6 +15,7 @@ export const UNLISTED_REASONS = {
   noOccurrence: 'eventSchedule has no upcoming occurrence',
   notice: 'an office or schedule notice, not an event',
   online: 'online only',
+  otherCity: 'in another city',
   private: 'marked private',
   superseded: 'superseded by a later revision with the same UID',
 };

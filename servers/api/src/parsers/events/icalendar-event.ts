@@ -1,6 +1,5 @@
 import type ICAL from 'ical.js';
 import type { EventDetails } from '../../types/event.types';
-import { parseCoordinates, parseVenue } from './event-venue';
 import { parsePriceField } from './event-price';
 import { parseWebUrl, toPlainLine, toPlainText } from './event-text';
 import { getInstantMs, type ZonedTime } from './event-time';
@@ -14,6 +13,7 @@ import {
   type CalendarZones,
 } from './icalendar-component';
 import { findImageUrl } from './icalendar-image';
+import { getVenue } from './icalendar-venue';
 import { parseIsoDuration } from './iso-duration';
 
 /** Days follow the local calendar, and `exactMs` is elapsed time. */
@@ -115,15 +115,10 @@ function getCostText(component: ICAL.Component): string {
 }
 
 function getDetails(component: ICAL.Component): EventDetails {
-  // ical.js reads "48,2" as 48 and other text as 0, so a whole number is not a real coordinate.
-  const [lat = '', lng = ''] = getTexts(component, 'geo').filter(text =>
-    text.includes('.'),
-  );
   return {
     title: toPlainLine(getText(component, 'summary')),
     description: toPlainText(getText(component, 'description')),
-    ...parseVenue(getText(component, 'location')),
-    coordinates: parseCoordinates(lat, lng),
+    ...getVenue(component),
     categoryNames: getTexts(component, 'categories').map(toPlainLine),
     priceText: parsePriceField(getCostText(component)),
     url: parseWebUrl(getText(component, 'url')),

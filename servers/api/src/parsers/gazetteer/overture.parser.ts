@@ -40,11 +40,13 @@ function Nullish<Schema extends TSchema>(
   return Type.Optional(Nullable(schema));
 }
 
+const PrimaryTextSchema = Type.Object({ primary: Nullish(Type.String()) });
 const TextListSchema = Type.Array(Nullable(Type.String()));
 
 const OverturePlaceSchema = Type.Object({
   geometry: Nullish(Type.Object({ coordinates: Type.Array(Type.Unknown()) })),
-  names: Nullish(Type.Object({ primary: Nullish(Type.String()) })),
+  names: Nullish(PrimaryTextSchema),
+  categories: Nullish(PrimaryTextSchema),
   addresses: Nullish(
     Type.Array(Type.Object({ freeform: Nullish(Type.String()) })),
   ),
@@ -97,6 +99,7 @@ function toGazetteerRow(
   }
   return {
     name: name || null,
+    category: toStorableLine(place.categories?.primary ?? '') || undefined,
     website: findWebsite(place),
     phone: findPhone(place),
     confidence: place.confidence ?? 1,

@@ -1,0 +1,44 @@
+import { locateEvents } from '../../importers/event/event-location';
+import { parseVenue } from '../../parsers/events/event-venue';
+import { normalizeName } from '../../utils/text.utils';
+
+export const CITY = {
+  key: 'toronto',
+  name: 'Toronto',
+  region: 'Ontario',
+  timezone: 'America/Toronto',
+  lat: 43,
+  lng: -79,
+  radiusKm: 30,
+};
+export const CITY_CENTRE = { lat: 43, lng: -79, isLocationExact: false };
+
+/** Returns a gazetteer record. 0.001 degrees of latitude are 111 m. */
+export function createRecord(name, lat, street = null, houseNumber = null) {
+  return {
+    placeId: null,
+    typeIds: [],
+    searchName: name && normalizeName(name),
+    otherNames: [],
+    lat,
+    lng: -79,
+    street,
+    houseNumber,
+  };
+}
+
+/** Returns a listed place whose id is its name. */
+export function createPlace(name, ...position) {
+  return { ...createRecord(name, ...position), placeId: name };
+}
+
+export function locateEvent(location, venues, fields = {}) {
+  const event = {
+    ...parseVenue(location),
+    coordinates: null,
+    sourceName: 'City Calendar',
+    sourceVenue: null,
+    ...fields,
+  };
+  return locateEvents([event], CITY, venues)[0];
+}

@@ -1,0 +1,140 @@
+import { describe, expect, test } from 'vitest';
+import {
+  CITY_CENTRE,
+  createPlace,
+  createRecord,
+  locateEvent,
+} from '../helpers/venue-records';
+
+function createAddress(houseNumber, lat) {
+  return createRecord(null, lat, 'King Street', houseNumber);
+}
+
+describe('by address', () => {
+  test.each([
+    ['Loft, 12 Queen St. W, Toronto', 'Queen Street West'],
+    ['12A Queen St W Unit 3', 'Queen Street West'],
+    ['Loft - 12 Queen St W Toronto ON', 'Queen Street West'],
+    ['Loft (12 Danforth)', 'Danforth Avenue'],
+    ['Room 4, 12 W Third St', 'West 3rd Street'],
+    ['Loft, Hauptstr. 12, 1010 Wien', 'Hauptstraße'],
+    ['Loft, Via Roma, 12, Torino', 'Via Roma'],
+    ['Loft, 12, rue de Rivoli, Paris', 'Rue de Rivoli'],
+  ])('"%s" matches number 12 of %s', (location, street) => {
+    expect(
+      locateEvent(location, [createPlace('Noodles', 43.1, street, '12')]).lat,
+    ).toBe(43.1);
+  });
+
+  test.each(['12 Queen St E', '12 Queen St', '14 Queen St W'])(
+    '%s does not match 12 Queen Street West',
+    address => {
+      expect(
+        locateEvent(address, [
+          createPlace('Noodles', 43.1, 'Queen Street West', '12'),
+        ]),
+      ).toMatchObject(CITY_CENTRE);
+    },
+  );
+
+  test('an address that exists in two districts does not match', () => {
+    const places = [
+      createPlace('Noodles', 43.1, 'High Street', '1'),
+      createPlace('Tacos', 43.2, 'High Street', '1'),
+    ];
+
+    expect(locateEvent('Loft, 1 High St', places)).toMatchObject(CITY_CENTRE);
+  });
+});
+
+describe('near a known house number', () => {
+  const NEIGHBOUR = createPlace('Noodles', 43.1005, 'King Street', '14');
+
+  test("a chain's branch matches", () => {
+    const places = [
+      createPlace('Red Fox', 43.2),
+      createPlace('Red Fox', 43.1),
+      NEIGHBOUR,
+    ];
+
+    expect(locateEvent('Red Fox, 10 King St', places).lat).toBe(43.1);
+  });
+
+  test('a longer name matches', () => {
+    expect(
+      locateEvent('Red Fox Westside, 10 King St', [
+        createPlace('Red Fox Tavern', 43.1),
+        NEIGHBOUR,
+      ]).lat,
+    ).toBe(43.1);
+  });
+
+  test('a name that shares only its first word does not match', () => {
+    expect(
+      locateEvent('Red Lion, 10 King St', [
+        createPlace('Red Fox', 43.1),
+        NEIGHBOUR,
+      ]),
+    ).toMatchObject(CITY_CENTRE);
+  });
+
+  test('a place with the same name far from that number does not match', () => {
+    expect(
+      locateEvent('Red Fox, 10 King St', [
+        createPlace('Red Fox', 43.2),
+        NEIGHBOUR,
+      ]),
+    ).toMatchObject(CITY_CENTRE);
+  });
+});
+
+test('two records of an address outweigh a misplaced one', () => {
+  const records = [43.2, 43.1, 43.1].map(lat => createAddress('10', lat));
+
+  expect(locateEvent('Loft, 10 King St', records).lat).toBe(43.1);
+});
+
+test("the venue's name confirms an address without its direction", () => {
+  const records = [
+    createRecord('Noodles', 43.2, 'Queen Street East', '12'),
+    createRecord('Loft', 43.1, 'Queen Street West', '12'),
+  ];
+
+  expect(locateEvent('Loft, 12 Queen St', records).lat).toBe(43.1);
+});
+
+describe('an unknown house number', () => {
+  test('lies between its neighbours', () => {
+    const records = [createAddress('10', 43.1), createAddress('18', 43.101)];
+
+    expect(locateEvent('12 King St', records).lat).toBeCloseTo(43.10025, 6);
+  });
+
+  test('is not located between neighbours that are far apart', () => {
+    const records = [createAddress('10', 43.1), createAddress('18', 43.11)];
+
+    expect(locateEvent('12 King St', records)).toMatchObject(CITY_CENTRE);
+  });
+});
+
+describe('cross streets', () => {
+  const PLACES = [
+    createPlace('Noodles', 43.1, 'King Street West', '10'),
+    createPlace('Tacos', 43.1003, 'Elm Avenue', '200'),
+    createPlace('Pies', 43.2, 'Oak Road', '5'),
+  ];
+
+  test.each(['King & Elm', 'Meet at the corner of King St and Elm Ave'])(
+    'locate "%s"',
+    location => {
+      expect(locateEvent(location, PLACES)).toMatchObject({
+        lat: 43.1,
+        placeId: null,
+      });
+    },
+  );
+
+  test('that do not meet locate nothing', () => {
+    expect(locateEvent('King & Oak', PLACES)).toMatchObject(CITY_CENTRE);
+  });
+});

@@ -1,0 +1,96 @@
+// Compares the titles of two events that have the same venue and time.
+import { compact, difference, xor } from 'es-toolkit';
+import { normalizeName } from '../../utils/text.utils';
+import {
+  COMMON_TITLE_WORDS,
+  DISTINGUISHING_WORDS,
+  IGNORED_WORDS,
+} from './title-words.constants';
+
+const PRESENTER_PATTERN =
+  /^.{1,60}? (presents?|pres\.|präsentiert|présente|presentan?)\b:? /i;
+const SUPPORT_PATTERN =
+  / (w\/|\+ |(with|feat|ft|featuring|presented by|hosted by|mit|avec)\b).*/i;
+const SUBTITLE_PATTERN = /(:| [-@]| at) .*| ?[–—|([,].*/i;
+const TICKET_NOTE_PATTERN =
+  /\b(sold out|low tickets|rescheduled|new date|all ages)\b/g;
+
+/** With this many words in common, titles may differ in one more. */
+const MIN_COMMON_WORD_COUNT = 4;
+
+const MIN_UNIQUE_TITLE_WORD_COUNT = 4;
+const MIN_UNCOMMON_WORD_COUNT = 2;
+
+export interface EventTitle {
+  words: string[];
+  text: string;
+  /** Without presenter and support: "band" for "Promoter presents: Band w/ Guest". */
+  act: string;
+  /** The act without a subtitle: "band" for "Band: Winter Tour". */
+  headline: string;
+}
+
+function listWords(text: string): string[] {
+  return compact(
+    normalizeName(text).replace(TICKET_NOTE_PATTERN, '').split(' '),
+  ).filter(word => !IGNORED_WORDS.has(word));
+}
+
+export function parseTitle(title: string): EventTitle {
+  const words = listWords(title);
+  const text = words.join('') || title;
+  const act = title.replace(PRESENTER_PATTERN, '').replace(SUPPORT_PATTERN, '');
+  return {
+    words,
+    text,
+    act: listWords(act).join('') || text,
+    headline: listWords(act.replace(SUBTITLE_PATTERN, '')).join('') || text,
+  };
+}
+
+function hasDistinguishingWord(first: EventTitle, second: EventTitle): boolean {
+  const hasOwnNumber = (title: EventTitle, other: EventTitle): boolean =>
+    difference(title.words, other.words).some(word => /^\d/.test(word));
+  return (
+    xor(first.words, second.words).some(word =>
+      DISTINGUISHING_WORDS.has(word),
+    ) ||
+    (hasOwnNumber(first, second) && hasOwnNumber(second, first))
+  );
+}
+
+/** True if the titles are equal, or one adds only a presenter or supporting acts. */
+export function isSameAct(first: EventTitle, second: EventTitle): boolean {
+  const isExtension = first.act === second.text || second.act === first.text;
+  return (
+    first.text === second.text ||
+    (isExtension && !hasDistinguishingWord(first, second))
+  );
+}
+
+function containsWordsOf(title: EventTitle, other: EventTitle): boolean {
+  const missingCount = difference(other.words, title.words).length;
+  return missingCount === 0
+    ? other.words.length > 1
+    : missingCount === 1 && other.words.length > MIN_COMMON_WORD_COUNT;
+}
+
+/** True if one title extends or rewords the other. Within one feed, that would be another event. */
+export function isTitleVariant(first: EventTitle, second: EventTitle): boolean {
+  const isVariant =
+    first.act === second.act ||
+    first.headline === second.act ||
+    second.headline === first.act ||
+    containsWordsOf(first, second) ||
+    containsWordsOf(second, first);
+  return isVariant && !hasDistinguishingWord(first, second);
+}
+
+/** False for a title that two venues may use at one time, such as "New Year's Eve Party". */
+export function isUniqueTitle({ words }: EventTitle): boolean {
+  return (
+    words.length >= MIN_UNIQUE_TITLE_WORD_COUNT &&
+    words.filter(word => !COMMON_TITLE_WORDS.has(word) && !/^\d/.test(word))
+      .length >= MIN_UNCOMMON_WORD_COUNT
+  );
+}
