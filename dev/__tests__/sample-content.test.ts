@@ -87,6 +87,7 @@ describe('at the default test time', () => {
   test.each([
     ['at a listed place', 'place_id IS NOT NULL'],
     ['with only an address', 'NOT is_location_exact AND address IS NOT NULL'],
+    ['that is a session of a course', 'course_starts_at < starts_at'],
     ['that runs for weeks', "is_ongoing AND category_id = 'exhibition'"],
   ])('Vienna has an event %s', async (_, condition) => {
     const { rowCount } = await database.query(

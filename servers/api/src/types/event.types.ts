@@ -34,7 +34,12 @@ export interface EventDetails extends EventVenue {
 }
 
 /** One occurrence as a parser reads it. */
-export type FeedEvent = EventDetails & EventTimes;
+export interface FeedEvent extends EventDetails, EventTimes {
+  /** The start of the span of weeks in which this is one session. */
+  courseStartsAt?: Date;
+  /** The first start of a recurrence rule that has an end. */
+  seriesStartsAt?: Date;
+}
 
 export interface EventFeed {
   events: FeedEvent[];
@@ -52,6 +57,8 @@ export interface SourceEvent extends EventTimes, EventVenue {
   sourceUrl: string;
   /** A row of `photos`. */
   imageId: string | null;
+  /** The first start of the course or exhibition of which this is one session or day. */
+  courseStartsAt: Date | null;
   sourceVenue: NonNullable<EventSourceEntry['venue']> | null;
 }
 

@@ -26,6 +26,8 @@ export interface ReadContext<Entry extends SourceEntry = SourceEntry> {
   location: string;
   /** The IP address that sent the source; null for a local file. */
   serverAddress: string | null;
+  /** The URL that sent the source, after any redirects. Unset for a local file. */
+  downloadUrl?: string;
   /** A local file with the source's bytes. It exists until `writeSource` ends. */
   filePath: string;
   /** For content that is too large for memory. It is deleted when `writeSource` ends. */

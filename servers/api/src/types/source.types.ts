@@ -26,6 +26,8 @@ export interface DownloadMetadata {
   validators: CacheValidators;
   /** The IP address that sent the response. */
   serverAddress: string;
+  /** The URL after any redirects. It may hold credentials. */
+  url: string;
 }
 
 export interface SourceFile {

@@ -30,6 +30,7 @@ export interface UpcomingEvent extends Coordinates {
   startsAt: Date;
   endsAt: Date | null;
   isAllDay: boolean;
+  courseStartsAt: Date | null;
   priceText: string | null;
   sourceUrl: string;
   /** The timezone of the event's city. */

@@ -1,3 +1,4 @@
+import type { EventCategoryId } from '@cityvane/shared';
 import type { Dayjs } from 'dayjs';
 import { toLocalTime } from './timezone.utils';
 
@@ -25,4 +26,9 @@ export function findStartedEventEnd(
     localTime,
     isThisYear: localTime.isSame(toLocalTime(now, timezone), 'year'),
   };
+}
+
+/** In these categories, an event on several days is one course or exhibition, not a new event each day. */
+export function isCourseCategory(categoryId: EventCategoryId): boolean {
+  return categoryId === 'class' || categoryId === 'exhibition';
 }

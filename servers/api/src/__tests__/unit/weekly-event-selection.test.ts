@@ -72,13 +72,53 @@ test.each([
   ['has no exact location', { isLocationExact: false }],
   [
     'has already started',
-    { startsAt: '2027-01-01T00:00:00Z', endsAt: '2027-03-01T00:00:00Z' },
+    { startsAt: '2027-02-04T00:00:00Z', endsAt: '2027-02-08T00:00:00Z' },
   ],
 ])('of six events, the one that %s is omitted', (_description, overrides) => {
   const events = [buildEvent('Recital', overrides), ...buildConcerts(5)];
 
   expect(selectTitles(events)).not.toContain('Recital');
 });
+
+test.each([
+  ['last week', '2027-02-04T00:00+01:00', []],
+  ['this Friday at midnight', '2027-02-05T00:00+01:00', ['Season']],
+  ['next Thursday', '2027-02-11T20:00+01:00', ['Season']],
+  ['next Friday at midnight', '2027-02-12T00:00+01:00', []],
+])(
+  'an event of several weeks that begins %s (%s) gives %j',
+  (_, startsAt, expectedTitles) => {
+    const event = buildEvent('Season', {
+      startsAt,
+      endsAt: '2027-04-01T00:00Z',
+    });
+
+    expect(selectTitles([event])).toEqual(expectedTitles);
+  },
+);
+
+test('a festival of four days is offered after its start', () => {
+  const event = buildEvent('Jazz Days', {
+    startsAt: '2027-02-04T00:00Z',
+    endsAt: '2027-02-08T00:00Z',
+  });
+
+  expect(selectTitles([event])).toEqual(['Jazz Days']);
+});
+
+test.each([
+  ['first', '2027-02-06T19:00Z', ['Choir']],
+  ['second', '2027-01-30T19:00Z', []],
+])(
+  'the %s session of a course from %s gives %j',
+  (_, courseStart, expectedTitles) => {
+    const event = buildEvent('Choir', {
+      courseStartsAt: new Date(courseStart),
+    });
+
+    expect(selectTitles([event])).toEqual(expectedTitles);
+  },
+);
 
 test('the selection is in start order', () => {
   const events = [

@@ -8,7 +8,8 @@ import type {
 /** The fields that SourceEvent and PublishedEvent share, as a json_to_recordset definition. */
 const SHARED_FIELDS = `title text, "categoryId" text, description text, "venueName" text,
   address text, "startsAt" timestamptz, "endsAt" timestamptz, "isAllDay" boolean,
-  "priceText" text, "sourceName" text, "sourceUrl" text, "imageId" text`;
+  "priceText" text, "sourceName" text, "sourceUrl" text, "imageId" text,
+  "courseStartsAt" timestamptz`;
 
 /** In the order of SHARED_FIELDS. */
 const SHARED_COLUMNS = [
@@ -24,6 +25,7 @@ const SHARED_COLUMNS = [
   'source_name',
   'source_url',
   'image_id',
+  'course_starts_at',
 ];
 
 const PUBLISHED_COLUMNS = [
@@ -78,7 +80,7 @@ export async function listSourceEvents(
     `SELECT title, category_id AS "categoryId", description, venue_name AS "venueName", address,
        coordinates, starts_at AS "startsAt", ends_at AS "endsAt", is_all_day AS "isAllDay",
        price_text AS "priceText", source_name AS "sourceName", source_url AS "sourceUrl",
-       image_id AS "imageId", source_venue AS "sourceVenue"
+       image_id AS "imageId", course_starts_at AS "courseStartsAt", source_venue AS "sourceVenue"
      FROM source_events
      WHERE source_id IN (SELECT id FROM sources WHERE city_key = $1)
      ORDER BY source_id, record_index`,

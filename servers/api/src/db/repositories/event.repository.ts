@@ -2,7 +2,7 @@ import type { PublishedEvent, TimeRange } from '../../types/event.types';
 import type { Queryable } from '../database';
 import { buildLatestEventId } from './retired-event.repository';
 
-export interface EventRow extends PublishedEvent {
+export interface EventRow extends Omit<PublishedEvent, 'courseStartsAt'> {
   cityKey: string;
   isOngoing: boolean;
 }

@@ -16,7 +16,7 @@ export type GuideEvent = Pick<
 
 const EVENT_COUNT_PER_INTERVAL = 4;
 
-/** Lists the first events that start between each two consecutive `boundaries`. */
+/** Lists the first events that start between each two consecutive `boundaries`, without a course's later sessions. */
 export async function listEventsByInterval(
   database: Queryable,
   cityKey: string,
@@ -36,6 +36,7 @@ export async function listEventsByInterval(
                WHERE city_key = $1
                  AND starts_at >= ($2::timestamptz[])[interval_index]
                  AND starts_at < $2[interval_index + 1]
+                 AND starts_at <= coalesce(course_starts_at, starts_at)
                ORDER BY starts_at, id LIMIT ${EVENT_COUNT_PER_INTERVAL}
              ) AS candidates
            ORDER BY "startsAt", id`,

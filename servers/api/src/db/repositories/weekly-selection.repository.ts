@@ -118,7 +118,7 @@ export async function listUpcomingEvents(
     `SELECT id, title, category_id AS "categoryId", venue_name AS "venueName", events.lat,
        events.lng, is_location_exact AS "isLocationExact", starts_at AS "startsAt",
        ends_at AS "endsAt", is_all_day AS "isAllDay", price_text AS "priceText",
-       source_url AS "sourceUrl", cities.timezone
+       source_url AS "sourceUrl", course_starts_at AS "courseStartsAt", cities.timezone
      FROM events JOIN cities ON cities.key = events.city_key
      WHERE starts_at < $2 AND (starts_at >= $1 OR ends_at > $1)
        AND ($3::float8 IS NULL

@@ -70,6 +70,7 @@ function createReadContext(
     entry,
     location,
     serverAddress: download?.serverAddress ?? null,
+    downloadUrl: download?.url,
     filePath,
     temporaryDirectory,
     readText: async () => decodeText(await readFile(filePath)),

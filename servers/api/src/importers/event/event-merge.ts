@@ -59,6 +59,7 @@ function fillMissingFields(
     address: event.address ?? duplicate.address,
     priceText: event.priceText ?? duplicate.priceText,
     imageId: event.imageId ?? duplicate.imageId,
+    courseStartsAt: event.courseStartsAt ?? duplicate.courseStartsAt,
   };
 }
 

@@ -21,6 +21,7 @@ import type {
   SourceImporter,
   WriteContext,
 } from '../../types/import.types';
+import { isCourseCategory } from '../../utils/event-time.utils';
 import { normalizeAllDayTimes } from './event-all-day';
 import {
   readEventImages,
@@ -64,6 +65,9 @@ function toSourceEvent(
   { imageByReference }: FeedImages,
 ): SourceEvent {
   const { title, venueName, address, coordinates } = event;
+  const seriesStartsAt = isCourseCategory(categoryId)
+    ? event.seriesStartsAt
+    : null;
   return {
     ...normalizeAllDayTimes(event, timezone),
     title,
@@ -76,6 +80,7 @@ function toSourceEvent(
     sourceName: entry.name,
     sourceUrl: event.url ?? entry.url ?? '',
     imageId: imageByReference.get(event.imageReference)?.photoId ?? null,
+    courseStartsAt: event.courseStartsAt ?? seriesStartsAt ?? null,
     sourceVenue: entry.venue ?? null,
   };
 }
@@ -83,13 +88,18 @@ function toSourceEvent(
 async function readEvents(
   context: ReadContext<EventSourceEntry>,
 ): Promise<EventContent> {
-  const { city, entry, filePath, decodeText, now } = context;
+  const { city, entry, filePath, downloadUrl, decodeText, now } = context;
   const range = {
     from: new Date(now.getTime() - RETENTION_MS),
     to: new Date(now.getTime() + RECURRENCE_HORIZON_MS),
   };
   const feed = parseEventFeed(
-    { bytes: await readFile(filePath), format: entry.format, decodeText },
+    {
+      bytes: await readFile(filePath),
+      format: entry.format,
+      downloadUrl,
+      decodeText,
+    },
     city.timezone,
     range,
   );

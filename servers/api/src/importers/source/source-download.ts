@@ -106,6 +106,7 @@ function getMetadata({ headers, request }: AxiosResponse): DownloadMetadata {
       lastModified: headers['last-modified'] ?? null,
     },
     serverAddress: request.socket.remoteAddress,
+    url: request.res.responseUrl,
   };
 }
 

@@ -1,14 +1,18 @@
 import type { EventFeed, TimeRange } from '../../types/event.types';
 import { parseCsvEvents } from './event-csv.parser';
+import { parseEventPage } from './event-page.parser';
+import { expandCourses } from './event-sessions';
 import { parseICalendar, unfoldBytes } from './icalendar.parser';
 import { parseJsonLdEvents } from './json-ld.parser';
 
-const EVENT_FORMATS = ['ics', 'jsonld', 'csv'] as const;
+const EVENT_FORMATS = ['ics', 'jsonld', 'html', 'csv'] as const;
 
 interface EventFeedFile {
   bytes: Buffer;
   /** One of EVENT_FORMATS. By default it is detected from the content. */
   format?: string;
+  /** The URL that sent `bytes`. Unset for a local file. */
+  downloadUrl?: string;
   decodeText(bytes: Uint8Array): string;
 }
 
@@ -17,12 +21,14 @@ function detectFormat(text: string): (typeof EVENT_FORMATS)[number] {
   if (/^\s*BEGIN:VCALENDAR/i.test(text)) {
     return 'ics';
   }
+  if (text.trimStart().startsWith('<')) {
+    return 'html';
+  }
   return /^\s*(\{|\[\s*[{\]])/.test(text) ? 'jsonld' : 'csv';
 }
 
-/** Reads an event source in any of EVENT_FORMATS, and expands its recurrences over `range`. */
-export function parseEventFeed(
-  { bytes, format, decodeText }: EventFeedFile,
+function parseFile(
+  { bytes, format, downloadUrl, decodeText }: EventFeedFile,
   timezone: string,
   range: TimeRange,
 ): EventFeed {
@@ -30,10 +36,13 @@ export function parseEventFeed(
   if (unfoldedText.trim() === '') {
     throw new Error('the feed is empty');
   }
-  if (unfoldedText.trimStart().startsWith('<')) {
-    throw new Error('the source is an HTML or XML page, not an event feed');
-  }
-  switch (format ?? detectFormat(unfoldedText)) {
+  const detectedFormat = detectFormat(unfoldedText);
+  // A feed's URL can return an error page, which no other parser would name as the cause.
+  switch (
+    detectedFormat === 'html' ? detectedFormat : (format ?? detectedFormat)
+  ) {
+    case 'html':
+      return parseEventPage(decodeText(bytes), timezone, range, downloadUrl);
     case 'ics':
       return parseICalendar(unfoldedText, timezone, range);
     case 'jsonld':
@@ -43,4 +52,13 @@ export function parseEventFeed(
     default:
       throw new Error(`format must be one of: ${EVENT_FORMATS.join(', ')}`);
   }
+}
+
+/** Reads an event source in any of EVENT_FORMATS, and expands its recurrences over `range` and its courses. */
+export function parseEventFeed(
+  file: EventFeedFile,
+  timezone: string,
+  range: TimeRange,
+): EventFeed {
+  return expandCourses(parseFile(file, timezone, range), timezone, range.from);
 }

@@ -90,11 +90,15 @@ export function expandSeries(
   const futureOverrides = overrides.filter(
     override => override.overridesFuture,
   );
+  const hasLastOccurrence = event.rules.some(rule => rule.isFinite());
+  const series = hasLastOccurrence && {
+    seriesStartsAt: getInstant(event.start),
+  };
   return listPeriods(event, startRange)
     .filter(period => !isRemoved(period.start))
     .map(period =>
       applyFutureOverride({ ...event, ...period }, futureOverrides),
     )
     .filter(occurrence => !occurrence.isCancelled && !occurrence.isPrivate)
-    .map(toFeedEvent);
+    .map(occurrence => ({ ...toFeedEvent(occurrence), ...series }));
 }

@@ -32,7 +32,8 @@ export function getTerms(value: unknown): string[] {
   return getLiterals(value).map(term => term.replace(/^.*[/:]/, ''));
 }
 
-function collectNodes(value: unknown, depth: number): JsonLdNode[] {
+/** Returns the nodes at any depth of `value`. */
+export function collectNodes(value: unknown, depth = 0): JsonLdNode[] {
   if (typeof value !== 'object' || value === null) {
     return [];
   }
@@ -51,9 +52,8 @@ function isReference(node: JsonLdNode): boolean {
   return '@id' in node && Object.keys(node).every(key => key.startsWith('@'));
 }
 
-/** Returns the nodes at any depth of `document`, and fills each `@id` reference from its target. */
-export function flattenGraph(document: unknown): JsonLdNode[] {
-  const nodes = collectNodes(document, 0);
+/** Fills each `@id` reference in `nodes` from its target, and returns the other nodes. */
+export function resolveReferences(nodes: JsonLdNode[]): JsonLdNode[] {
   const definitions = nodes.filter(node => !isReference(node));
   const definitionById = new Map(definitions.map(node => [node['@id'], node]));
   for (const reference of nodes.filter(isReference)) {

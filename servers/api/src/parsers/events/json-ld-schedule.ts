@@ -9,6 +9,7 @@ import {
   toInclusiveTimes,
   type ZonedTime,
 } from './event-time';
+import { getDateLiteral } from './json-ld-date';
 import { findDurationEnd } from './json-ld-duration';
 import {
   getLiteral,
@@ -118,8 +119,8 @@ export function listEventTimes(
   const dates = {
     duration: event.duration,
     ...splitTimeRanges(
-      getLiteral(event.startDate),
-      getLiteral(event.endDate),
+      getDateLiteral(event.startDate),
+      getDateLiteral(event.endDate),
       timezone,
     ),
   };

@@ -8,25 +8,27 @@ import type {
 } from '../../types/event.types';
 import { parseJson } from '../json.parser';
 import { addOccurrences, UNLISTED_REASONS } from './event-feed';
-import { parseWebUrl, toPlainLine, toPlainText } from './event-text';
+import { toPlainLine, toPlainText } from './event-text';
 import { parseCoordinates, parseVenue } from './event-venue';
 import {
-  flattenGraph,
+  collectNodes,
   getLiteral,
   getLiterals,
   getNodes,
   getTerms,
+  resolveReferences,
   type JsonLdNode,
 } from './json-ld-graph';
 import { getOfferPriceText } from './json-ld-price';
 import { listEventTimes } from './json-ld-schedule';
+import { resolveWebUrl } from './web-link';
 
 /** schema.org's Event and its subtypes. */
 const EVENT_TYPE_PATTERN =
   /Event$|^(Festival|Hackathon|CourseInstance|EventSeries)$/;
 const LIST_KEYS = ['@graph', 'itemListElement'];
 
-function isEvent(node: JsonLdNode): boolean {
+export function isEvent(node: JsonLdNode): boolean {
   return getTerms(node['@type']).some(type => EVENT_TYPE_PATTERN.test(type));
 }
 
@@ -94,11 +96,16 @@ function listImageLinks(event: JsonLdNode): unknown[] {
     );
 }
 
-function findWebUrl(links: unknown[]): string | null {
-  return links.flatMap(getLiterals).map(parseWebUrl).find(Boolean) ?? null;
+function findWebUrl(links: unknown[], baseUrl: string | null): string | null {
+  return (
+    links
+      .flatMap(getLiterals)
+      .map(link => resolveWebUrl(link, baseUrl))
+      .find(Boolean) ?? null
+  );
 }
 
-function getDetails(event: JsonLdNode): EventDetails {
+function getDetails(event: JsonLdNode, baseUrl: string | null): EventDetails {
   const urls = [event.url, ...getNodes(event.offers).map(offer => offer.url)];
   return {
     title: toPlainLine(getLiteral(event.name)),
@@ -111,8 +118,8 @@ function getDetails(event: JsonLdNode): EventDetails {
       ),
     ],
     priceText: getOfferPriceText(event),
-    url: findWebUrl(urls),
-    imageReference: findWebUrl(listImageLinks(event)),
+    url: findWebUrl(urls, baseUrl),
+    imageReference: findWebUrl(listImageLinks(event), baseUrl),
   };
 }
 
@@ -120,14 +127,32 @@ function listOccurrences(
   event: JsonLdNode,
   timezone: string,
   range: TimeRange,
+  baseUrl: string | null,
 ): FeedEvent[] {
   assertListed(event);
   const eventTimes = listEventTimes(event, timezone, range);
   if (eventTimes.length === 0) {
     throw new Error(UNLISTED_REASONS.noOccurrence);
   }
-  const details = getDetails(event);
+  const details = getDetails(event, baseUrl);
   return eventTimes.map(times => ({ ...details, ...times }));
+}
+
+/** Without `baseUrl`, relative links are ignored. */
+export function parseEventNodes(
+  events: JsonLdNode[],
+  timezone: string,
+  range: TimeRange,
+  baseUrl: string | null,
+): EventFeed {
+  const feed: EventFeed = { events: [], skippedRecords: [] };
+  for (const [index, event] of events.entries()) {
+    const label = toPlainLine(getLiteral(event.name)) || `event ${index + 1}`;
+    addOccurrences(feed, label, () =>
+      listOccurrences(event, timezone, range, baseUrl),
+    );
+  }
+  return feed;
 }
 
 function isEmptyList(document: unknown): boolean {
@@ -147,14 +172,9 @@ export function parseJsonLdEvents(
   range: TimeRange,
 ): EventFeed {
   const document = parseJson(text);
-  const events = flattenGraph(document).filter(isEvent);
+  const events = resolveReferences(collectNodes(document)).filter(isEvent);
   if (events.length === 0 && !isEmptyList(document)) {
     throw new Error('the JSON has no object whose @type is a schema.org Event');
   }
-  const feed: EventFeed = { events: [], skippedRecords: [] };
-  for (const [index, event] of events.entries()) {
-    const label = toPlainLine(getLiteral(event.name)) || `event ${index + 1}`;
-    addOccurrences(feed, label, () => listOccurrences(event, timezone, range));
-  }
-  return feed;
+  return parseEventNodes(events, timezone, range, null);
 }

@@ -1,16 +1,18 @@
-import { getDistanceM, type Coordinates } from '@cityvane/shared';
+import { DAY_MS, getDistanceM, type Coordinates } from '@cityvane/shared';
 import { memoize, minBy, sortBy } from 'es-toolkit';
 import type {
   CandidateEvent,
   SelectionCriteria,
   UpcomingEvent,
 } from '../../types/weekly-selection.types';
+import { isCourseCategory } from '../../utils/event-time.utils';
 import { normalizeName } from '../../utils/text.utils';
 import { toLocalTime } from '../../utils/timezone.utils';
 import { formatEventTime } from './selection-message';
 
 const MAX_EVENT_COUNT = 5;
 const SELECTION_RADIUS_M = 25_000;
+const WEEK_MS = 7 * DAY_MS;
 
 /** No point of a 1° grid cell is farther than this from the cell's centre. */
 const CELL_RADIUS_M = 79_000;
@@ -22,6 +24,22 @@ interface EventGroup extends Pick<CandidateEvent, 'categoryId' | 'startDate'> {
 
 /** A pure function that returns one subscriber's events in start order. */
 export type EventSelector = (criteria: SelectionCriteria) => CandidateEvent[];
+
+/** A course, an exhibition or another event of over a week is offered only in the week in which it begins. */
+function isOffered(event: UpcomingEvent, now: Date): boolean {
+  const { startsAt, endsAt, courseStartsAt, categoryId, timezone } = event;
+  if (courseStartsAt) {
+    return startsAt <= courseStartsAt && startsAt >= now;
+  }
+  const durationMs = Number(endsAt ?? startsAt) - Number(startsAt);
+  if (durationMs <= (isCourseCategory(categoryId) ? DAY_MS : WEEK_MS)) {
+    return true;
+  }
+  // Whole dates are compared, so that one that begins on Friday at 00:00 is in that Friday's selection.
+  const today = toLocalTime(now, timezone).startOf('day');
+  const delayMs = toLocalTime(startsAt, timezone).diff(today);
+  return delayMs >= 0 && delayMs < WEEK_MS;
+}
 
 function toCandidateEvent(event: UpcomingEvent, now: Date): CandidateEvent {
   const localStart = toLocalTime(event.startsAt, event.timezone);
@@ -110,7 +128,9 @@ export function createEventSelector(
   events: UpcomingEvent[],
   now: Date,
 ): EventSelector {
-  const candidates = events.map(event => toCandidateEvent(event, now));
+  const candidates = events
+    .filter(event => isOffered(event, now))
+    .map(event => toCandidateEvent(event, now));
   const getGroups = memoize(
     (cellCenter: Coordinates) => groupEventsNear(candidates, cellCenter),
     { getCacheKey: ({ lat, lng }) => `${lat},${lng}` },
