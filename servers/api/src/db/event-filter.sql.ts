@@ -23,15 +23,18 @@ function buildCircleCondition(
       <= ${addValue(radiusM)}`;
 }
 
-/** Requires a word that starts with each of `words`. */
+/**
+ * Requires a word that starts with each of `words`. Without coalesce, the planner expects a single
+ * match, and sorts all of them instead of stopping after a page.
+ */
 export function buildWordCondition(
   words: string[],
   addValue: AddValue,
 ): string {
-  return `search_text LIKE ALL ((
+  return `coalesce(search_text LIKE ALL ((
     SELECT array_agg('%' || prefix || '%')
     FROM unnest(${addValue(words)}::text[]) AS word, to_search_text(word) AS prefix WHERE prefix <> ''
-  )::text[])`;
+  )::text[]), false)`;
 }
 
 export function buildEventCondition(

@@ -44,17 +44,19 @@ function buildListQuery(
   const afterId = addValue(after?.id ?? '');
   const fromTime = `${addValue(from)}::timestamptz`;
   const pageOrder = `ORDER BY "isOngoing", sort_time, id LIMIT ${limit}`;
-  // The 25 hours, the longest single-day event, bound the first index scan.
-  const orderedScan = `
+  // The 25 hours, the longest single-day event, bound the first index scan. With a subquery as the
+  // limit, the planner expects to stop early however few matches it estimates, and does not sort.
+  const orderedScan = `WITH single_day_events AS
     (SELECT ${EVENT_COLUMNS}, starts_at AS sort_time FROM events
      WHERE ${condition} AND NOT is_ongoing AND NOT ${isAfterOngoing}
        AND (starts_at, id) > (greatest(${afterTime}, ${fromTime} - interval '25 hours'), ${afterId})
-     ORDER BY starts_at, id LIMIT ${limit})
+     ORDER BY starts_at, id LIMIT (SELECT ${limit}))
+    SELECT * FROM single_day_events
     UNION ALL
     (SELECT ${EVENT_COLUMNS}, listed_until FROM events
      WHERE ${condition} AND is_ongoing
        AND (listed_until, id) > (CASE WHEN ${isAfterOngoing} THEN ${afterTime} ELSE ${fromTime} END, ${afterId})
-     ORDER BY listed_until, id LIMIT ${limit})
+     ORDER BY listed_until, id LIMIT (SELECT ${limit} - count(*) FROM single_day_events))
     ${pageOrder}`;
   if (!words) {
     return orderedScan;
