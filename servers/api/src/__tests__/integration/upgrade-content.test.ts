@@ -194,6 +194,14 @@ describe('events of release 1 after the upgrade', () => {
     });
   });
 
+  test('stay on the page of their place', async () => {
+    const { placeId } = await fetchData(app, `/events/${CONCERT_ID}`);
+
+    expect(
+      await fetchData(app, `/places/${encodeURIComponent(placeId)}/events`),
+    ).toMatchObject([{ id: CONCERT_ID }]);
+  });
+
   test('keep an all-day date range', async () => {
     expect(await fetchData(app, `/events/${EXHIBITION_ID}`)).toMatchObject({
       startsAt: '2027-01-31T23:00:00.000Z',

@@ -232,7 +232,7 @@ describe('defects', () => {
     'DTEND:',
     'GEO:',
     'GEO:0;0',
-    'GEO:95.5;10.5',
+    'GEO:95.5;100.5',
     'GEO:48,2;16,3',
     'GEO:48.2;',
     'GEO:48.2;east',

@@ -1,5 +1,10 @@
 // A missing local event is worse than a listed distant one, so every doubt keeps the event.
-import { getDistanceM, type Coordinates } from '@cityvane/shared';
+import {
+  CoordinatesSchema,
+  getDistanceM,
+  type Coordinates,
+} from '@cityvane/shared';
+import { Value } from '@sinclair/typebox/value';
 import type { City } from '../../types/city.types';
 import type { EventVenue } from '../../types/event.types';
 import { normalizeName } from '../../utils/text.utils';
@@ -29,7 +34,7 @@ export function isInOtherCity(
   city: City,
 ): boolean {
   return (
-    coordinates !== null &&
+    Value.Check(CoordinatesSchema, coordinates) &&
     !findNearbyReading(coordinates, city) &&
     !address?.split(',').map(normalizeName).includes(normalizeName(city.name))
   );

@@ -15,12 +15,21 @@ function findCoordinates(text: string, pattern: RegExp): Coordinates | null {
   return parseCoordinates(lat, lng);
 }
 
-/** Reads LOCATION and GEO, else the title and position of X-APPLE-STRUCTURED-LOCATION. */
-export function getVenue(component: ICAL.Component): EventVenue {
+/** Keeps a point that is valid only in reverse order. The city's position decides the order later. */
+function getGeoPoint(component: ICAL.Component): Coordinates | null {
   // ical.js reads "48,2" as 48 and other text as 0, so a whole number is not a real coordinate.
   const [lat = '', lng = ''] = getTexts(component, 'geo').filter(text =>
     text.includes('.'),
   );
+  const reversedPoint = parseCoordinates(lng, lat);
+  return (
+    parseCoordinates(lat, lng) ??
+    (reversedPoint && { lat: reversedPoint.lng, lng: reversedPoint.lat })
+  );
+}
+
+/** Reads LOCATION and GEO, else the title and position of X-APPLE-STRUCTURED-LOCATION. */
+export function getVenue(component: ICAL.Component): EventVenue {
   const location = getText(component, 'location');
   const appleTitle = component
     .getFirstProperty(APPLE_LOCATION)
@@ -30,7 +39,7 @@ export function getVenue(component: ICAL.Component): EventVenue {
       location.replace(TRAILING_POINT_PATTERN, '') || (appleTitle ?? ''),
     ),
     coordinates:
-      parseCoordinates(lat, lng) ??
+      getGeoPoint(component) ??
       findCoordinates(getText(component, APPLE_LOCATION), GEO_URI_PATTERN) ??
       findCoordinates(location, TRAILING_POINT_PATTERN),
   };
