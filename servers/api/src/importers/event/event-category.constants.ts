@@ -16,6 +16,14 @@ export interface CategoryKeywords {
   titlePattern?: RegExp;
 }
 
+/** Their titles are often only the name of an act or a work. */
+export const PERFORMANCE_CATEGORY_IDS: EventCategoryId[] = [
+  'music',
+  'comedy',
+  'film',
+  'theatre',
+];
+
 /** Phrases that contain a keyword and say nothing about the category. */
 export const NEUTRAL_PHRASES = `world class, first class, working class, middle class, class of, of course,
   golf course, course dinner, family friendly, kid friendly, social media, social justice, social work,
@@ -23,7 +31,7 @@ export const NEUTRAL_PHRASES = `world class, first class, working class, middle 
   all ages, learn more, read more, talk about, talk to, food truck, small talk, rock solid, state of the art,
   adult children, pop up, young adult, run of, book now, book your, black box, performing arts center,
   teen and adult, teens and adults, family and friends, friends and family, adults and children, social hall, craft room,
-  craft beer, club level, country club`;
+  craft beer, club level, country club, lessons in, lessons from, lessons learned, could talk`;
 
 /**
  * Where several rows match, the first takes precedence. Audience precedes format, and format
@@ -44,7 +52,7 @@ export const CATEGORY_KEYWORDS: CategoryKeywords[] = [
       teens, for youth, very young, young audiences, little explorers, little ones, school age, after school, afterschool, homeschool, pa day, p a day,
       for families, family day, family fun, family workshop, family event, family program, family time,
       family night, family movie, family film, family game, family concert, family craft, family art, family yoga,
-      family nature, family hike, family walk, family show, storytime, story time, story hour, puppet, lego, duplo,
+      family nature, family hike, family walk, family show, family class, storytime, story time, story hour, puppet, lego, duplo,
       playgroup, play group, playtime, lapsit, break camp, summer camp, day camp, art camp, nature camp, schools out, homework, youth group,
       girl scout, cub scout, boy scout, enfants, niños, infantil, bambini, lasten`,
     substrings: 'kinder, familien, 子ども, こども, 親子',
@@ -62,13 +70,13 @@ export const CATEGORY_KEYWORDS: CategoryKeywords[] = [
     hints: `learn, training, beginner, intermediate, instructor, instruction, hands on, technique, how to, basics, fundamentals,
       101, make your own, making, diy, craft, crafting, watercolor, watercolour, pottery, sewing, felting, weaving,
       knitting, crochet, drawing, open studio, baking, all levels, supplies, materials, no experience, step by step,
-      education, mindfulness, teach, tech help, introductory, literacy, collage, embroidery`,
+      mindfulness, teach, tech help, introductory, literacy, collage, embroidery`,
   },
   {
     categoryId: 'social',
     words: `trivia, quiz, bingo, karaoke, board game, boardgame, game night, games night, game club, gaming, chess,
       mahjong, mah jongg, mahjongg, scrabble, poker, euchre, canasta, bridge club, dungeons, speed dating, mixer,
-      networking, happy hour, watch party, viewing party, meet greet, meet and greet, language exchange, potluck,
+      networking, business after hours, happy hour, watch party, viewing party, meet greet, meet and greet, language exchange, potluck,
       coffee hour, coworking, craft night, pub crawl, bar crawl, ribbon cutting, contra dance, square dance,
       social dance, line dance, line dancing, swing dance, ballroom dance, ecstatic dance, milonga`,
     substrings: 'stammtisch, spieleabend, 交流会',
@@ -131,7 +139,7 @@ export const CATEGORY_KEYWORDS: CategoryKeywords[] = [
       album release, ep release, record release, listening party, tribute band, pianist, guitarist, violinist,
       musique, música, concerto, chor`,
     substrings: 'musik, musiikki, orchester, 音楽, 演奏, ライブ',
-    hints: `gig, dinner show, live at, w, harpist, rave, rock, pop, punk, folk, metal, hardcore, indie, funk, soul, disco, americana, r b, classical, klassik,
+    hints: `gig, dinner show, live at, harpist, rave, rock, pop, punk, folk, metal, hardcore, indie, funk, soul, disco, americana, r b, classical, klassik,
       electronic, club night, album, song, singer, sing, singing, vocals, vocalist, musician, guitar, piano, violin,
       cello, organ, drums, bass, fiddle, banjo, saxophone, acoustic, ensemble, composer, jam, tribute, unplugged, duo,
       bandcamp, spotify, vinyl, world tour, anniversary tour, american tour, spring tour, winter tour`,

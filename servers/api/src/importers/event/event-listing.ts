@@ -2,7 +2,11 @@ import { FREE_PRICE_TEXT, type EventCategoryId } from '@cityvane/shared';
 import { UNLISTED_REASONS } from '../../parsers/events/event-feed';
 import type { EventDetails } from '../../types/event.types';
 import { normalizeName } from '../../utils/text.utils';
-import { NOTICE_RULES } from './event-notice.constants';
+import { PERFORMANCE_CATEGORY_IDS } from './event-category.constants';
+import {
+  DESCRIPTION_NOTICE_RULES,
+  NOTICE_RULES,
+} from './event-notice.constants';
 import { isOnlineOnly } from './event-online';
 
 const CANCELLED =
@@ -23,6 +27,9 @@ const SEGMENT_SEPARATOR_PATTERN = /[–—|*!()[\]【】]|:(?!\d)| -|- /;
 const PERFORMANCE_LABEL_PATTERN =
   /^(concerts?|(live )?music|comedy|films?|screening|theat(er|re))$/i;
 
+/** Calendars fill an empty venue with a region's code or the tail of an address: "CA", "- Newark NJ". */
+const NAMED_VENUE_PATTERN = /^(?![A-Z]{2}$|- )./;
+
 interface CategorizedEvent extends EventDetails {
   categoryId: EventCategoryId;
   isAllDay: boolean;
@@ -35,27 +42,40 @@ function isLabelledPerformance({ categoryNames }: EventDetails): boolean {
   );
 }
 
+/** An aside, as in "Marathon (park closed)", does not make a notice and is omitted. */
+function splitTitle(title: string): string[] {
+  return title
+    .replace(/ \([^()]*\)/g, ':')
+    .split(SEGMENT_SEPARATOR_PATTERN)
+    .map(normalizeName)
+    .filter(Boolean);
+}
+
 function findNoticeReason(event: CategorizedEvent): string | null {
   if (isLabelledPerformance(event)) {
     return null;
   }
+  const { categoryId, priceText, isAllDay, venueName, description } = event;
   const title = normalizeName(event.title);
-  // An aside, as in "Marathon (park closed)", does not make a notice.
-  const segments = event.title.replace(/ \([^()]*\)/g, ':')
-    .split(SEGMENT_SEPARATOR_PATTERN)
-    .map(normalizeName);
-  const isTicketed = (event.priceText ?? FREE_PRICE_TEXT) !== FREE_PRICE_TEXT;
+  const segments = splitTitle(event.title);
+  const isTicketed = (priceText ?? FREE_PRICE_TEXT) !== FREE_PRICE_TEXT;
+  const isUncategorized = categoryId === 'other';
+  const isBareTitle = segments.length === 1 && !PERFORMANCE_CATEGORY_IDS.includes(categoryId);
   const conditions = {
-    uncategorized: event.categoryId === 'other' && !isTicketed,
-    dateOnly: event.isAllDay && !event.venueName && !event.priceText,
+    uncategorized: !isTicketed && isUncategorized,
+    bareTitle: !isTicketed && (isUncategorized || isBareTitle),
+    dateOnly: !priceText && isAllDay && !NAMED_VENUE_PATTERN.test(venueName),
   };
-  const rule = NOTICE_RULES.find(
+  const titleRule = NOTICE_RULES.find(
     ({ pattern, exception, condition }) =>
       (!condition || conditions[condition]) &&
       segments.some(segment => pattern.test(segment)) &&
       !exception?.test(title),
   );
-  return rule?.reason ?? null;
+  const descriptionRule = DESCRIPTION_NOTICE_RULES.find(
+    ({ pattern }) => conditions.uncategorized && pattern.test(description),
+  );
+  return (titleRule ?? descriptionRule)?.reason ?? null;
 }
 
 /** Returns why an event's text keeps it from being listed, or null if it is listed. */

@@ -7,10 +7,12 @@ export interface NoticeRule {
   /** The event stays if this matches its whole normalized title. */
   exception?: RegExp;
   /**
-   * For titles that a band or a play could also have. `uncategorized`: the event has no category
-   * and no ticket price. `dateOnly`: it is all-day, without a venue or a price.
+   * For titles that a real event could also have. None applies to an event with a ticket price.
+   * - `uncategorized`: the event's category is `other`.
+   * - `bareTitle`: that, or the title has one segment and the event is no performance.
+   * - `dateOnly`: the event is all-day and has no venue.
    */
-  condition?: 'uncategorized' | 'dateOnly';
+  condition?: 'bareTitle' | 'uncategorized' | 'dateOnly';
 }
 
 /** Compiles a pattern that is wrapped over several lines. */
@@ -42,7 +44,7 @@ export const NOTICE_RULES: NoticeRule[] = [
     reason: UNLISTED_REASONS.closure,
     pattern:
       compilePattern(String.raw`^(closed|geschlossen|ferme|cerrado|suljettu|休館日?)$|
-      \bclosed (for|from|today|until|due|all day|on|[a-z]{3,6}days?)\b|\bclos(ing|es|ed) (early|(at|from) \d)|
+      \bclosed (for|from|today|until|due|all day|on|[a-z]{3,6}days?)\b|\bclos(ing|es?|ed) (early|(at|from) \d)|
       \b${FACILITY} (is |are |will be )?(closed|closure)\b|
       \b(early|holiday|temporary|seasonal) clos(ure|ing)( \d|$)|\bdelayed opening$`),
     exception: /\bclosed caption|\bregistration (is )?closed/,
@@ -50,8 +52,9 @@ export const NOTICE_RULES: NoticeRule[] = [
   {
     reason: UNLISTED_REASONS.closure,
     pattern: / (closed|closures?)$/,
-    exception: /\b(registrations?|sign ups?|rsvps?|waitlist|sales|case|eyes) |^the closure/,
-    condition: 'uncategorized',
+    exception:
+      /\b(registrations?|sign ups?|rsvps?|waitlist|sales|case|eyes) |^the closure/,
+    condition: 'bareTitle',
   },
   {
     reason: UNLISTED_REASONS.notice,
@@ -60,7 +63,8 @@ export const NOTICE_RULES: NoticeRule[] = [
       ^(open|opening|business|holiday|store|shop|library|museum|regular) hours( \d|$)|
       ^no (\w+ ){0,3}${GATHERING}$|
       \bno (\w+ ){0,3}(${GATHERING}|dance|study) (today|tonight|this week)$|
-      \b(early (dismissal|release)|late start|(first|last) day of (school|classes)|classes (begin|resume|end))$|
+      \b(early (dismissal|release)|late start|(first|last) day (of|for) (school|classes|students)|teacher conference day|
+      report cards( issued)?|end of (marking|grading) period( \d)?|classes (begin|resume|end))$|
       \b(teacher|staff|required|optional) (work ?day|in service)|^test event$`),
     exception: /\b(camps?|party|movie|crafts?|fun|celebration|tour|live)\b/,
   },
@@ -100,19 +104,28 @@ export const NOTICE_RULES: NoticeRule[] = [
       \b${GOVERNING_BODY} (regular |special |budget )?((work|study|executive|closed) )?(session|retreat)\b|
       \b(staff|faculty|budget|planning|team|leadership|executive|officers|shareholders|annual general) meeting\b|
       \bstaff (training|retreat)$|^commission on |
-      \b(public|budget|zoning) hearing\b|\b(city|town|county) council( regular)?( workshop)?$|
+      \b(public|budget|zoning) hearing\b|\d budget workshop$|\b(city|town|county) council( regular)?( workshop)?$|
       \b(planning|plan|zoning|advisory|steering|executive|finance|preservation|review) ${GOVERNING_BODY}$|
       (gemeinderats|vorstands|ausschuss)sitzung|\bconseil municipal$`),
-    exception: /\bboard ?gam|\b(skate|paddle|vision|surf) board|\bhearing (aid|loss|test)|\b(presented|hosted|sponsored) by\b/,
+    exception:
+      /\bboard ?gam|\b(skate|paddle|vision|surf) board|\bhearing (aid|loss|test)|\b(presented|hosted|sponsored) by\b/,
   },
   {
     reason: UNLISTED_REASONS.meeting,
     pattern:
-      compilePattern(String.raw`\w ${GOVERNING_BODY}$|\b(board of \w+( \w+){0,2}$|council (on|for))\b|
-      \w (meetings?|mtg)( \d+)?$|\bagm$`),
+      compilePattern(String.raw`\w ${GOVERNING_BODY}( (meets|reorganization|interviews?|working group))?$|
+      \bboard of \w+( \w+){0,2}$|^council (on|for) `),
     exception:
-      compilePattern(String.raw`\b(vision|charcuterie|cheese|cutting|mood|paddle|on|the) board\b|\b(with|by)\b|
-      \b(club|group|society|guild|circle|community meeting|anonymous|anon|aa|na|scouts?|troop|information|info|worship|prayer|first meeting|the meeting)\b`),
+      compilePattern(String.raw`\b(vision|charcuterie|cheese|cutting|mood|paddle|skate|surf|chess|game|on|the|a|own) board\b|
+      \b(with|by|from|party|meet|make|build|paint)\b`),
+    condition: 'bareTitle',
+  },
+  {
+    reason: UNLISTED_REASONS.meeting,
+    pattern: /\w (meetings?|mtg)( \d+)?$|^meeting$|\bagm$/,
+    exception:
+      compilePattern(String.raw`\b(with|by|club|group|society|guild|circle|anonymous|anon|aa|na|scouts?|troop|
+      information|info|worship|prayer|(community|first|the) meeting)\b`),
     condition: 'uncategorized',
   },
   {
@@ -126,5 +139,21 @@ export const NOTICE_RULES: NoticeRule[] = [
     reason: UNLISTED_REASONS.booking,
     pattern: /^(private|reserved|rental|busy|hold|blocked|unavailable)$/,
     condition: 'uncategorized',
+  },
+];
+
+/** Match the description of an event that has no category and no ticket price. */
+export const DESCRIPTION_NOTICE_RULES: Pick<
+  NoticeRule,
+  'reason' | 'pattern'
+>[] = [
+  {
+    reason: UNLISTED_REASONS.meeting,
+    pattern:
+      /\bmeeting (agendas?|packets?)\b|\bagendas? (and|&) (minutes|packets?)\b/i,
+  },
+  {
+    reason: UNLISTED_REASONS.booking,
+    pattern: /\bthis is a private (event|booking|rental)\b/i,
   },
 ];

@@ -16,7 +16,8 @@ const MEETING_URL_PATTERN =
 
 const ONLINE_TITLE_PATTERNS = [
   String.raw`(?:^|[-–—:*|([] ?)${ONLINE}(?: (?:only|${SESSION}))?(?: ?(?:$|[–—:*|)\]])| -)`,
-  String.raw`\b(?:online|virtual|zoom) ${SESSION}(?: ?$|[:)]| [-–—])`,
+  String.raw`\b(?:online|zoom) ${SESSION}(?: ?$|[:)]| [-–—])`,
+  String.raw`\bvirtual (?!reality)(?:\w+ ){0,2}(?:${SESSION}|club|town hall)\b`,
   String.raw`\b(?:via|on|over) zoom\b|\bwebinars?\b`,
 ].map(source => new RegExp(source, 'i'));
 

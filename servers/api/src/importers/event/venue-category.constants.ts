@@ -15,8 +15,8 @@ export const VENUE_KEYWORDS: { categoryId: EventCategoryId; words: string }[] =
     },
     {
       categoryId: 'theatre',
-      words:
-        'playhouse, theatre company, theater company, repertory, schauspielhaus',
+      words: `playhouse, theatre company, theater company, community theatre, community theater, little theatre,
+      little theater, repertory, schauspielhaus`,
     },
     { categoryId: 'exhibition', words: 'gallery, galerie, kunsthalle' },
     {

@@ -2,6 +2,7 @@ import type { EventCategoryId } from '@cityvane/shared';
 import { countBy, groupBy, mapValues, uniqBy } from 'es-toolkit';
 import { normalizeName } from '../../utils/text.utils';
 import { matchCategoryKeywords } from './event-category-match';
+import { PERFORMANCE_CATEGORY_IDS } from './event-category.constants';
 import type { LocatedEvent } from './event-location';
 import { VENUE_TYPE_CATEGORIES } from './venue-category.constants';
 import { getVenueKey } from './venue-name';
@@ -20,7 +21,7 @@ interface DominanceRule {
 const VENUE_RULE: DominanceRule = {
   getGroupKey: ({ venueName, sourceName }) =>
     venueName ? `venue ${getVenueKey(venueName)}` : `source ${sourceName}`,
-  categoryIds: ['music', 'comedy', 'film', 'theatre'],
+  categoryIds: PERFORMANCE_CATEGORY_IDS,
   minShareOfCategorized: 0.6,
   minShareOfAll: 0.15,
 };
@@ -28,7 +29,7 @@ const VENUE_RULE: DominanceRule = {
 const SOURCE_RULE: DominanceRule = {
   getGroupKey: ({ sourceName }) => `source ${sourceName}`,
   categoryIds: [
-    ...VENUE_RULE.categoryIds,
+    ...PERFORMANCE_CATEGORY_IDS,
     'sport',
     'family',
     'class',

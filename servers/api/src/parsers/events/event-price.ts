@@ -9,6 +9,9 @@ const PAY_WHAT_YOU_CAN_TEXT = 'Pay what you can';
 const PAY_WHAT_YOU_CAN_PATTERN =
   /\b(?:pwy[cw]|pay[ -]what[ -]you[ -](?:can|want|wish|like))\b/i;
 
+/** Beside this, "free" refers to something other than the event. */
+const PAID_ENTRY_PATTERN = /\b(?:included|free) with (?:\w+ ){0,3}admission\b/i;
+
 /** A slash separates "Doors 9pm/No cover". A bar before an amount follows that amount's label. */
 const CLAUSE_SEPARATOR_PATTERN =
   /https?:\/\/\S+|[\n;•·。]|[.!](?!\d)|[|?](?! ?\p{Currency_Symbol})|\/ ?(?=no cover|free)/iu;
@@ -25,7 +28,7 @@ const ZERO_PATTERN = new RegExp(`^${ZERO}(?: ?[-–] ?${ZERO})?$`, 'iu');
 
 /** A calendar's cost field, copied into the description without a currency. */
 const BARE_COST_PATTERN =
-  /^(?:cost|price): (\d{1,4}(?:\.\d\d)?(?: ?[-–] ?\d{1,4}(?:\.\d\d)?)?)$/i;
+  /^(?:cost|price): (\d{1,4}(?:\.\d\d)?(?: ?[-–] ?\d{1,4}(?:\.\d\d)?|\+)?)$/i;
 
 const UNKNOWN_PRICE_PATTERN = /^([-–—?]*|n\/?a|null|none|tb[acd])$/i;
 
@@ -47,7 +50,10 @@ function findPriceInClauses(clauses: string[]): string | null {
   if (clauses.some(clause => PAY_WHAT_YOU_CAN_PATTERN.test(clause))) {
     return PAY_WHAT_YOU_CAN_TEXT;
   }
-  if (clauses.some(statesFreeAdmission)) {
+  if (
+    clauses.some(statesFreeAdmission) &&
+    !clauses.some(clause => PAID_ENTRY_PATTERN.test(clause))
+  ) {
     return FREE_PRICE_TEXT;
   }
   return donation && `${donation} suggested`;
@@ -56,7 +62,10 @@ function findPriceInClauses(clauses: string[]): string | null {
 /** Returns the admission price that a plain-text description states, else null. */
 export function findPriceInText(description: string): string | null {
   return findPriceInClauses(
-    splitClauses(description.replace(RESTRICTING_HEADING_PATTERN, '$1: '), CLAUSE_SEPARATOR_PATTERN),
+    splitClauses(
+      description.replace(RESTRICTING_HEADING_PATTERN, '$1: '),
+      CLAUSE_SEPARATOR_PATTERN,
+    ),
   );
 }
 

@@ -19,7 +19,7 @@ export const PRICE_LABEL = String.raw`(?:${ADMISSION}|prices?|pricing|costs?|fee
 const GENERAL_TIER = String.raw`(?:general(?: admission| public)?|ga|regular|standard|public|everyone else|all others|adults?|non[- ]?(?:\p{L}{1,20} )?members?)`;
 const REDUCED_TIER = String.raw`(?<!non[- ]?)(?:members?|kids?|child(?:ren)?|youth|students?|seniors?|vip)`;
 const MINIMUM = String.raw`(?:from|start(?:ing|s)? (?:at|from)|ab|dès|desde)`;
-const LINKING_WORDS = String.raw`(?: ?\([^()]*\))?(?:[ :：=|?–—-]|\b(?:are|is|of|only|just|at|will be|ranges?|${MINIMUM})\b){0,9}`;
+const LINKING_WORDS = String.raw`(?: ?\([^()]*\))?(?:[ :：=|?(•–—-]|\b(?:are|is|of|only|just|at|will be|ranges?|${MINIMUM})\b){0,9}`;
 const TIME_OR_AGE = String.raw`(?:\d[:\d]{0,4} ?[ap]m|\d\d\+|all ages)`;
 
 interface ContextRule {
@@ -51,7 +51,7 @@ const EXCLUSION_RULES: ContextRule[] = [
   },
   {
     after: compileAfter(
-      String.raw` (?:off|extra|more|discounts?|value|(?:cash |in )?prizes?|gift|credit|deposit|(?:per ticket )?(?:service|booking|processing|materials?) fee)|(?: for | ?/ ?| )${REDUCED_TIER}(?!:)| ?\(${REDUCED_TIER}\)| for optional|(?:/${MONEY})?(?: per |/)(?:car|vehicle|month|year|glass|table)`,
+      String.raw` (?:off|extra|more|discounts?|value|(?:cash |in )?prizes?|gift|credit|deposit|(?:per ticket )?(?:service|booking|processing|materials?) fee)|(?: for | ?/ ?| )${REDUCED_TIER}(?!:)| ?\(${REDUCED_TIER}\)| for optional|(?: per person)? in addition|(?: ?\+ ?\p{L}{3})? for \p{L}{1,20} members(?<!non members)|(?:/${MONEY})?(?: per |/)(?:car|vehicle|month|year|glass|table)`,
     ),
   },
 ];
@@ -75,13 +75,13 @@ const ADMISSION_RULES: ContextRule[] = [
   },
   {
     after: compileAfter(
-      String.raw`(?: cash| for)? (?:${ADMISSION}|(?:in )?adv(?:ance)?|presale|online|(?:(?:at|on|@) (?:the )?)?door|minimum donation|(?:registration |participant |class )?fee|drop[- ]in|to (?:attend|enter|play))|(?: per | ?/ ?| a )(?:person|ticket|class|session|participant|guest|child|family|pp)| ?pp| ?(?:\+|plus) (?:applicable|tax|fees|[gh]st)`,
+      String.raw`(?: cash| for)? (?:${ADMISSION}|(?:in )?adv(?:ance)?|presale|online|(?:(?:at|on|@) (?:the )?)?door|minimum donation|(?:registration |participant |class )?fee|drop[- ]in|to (?:attend|enter|play))|(?: per | ?/ ?| a )(?:person|ticket|class|session|participant|guest|child|family|pp)| ?pp|/per person| total| ?(?:\+|plus) (?:applicable|tax|fees|[gh]st)`,
     ),
   },
   {
     before: compileBefore(`${TIME_OR_AGE}[ ,/|–-]{1,3}`),
     after: compileAfter(
-      String.raw` ?(?:$|[,(|].*|sliding scale|/ ?(?:pwyc|notaflof|${TIME_OR_AGE})|cash)`,
+      String.raw` ?(?:$|[,(|].*|sliding scale|${TIME_OR_AGE}|/ ?(?:pwyc|notaflof|${TIME_OR_AGE})|cash)`,
     ),
   },
   {
@@ -92,9 +92,11 @@ const ADMISSION_RULES: ContextRule[] = [
   },
 ];
 
-const DONATION = '(?:suggested|recommended)(?: minimum)?(?: donation)?';
+const DONATION =
+  '(?:suggested|recommended)(?: minimum)? (?:donation|contribution)';
 const DONATION_RULES: ContextRule[] = [
   { before: compileBefore(`${DONATION}${LINKING_WORDS}`) },
+  { before: compileBefore('suggested '), after: compileAfter(' donations?') },
   { after: compileAfter(` (?:${DONATION}|donation (?:requested|suggested))`) },
 ];
 
