@@ -14,7 +14,14 @@ export async function renderEvents({
 } = {}) {
   const app = await renderApp({
     account: PREMIUM_ACCOUNT,
-    routes: { 'GET /events': createPageResponse(events), ...routes },
+    routes: {
+      'GET /events': createPageResponse(events),
+      'GET /event-categories': [
+        { id: 'food', eventCount: 2 },
+        { id: 'music', eventCount: 1 },
+      ],
+      ...routes,
+    },
     ...options,
   });
   await openTab('Events');

@@ -110,6 +110,7 @@ export async function renderApp({
     'GET /weather': buildWeather(),
     'GET /places': createPageResponse([buildPlace()]),
     'GET /top-sights': [],
+    'GET /events': createPageResponse([]),
     'GET /me/saved-events': [],
     ...routes,
   });

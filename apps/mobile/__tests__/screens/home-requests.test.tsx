@@ -15,9 +15,11 @@ test('a first start requests each resource once', async () => {
   const { api } = await renderApp({ account: PREMIUM_ACCOUNT });
 
   expect(listRoutes(api.requests)).toEqual([
+    'GET /events',
     'GET /location',
     'GET /me',
     'GET /me/itineraries',
+    'GET /me/saved-events',
     'GET /places',
     'GET /top-sights',
     'GET /weather',

@@ -3,6 +3,7 @@ import {
   createMockPushGateway,
   getCardTitles,
   openNotification,
+  renderEvents,
 } from '../helpers/events';
 import { createErrorResponse } from '../helpers/mock-api';
 import {
@@ -12,6 +13,7 @@ import {
   PREMIUM_ACCOUNT,
 } from '../helpers/record-builders';
 import { pressControl, renderApp } from '../helpers/render-app';
+import { SAVED_PREFERENCE } from '../helpers/topics';
 
 async function renderWeeklySelection({ routes, ...options } = {}) {
   const pushGateway = createMockPushGateway();
@@ -67,4 +69,42 @@ test('a notification opened after Premium expired shows the Paywall', async () =
   await renderWeeklySelection({ account: FREE_ACCOUNT });
 
   expect(screen.getByText('Cityvane Premium')).toBeOnTheScreen();
+});
+
+describe('opened from Events', () => {
+  async function openYourWeek(selectionResponse, preference = null) {
+    await renderEvents({
+      routes: {
+        'GET /me/weekly-selection': selectionResponse,
+        'GET /me/topics': preference,
+      },
+    });
+    await pressControl('Your week');
+  }
+
+  test('it shows the current selection', async () => {
+    await openYourWeek([buildExhibition()]);
+
+    expect(getCardTitles()).toEqual(['Weather Vanes']);
+  });
+
+  test('without topics, it offers to choose them', async () => {
+    await openYourWeek([]);
+
+    await pressControl('Choose topics');
+
+    expect(screen.getByRole('checkbox', { name: 'Music' })).toBeVisible();
+  });
+
+  test('it says when nothing matches the topics', async () => {
+    await openYourWeek([], SAVED_PREFERENCE);
+
+    expect(screen.getByText('No picks this week')).toBeVisible();
+  });
+
+  test('with a server without the route, it points to the notification', async () => {
+    await openYourWeek(createErrorResponse(404));
+
+    expect(screen.getByText('Your picks arrive on Fridays')).toBeVisible();
+  });
 });

@@ -35,6 +35,7 @@ export function ChipSelector<Value extends string | number | null>({
       ref={scrollViewRef}
       horizontal
       role="radiogroup"
+      keyboardShouldPersistTaps="handled"
       showsHorizontalScrollIndicator={false}
       style={styles.scrollView}
       contentContainerStyle={styles.content}

@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { StatusBar } from 'react-native';
 import { useAppTheme } from '../contexts/ThemeContext';
 import { EventDetailScreen } from '../screens/EventDetailScreen';
+import { EventSearchScreen } from '../screens/EventSearchScreen';
 import { ItineraryFormScreen } from '../screens/ItineraryFormScreen';
 import { ItineraryMapScreen } from '../screens/ItineraryMapScreen';
 import { ItineraryScreen } from '../screens/ItineraryScreen';
@@ -56,6 +57,7 @@ export function RootNavigator(): ReactElement {
             options={{ title: t('onboarding.appName') }}
           />
           <RootStack.Screen name="MapPicker" component={MapPickerScreen} />
+          <RootStack.Screen name="EventSearch" component={EventSearchScreen} />
         </RootStack.Group>
         <RootStack.Group screenOptions={{ title: '' }}>
           <RootStack.Screen name="PlaceDetail" component={PlaceDetailScreen} />

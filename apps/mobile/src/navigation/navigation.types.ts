@@ -23,7 +23,9 @@ export type RootStackParams = {
   PlaceDetail: { placeId: string };
   MapPicker: undefined;
   EventDetail: { eventId: string };
-  WeeklySelection: { eventIds: string[] };
+  EventSearch: undefined;
+  /** A notification names its events. Without them, the screen shows the current selection. */
+  WeeklySelection: { eventIds: string[] } | undefined;
   ItineraryForm: ItinerarySeed | undefined;
   Itinerary: {
     itineraryId: string;

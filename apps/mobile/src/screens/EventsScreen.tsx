@@ -1,4 +1,5 @@
 import { faBell } from '@fortawesome/free-solid-svg-icons/faBell';
+import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -31,13 +32,24 @@ export function EventsScreen(): ReactElement {
         action={
           <>
             {cityName && (
-              <IconButton
-                icon={icon}
-                label={t(`map.views.${nextView}`)}
-                onPress={() =>
-                  requirePremium('events', () => setView(nextView))
-                }
-              />
+              <>
+                <IconButton
+                  icon={faMagnifyingGlass}
+                  label={t('events.search.label')}
+                  onPress={() =>
+                    requirePremium('events', () =>
+                      navigation.navigate('EventSearch'),
+                    )
+                  }
+                />
+                <IconButton
+                  icon={icon}
+                  label={t(`map.views.${nextView}`)}
+                  onPress={() =>
+                    requirePremium('events', () => setView(nextView))
+                  }
+                />
+              </>
             )}
             <IconButton
               icon={faBell}

@@ -1,15 +1,10 @@
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Keyboard, View } from 'react-native';
-import { SearchBar } from '../components/SearchBar';
-import { TabScreen } from '../components/TabScreen';
-import { RADII, SPACING } from '../constants/theme.constants';
-import { createThemedStyles } from '../contexts/ThemeContext';
 import type { HomeStackParams } from '../navigation/navigation.types';
 import { addRecentSearch } from '../store/history.slice';
 import { useAppDispatch, useAppSelector } from '../store/store.hooks';
-import { PlannedTimeBar } from './common/PlannedTimeBar';
+import { SearchLayout } from './common/SearchLayout';
 import { SearchPointGate } from './common/SearchPointGate';
 import { SearchContent } from './Search/SearchContent';
 
@@ -17,7 +12,6 @@ export function SearchScreen({
   navigation,
 }: NativeStackScreenProps<HomeStackParams, 'Search'>): ReactElement {
   const { t } = useTranslation();
-  const styles = useStyles();
   const dispatch = useAppDispatch();
   const [inputText, setInputText] = useState('');
   const searchText = inputText.trim();
@@ -36,40 +30,24 @@ export function SearchScreen({
   }
 
   return (
-    <TabScreen>
-      <SearchBar
-        autoFocus
-        label={t('search.label')}
-        placeholder={t('search.placeholder')}
-        query={inputText}
-        onChangeQuery={setInputText}
-        // The search key and any touch on the results end the typing.
-        onBlur={() => dispatch(addRecentSearch(searchText))}
-        onBack={() => navigation.goBack()}
-        style={styles.searchBar}
-      />
-      <View onTouchStart={Keyboard.dismiss} style={styles.content}>
-        <PlannedTimeBar />
-        <SearchPointGate>
-          {point => (
-            <SearchContent
-              point={point}
-              searchText={searchText}
-              onSelectSuggestion={selectSuggestion}
-            />
-          )}
-        </SearchPointGate>
-      </View>
-    </TabScreen>
+    <SearchLayout
+      label={t('search.label')}
+      placeholder={t('search.placeholder')}
+      query={inputText}
+      onChangeQuery={setInputText}
+      // The search key and any touch on the results end the typing.
+      onBlur={() => dispatch(addRecentSearch(searchText))}
+      onBack={() => navigation.goBack()}
+    >
+      <SearchPointGate>
+        {point => (
+          <SearchContent
+            point={point}
+            searchText={searchText}
+            onSelectSuggestion={selectSuggestion}
+          />
+        )}
+      </SearchPointGate>
+    </SearchLayout>
   );
 }
-
-const useStyles = createThemedStyles(colors => ({
-  searchBar: {
-    marginHorizontal: SPACING.gutter,
-    marginBottom: SPACING.xs,
-    borderRadius: RADII.chip,
-    boxShadow: `0 2px 8px ${colors.shadow}`,
-  },
-  content: { flex: 1 },
-}));

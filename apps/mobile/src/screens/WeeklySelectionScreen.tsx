@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { ScreenScrollView } from '../components/ScreenScrollView';
 import type { RootScreenProps } from '../navigation/navigation.types';
 import { PremiumGate } from './common/PremiumGate';
+import { CurrentSelection } from './WeeklySelection/CurrentSelection';
 import { SelectedEvents } from './WeeklySelection/SelectedEvents';
 
 export function WeeklySelectionScreen({
@@ -10,7 +11,11 @@ export function WeeklySelectionScreen({
   return (
     <PremiumGate feature="events">
       <ScreenScrollView>
-        <SelectedEvents eventIds={route.params.eventIds} />
+        {route.params ? (
+          <SelectedEvents eventIds={route.params.eventIds} />
+        ) : (
+          <CurrentSelection />
+        )}
       </ScreenScrollView>
     </PremiumGate>
   );

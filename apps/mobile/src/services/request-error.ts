@@ -32,3 +32,11 @@ export function isUnauthorizedError(error: unknown): boolean {
 export function isForbiddenError(error: unknown): boolean {
   return hasApiStatus(error, 403);
 }
+
+/** A rejection handler for a route that an older server lacks: a 404 becomes null. */
+export function resolveMissingRoute(error: unknown): null {
+  if (hasApiStatus(error, 404)) {
+    return null;
+  }
+  throw error;
+}

@@ -1,19 +1,26 @@
 import {
   EVENT_WINDOWS,
-  getLastWindowDate,
+  getWindowRange,
+  type EventQueryWindow,
   type EventWindow,
 } from '@cityvane/shared';
 import type { Dayjs } from 'dayjs';
 import { t } from 'i18next';
 import type { CityEvent } from '../types/response.types';
-import { getLocalStart } from './event-time.utils';
+import {
+  getLocalStart,
+  hasEventEnded,
+  hasEventStarted,
+} from './event-time.utils';
 import { formatRelativeDay } from './plan-ahead.utils';
 
 /** A group's heading, or an event. */
 export type EventListItem = string | CityEvent;
 
-/** Both are local times of the city. They differ while a time is planned. */
 export interface WindowTimes {
+  /** The planned time, else the current time. */
+  startTime: Date;
+  /** `startTime` as a local time of the city. */
   windowStart: Dayjs;
   localCurrentTime: Dayjs;
 }
@@ -51,23 +58,38 @@ export function groupEventsByDay(
   return items;
 }
 
-/** Returns the first window that ends later: on a Sunday the week adds nothing to the day. */
+/** Returns the events that have not ended, with those that can be seen from their start first. */
+export function listNextEvents(events: CityEvent[], time: Date): CityEvent[] {
+  return events
+    .filter(event => !hasEventEnded(event, time))
+    .sort(
+      (a, b) =>
+        Number(hasEventStarted(a, time)) - Number(hasEventStarted(b, time)),
+    );
+}
+
+/** Returns the first tab that starts earlier or ends later: on a Sunday the week adds nothing to the day. */
 export function findLongerWindow(
-  window: EventWindow,
+  window: EventQueryWindow,
   windowStart: Dayjs,
 ): EventWindow | undefined {
-  const lastDate = getLastWindowDate(window, windowStart);
-  return EVENT_WINDOWS.find(candidate =>
-    getLastWindowDate(candidate, windowStart).isAfter(lastDate),
+  const { start, end } = getWindowRange(window, windowStart);
+  if (start.isAfter(windowStart)) {
+    return 'week';
+  }
+  return EVENT_WINDOWS.find(
+    candidate =>
+      end && getWindowRange(candidate, windowStart).end?.isAfter(end),
   );
 }
 
 /** Returns "This week", or "That week" when the planned time lies in a later one. */
 export function formatWindowName(
-  window: EventWindow,
+  window: EventQueryWindow,
   { windowStart, localCurrentTime }: WindowTimes,
 ): string {
-  return windowStart.isAfter(getLastWindowDate(window, localCurrentTime), 'day')
-    ? t(`events.plannedWindows.${window}`)
-    : t(`events.windows.${window}`);
+  const { end } = getWindowRange(window, localCurrentTime);
+  return window === 'upcoming' || windowStart.isBefore(end)
+    ? t(`events.windows.${window}`)
+    : t(`events.plannedWindows.${window}`);
 }

@@ -2,6 +2,7 @@ import { CityEventSchema, type EventsQuery, type Page } from '@cityvane/shared';
 import { useIsFocused } from '@react-navigation/native';
 import {
   useInfiniteQuery,
+  useQueryClient,
   type InfiniteData,
   type QueryClient,
   type QueryKey,
@@ -11,6 +12,11 @@ import type { Dayjs } from 'dayjs';
 import { STALE_TIMES } from '../../constants/query.constants';
 import { useHttpClient } from '../../contexts/HttpClientContext';
 import type { CityEvent } from '../../types/response.types';
+import {
+  requiresFilterSupport,
+  type EventListQuery,
+} from '../../utils/event-filter.utils';
+import { createEventCategoriesQuery } from './useEventCategories';
 
 type EventPages = InfiniteData<Page<CityEvent>>;
 
@@ -34,21 +40,38 @@ function mergePages({ pages }: EventPages): CityEvent[] {
 
 /** `windowStart` is the city's local time. The server's window moves with its date. */
 export function useEvents(
-  params: Omit<EventsQuery, 'cursor'>,
+  params: EventListQuery,
   windowStart: Dayjs,
 ): UseInfiniteQueryResult<CityEvent[]> {
   const httpClient = useHttpClient();
+  const queryClient = useQueryClient();
   const isFocused = useIsFocused();
+
+  /** An older server responds to a filter that it does not know with unfiltered events. */
+  async function assertFilterSupport(): Promise<void> {
+    const categoryCounts = await queryClient.ensureQueryData(
+      createEventCategoriesQuery(httpClient, params, windowStart),
+    );
+    if (categoryCounts === null) {
+      throw new Error('The server does not support event filters');
+    }
+  }
+
   return useInfiniteQuery({
     queryKey: createEventsQueryKey({
       ...params,
       localDate: windowStart.format('YYYY-MM-DD'),
     }),
-    queryFn: ({ pageParam, signal }) =>
-      httpClient.requestPage('/events', CityEventSchema, {
-        params: { ...params, cursor: pageParam },
-        signal,
-      }),
+    queryFn: async ({ pageParam, signal }) => {
+      const [page] = await Promise.all([
+        httpClient.requestPage('/events', CityEventSchema, {
+          params: { ...params, cursor: pageParam },
+          signal,
+        }),
+        requiresFilterSupport(params) && assertFilterSupport(),
+      ]);
+      return page;
+    },
     initialPageParam: undefined as string | undefined,
     getNextPageParam: page => page.nextCursor,
     select: mergePages,

@@ -1,86 +1,140 @@
 import {
   EVENT_WINDOWS,
   type Coordinates,
-  type EventCategoryId,
-  type EventWindow,
+  type EventQueryWindow,
 } from '@cityvane/shared';
 import { useState, type ReactElement } from 'react';
 import { UnderlinedTabs } from '../../components/UnderlinedTabs';
 import type { ResultsView } from '../../constants/map.constants';
-import { useCurrentTime } from '../../contexts/CurrentTimeContext';
+import { useEventCategories } from '../../hooks/queries/useEventCategories';
 import { useEvents } from '../../hooks/queries/useEvents';
 import { useReferenceTime } from '../../hooks/useReferenceTime';
+import { useWindowTimes } from '../../hooks/useWindowTimes';
+import { useAppSelector } from '../../store/store.hooks';
+import {
+  CLEARED_EVENT_FILTERS,
+  createEventListQuery,
+  requiresFilterSupport,
+  type EventFilters,
+} from '../../utils/event-filter.utils';
 import { formatWindowName } from '../../utils/event-list.utils';
-import { toLocationTime } from '../../utils/time.utils';
 import type { CoveredLocation } from '../common/SearchPointGate';
 import { EventCategoryChips } from './EventCategoryChips';
+import { EventFilterChips } from './EventFilterChips';
 import { EventList } from './EventList';
 import { EventMap } from './EventMap';
+import { FiltersUnavailableState } from './FiltersUnavailableState';
 import { NoEventsState } from './NoEventsState';
+import { YourWeekButton } from './YourWeekButton';
 
 interface CityEventsProps {
   point: Coordinates;
   location: CoveredLocation;
-  view: ResultsView;
+  view?: ResultsView;
+  /** A search has no tabs, and covers every upcoming event. */
+  searchText?: string;
 }
 
 export function CityEvents({
   point,
   location,
-  view,
+  view = 'list',
+  searchText,
 }: CityEventsProps): ReactElement {
-  const { cityKey, cityName } = location;
-  const currentTime = useCurrentTime();
-  const referenceTime = useReferenceTime();
-  const [window, setWindow] = useState<EventWindow>('today');
-  const [category, setCategory] = useState<EventCategoryId | null>(null);
-
-  const startTime = new Date(referenceTime ?? currentTime);
-  const times = {
-    windowStart: toLocationTime(startTime, location),
-    localCurrentTime: toLocationTime(currentTime, location),
+  const isSearch = searchText !== undefined;
+  const initialFilters: EventFilters = {
+    ...CLEARED_EVENT_FILTERS,
+    window: isSearch ? 'upcoming' : 'today',
   };
-  const query = useEvents(
-    { cityKey, window, category: category ?? undefined, referenceTime },
-    times.windowStart,
-  );
-  const windowKey = [cityKey, window, referenceTime].join();
+  const [filters, setFilters] = useState(initialFilters);
+  const times = useWindowTimes(location);
+  const scope = {
+    cityKey: location.cityKey,
+    q: searchText || undefined,
+    referenceTime: useReferenceTime(),
+    lat: point.lat,
+    lng: point.lng,
+    radiusM: useAppSelector(state => state.search.radiusM),
+  };
+  const listQuery = createEventListQuery(scope, filters);
+  const query = useEvents(listQuery, times.windowStart);
+  const categoriesQuery = useEventCategories(listQuery, times.windowStart);
+  const hasFilterSupport = categoriesQuery.data !== null;
+
+  function updateFilters(changes: Partial<EventFilters>): void {
+    setFilters(currentFilters => ({ ...currentFilters, ...changes }));
+  }
+
+  if (!hasFilterSupport && requiresFilterSupport(listQuery)) {
+    return (
+      <FiltersUnavailableState onClear={() => setFilters(initialFilters)} />
+    );
+  }
+
+  // The weekend is the end of this week.
+  const selectedTab = filters.window === 'weekend' ? 'week' : filters.window;
+  const listKey = [
+    scope.cityKey,
+    searchText ?? selectedTab,
+    scope.referenceTime,
+  ].join();
   const listProps = {
     query,
-    startTime,
     times,
-    filters: <EventCategoryChips category={category} onSelect={setCategory} />,
+    filters: (
+      <>
+        {hasFilterSupport && (
+          <EventFilterChips
+            filters={filters}
+            windowWithoutWeekend={isSearch ? 'upcoming' : 'week'}
+            onChange={updateFilters}
+          />
+        )}
+        <EventCategoryChips
+          categoriesQuery={categoriesQuery}
+          category={filters.category}
+          onSelect={category => updateFilters({ category })}
+        />
+      </>
+    ),
     emptyState: (
       <NoEventsState
-        cityName={cityName}
-        window={window}
-        category={category}
+        cityName={location.cityName}
+        scope={scope}
+        filters={filters}
         times={times}
-        onSelectWindow={setWindow}
-        onClearCategory={() => setCategory(null)}
+        isSearch={isSearch}
+        onChange={updateFilters}
       />
     ),
   };
 
   return (
     <>
-      <UnderlinedTabs<EventWindow>
-        tabs={EVENT_WINDOWS.map(value => ({
-          value,
-          label: formatWindowName(value, times),
-        }))}
-        selectedValue={window}
-        onSelect={setWindow}
-      />
+      {!isSearch && (
+        <UnderlinedTabs<EventQueryWindow>
+          tabs={EVENT_WINDOWS.map(value => ({
+            value,
+            label: formatWindowName(value, times),
+          }))}
+          selectedValue={selectedTab}
+          onSelect={window => updateFilters({ window })}
+        />
+      )}
       {view === 'map' ? (
         <EventMap
           {...listProps}
-          filtersKey={[windowKey, category].join()}
+          filtersKey={JSON.stringify(listQuery)}
           searchPoint={point}
         />
       ) : (
-        // Another window starts at the top of its list.
-        <EventList key={windowKey} {...listProps} />
+        // Another tab or text starts at the top of its list.
+        <EventList
+          key={listKey}
+          {...listProps}
+          headingAction={!isSearch && <YourWeekButton />}
+          onRefresh={categoriesQuery.refetch}
+        />
       )}
     </>
   );

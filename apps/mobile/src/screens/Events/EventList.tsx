@@ -1,13 +1,13 @@
-import { FlashList } from '@shopify/flash-list';
+import { FlashList, type ListRenderItemInfo } from '@shopify/flash-list';
 import type { UseInfiniteQueryResult } from '@tanstack/react-query';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { RefreshControl, StyleSheet, View } from 'react-native';
-import { AppText } from '../../components/AppText';
 import { CacheBanner } from '../../components/CacheBanner';
 import { ErrorState } from '../../components/ErrorState';
 import { EventCard } from '../../components/EventCard';
 import { EventCardSkeleton } from '../../components/EventCardSkeleton';
+import { HeadingRow } from '../../components/HeadingRow';
 import { RetryRow } from '../../components/RetryRow';
 import { SPACING } from '../../constants/theme.constants';
 import { useBottomInset } from '../../hooks/useBottomInset';
@@ -21,26 +21,36 @@ import {
 } from '../../utils/event-list.utils';
 import { hasEventEnded, hasEventStarted } from '../../utils/event-time.utils';
 
-export interface EventListProps {
+export interface EventResultsProps {
   query: UseInfiniteQueryResult<CityEvent[]>;
-  /** The planned time, else the current time. */
-  startTime: Date;
   times: WindowTimes;
   /** Scrolls with the cards, which leaves them more height on a small phone. */
   filters: ReactElement;
   emptyState: ReactElement;
 }
 
+interface EventListProps extends EventResultsProps {
+  /** A control beside the first heading. */
+  headingAction: ReactNode;
+  /** Called when the user pulls to refresh `query`. */
+  onRefresh(): void;
+}
+
 export function EventList({
   query,
-  startTime,
   times,
   filters,
   emptyState,
+  headingAction,
+  onRefresh,
 }: EventListProps): ReactElement {
   const { t } = useTranslation();
   const openEvent = useOpenEvent();
-  const refreshProps = usePullToRefresh(query.refetch);
+  const { startTime } = times;
+  const refreshProps = usePullToRefresh(() => {
+    onRefresh();
+    return query.refetch();
+  });
   const paddingBottom = useBottomInset() + SPACING.md;
   const events = (query.data ?? []).filter(
     event => !hasEventEnded(event, startTime),
@@ -48,11 +58,14 @@ export function EventList({
   const canLoadMore =
     query.hasNextPage && !query.isFetching && !query.isFetchNextPageError;
 
-  function renderItem({ item }: { item: EventListItem }): ReactElement {
+  function renderItem({
+    item,
+    index,
+  }: ListRenderItemInfo<EventListItem>): ReactElement {
     return typeof item === 'string' ? (
-      <AppText variant="heading" role="heading" style={styles.heading}>
-        {item}
-      </AppText>
+      <View style={styles.heading}>
+        <HeadingRow title={item}>{index === 0 && headingAction}</HeadingRow>
+      </View>
     ) : (
       <View style={styles.item}>
         <EventCard
@@ -110,6 +123,7 @@ export function EventList({
         </View>
       }
       onEndReached={canLoadMore ? query.fetchNextPage : undefined}
+      keyboardShouldPersistTaps="handled"
       onEndReachedThreshold={1}
       refreshControl={<RefreshControl {...refreshProps} />}
       // The default would scroll to a card that another category's list also has.
@@ -120,8 +134,8 @@ export function EventList({
 }
 
 const styles = StyleSheet.create({
-  header: { paddingTop: SPACING.sm },
+  header: { paddingTop: SPACING.xs },
   banner: { marginHorizontal: SPACING.gutter, marginVertical: SPACING.xs },
-  heading: { paddingHorizontal: SPACING.gutter, paddingVertical: SPACING.sm },
+  heading: { paddingHorizontal: SPACING.gutter },
   item: { paddingHorizontal: SPACING.gutter, paddingBottom: SPACING.sm },
 });

@@ -14,12 +14,12 @@ import { toEventMarker } from '../../utils/map-marker.utils';
 import { getNextPageStatus } from '../../utils/next-page.utils';
 import { ResultsMap } from '../common/ResultsMap';
 import { ShowMoreButton } from '../common/ResultsMap/ShowMoreButton';
-import type { EventListProps } from './EventList';
+import type { EventResultsProps } from './EventList';
 
 /** A card whose title has two lines. */
 const CARD_HEIGHT = 120;
 
-interface EventMapProps extends EventListProps {
+interface EventMapProps extends EventResultsProps {
   /** Identifies the filters. The map fits the events again when it changes. */
   filtersKey: string;
   /** The map's centre when no event has a location. */
@@ -28,7 +28,6 @@ interface EventMapProps extends EventListProps {
 
 export function EventMap({
   query,
-  startTime,
   times,
   filters,
   emptyState,
@@ -37,6 +36,7 @@ export function EventMap({
 }: EventMapProps): ReactElement {
   const { t } = useTranslation();
   const openEvent = useOpenEvent();
+  const { startTime } = times;
   const events = (query.data ?? []).filter(
     event => !hasEventEnded(event, startTime),
   );
@@ -104,6 +104,6 @@ export function EventMap({
 }
 
 const styles = StyleSheet.create({
-  header: { paddingTop: SPACING.sm, paddingBottom: SPACING.xs },
+  header: { paddingVertical: SPACING.xs },
   note: { marginHorizontal: SPACING.gutter, marginVertical: SPACING.xs },
 });

@@ -1,72 +1,99 @@
-import type { EventCategoryId, EventWindow } from '@cityvane/shared';
 import { faCalendarDays } from '@fortawesome/free-solid-svg-icons/faCalendarDays';
-import { useNavigation } from '@react-navigation/native';
+import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 import { AppButton } from '../../components/AppButton';
 import { EmptyState } from '../../components/EmptyState';
+import { useEventCounts } from '../../hooks/queries/useEventCategories';
+import { useRadiusText } from '../../hooks/useRadiusText';
 import {
-  findLongerWindow,
+  createEventListQuery,
+  listFilterRelaxations,
+  selectUsefulRelaxations,
+  type EventFilters,
+  type EventScope,
+} from '../../utils/event-filter.utils';
+import {
   formatWindowName,
   type WindowTimes,
 } from '../../utils/event-list.utils';
+import { YourWeekButton } from './YourWeekButton';
 
 interface NoEventsStateProps {
   cityName: string;
-  window: EventWindow;
-  category: EventCategoryId | null;
+  scope: EventScope;
+  filters: EventFilters;
   times: WindowTimes;
-  onSelectWindow(window: EventWindow): void;
-  onClearCategory(): void;
+  isSearch: boolean;
+  onChange(changes: Partial<EventFilters>): void;
 }
 
 export function NoEventsState({
   cityName,
-  window,
-  category,
+  scope,
+  filters,
   times,
-  onSelectWindow,
-  onClearCategory,
+  isSearch,
+  onChange,
 }: NoEventsStateProps): ReactElement {
   const { t } = useTranslation();
-  const navigation = useNavigation();
-  const longerWindow = findLongerWindow(window, times.windowStart);
-  const message = category
-    ? t('events.empty.categoryMessage', {
-        city: cityName,
-        category: t(`events.categories.${category}`),
-      })
-    : t('events.empty.message', { city: cityName });
+  const radius = useRadiusText();
+  const relaxations = listFilterRelaxations(filters, times, isSearch);
+  const eventCounts = useEventCounts(
+    relaxations.map(({ changes }) =>
+      createEventListQuery(scope, { ...filters, ...changes }),
+    ),
+    times.windowStart,
+  );
+  const filterNames = [
+    filters.category && t(`events.categories.${filters.category}`),
+    filters.isFree && t('events.filters.free'),
+    filters.isNearby && t('events.filters.withinRadius', { radius }),
+  ].filter(Boolean);
+
+  function formatTitle(): string {
+    if (isSearch) {
+      return t('events.empty.searchTitle');
+    }
+    return t('events.empty.title', {
+      window: formatWindowName(filters.window, times).toLowerCase(),
+    });
+  }
+
+  function formatMessage(): string {
+    if (filterNames.length > 0) {
+      return t('events.empty.filterMessage', { names: filterNames.join(', ') });
+    }
+    return scope.q
+      ? t('events.empty.searchMessage', { city: cityName, text: scope.q })
+      : t('events.empty.message', { city: cityName });
+  }
 
   return (
     <EmptyState
-      icon={faCalendarDays}
-      title={t('events.empty.title', {
-        window: formatWindowName(window, times).toLowerCase(),
-      })}
-      message={message}
+      icon={isSearch ? faMagnifyingGlass : faCalendarDays}
+      title={formatTitle()}
+      message={formatMessage()}
     >
-      {longerWindow && (
-        <AppButton
-          label={t('events.empty.showWindow', {
-            window: formatWindowName(longerWindow, times).toLowerCase(),
-          })}
-          onPress={() => onSelectWindow(longerWindow)}
-        />
-      )}
-      {category && (
-        <AppButton
-          label={t('events.empty.showAllCategories')}
-          variant={longerWindow ? 'tinted' : 'filled'}
-          onPress={onClearCategory}
-        />
-      )}
-      {!longerWindow && !category && (
-        <AppButton
-          label={t('events.empty.openTopics')}
-          onPress={() => navigation.navigate('Topics')}
-        />
+      {eventCounts &&
+        selectUsefulRelaxations(relaxations, eventCounts).map(
+          ({ label, changes }, index) => (
+            <AppButton
+              key={label}
+              label={label}
+              variant={index === 0 ? 'filled' : 'tinted'}
+              onPress={() => onChange(changes)}
+            />
+          ),
+        )}
+      {!isSearch && filterNames.length === 0 && (
+        <View style={styles.centered}>
+          <YourWeekButton />
+        </View>
       )}
     </EmptyState>
   );
 }
+
+const styles = StyleSheet.create({ centered: { alignItems: 'center' } });

@@ -1,4 +1,5 @@
-import type { LocationInfo, PlaceCategoryId } from '@cityvane/shared';
+import type { PlaceCategoryId } from '@cityvane/shared';
+import { useQueryClient } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { RefreshControl, StyleSheet, View } from 'react-native';
@@ -6,6 +7,7 @@ import { HeadingRow } from '../../components/HeadingRow';
 import { ScreenScrollView } from '../../components/ScreenScrollView';
 import { SPACING } from '../../constants/theme.constants';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
+import { createEventsQueryKey } from '../../hooks/queries/useEvents';
 import { useTopSights } from '../../hooks/queries/useTopSights';
 import type { WeatherResult } from '../../hooks/queries/useWeather';
 import { useDevicePositionUpdates } from '../../hooks/useDevicePositionUpdates';
@@ -17,6 +19,7 @@ import { useAppDispatch } from '../../store/store.hooks';
 import { getSuggestions } from '../../utils/suggestion.utils';
 import { toLocationTime } from '../../utils/time.utils';
 import { ListBanners } from '../common/ListBanners';
+import type { CoveredLocation } from '../common/SearchPointGate';
 import { CategoryChips } from './CategoryChips';
 import { useNearestPlaces } from './hooks/useNearestPlaces';
 import { ItineraryCard } from './ItineraryCard';
@@ -25,12 +28,13 @@ import { OpenNowSwitch } from './OpenNowSwitch';
 import { PlanAheadButton } from './PlanAheadButton';
 import { SearchButton } from './SearchButton';
 import { SuggestionChips } from './SuggestionChips';
+import { TodayEventsSection } from './TodayEventsSection';
 import { TopSightsSection } from './TopSightsSection';
 import { WeatherCard } from './WeatherCard';
 
 interface HomeContentProps {
   point: SearchPoint;
-  location: LocationInfo;
+  location: CoveredLocation;
   weatherResult: WeatherResult;
   onOpenList(): void;
   onOpenSearch(): void;
@@ -45,6 +49,7 @@ export function HomeContent({
 }: HomeContentProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
+  const queryClient = useQueryClient();
   const currentTime = useCurrentTime();
   const referenceTime = useReferenceTime();
   const localTime = toLocationTime(referenceTime ?? currentTime, location);
@@ -58,6 +63,7 @@ export function HomeContent({
   const refreshProps = useNearbyRefresh(() => {
     weatherResult.refetch();
     sightsResult.refetch();
+    queryClient.invalidateQueries({ queryKey: createEventsQueryKey() });
     return placesResult.refetch();
   });
 
@@ -101,6 +107,7 @@ export function HomeContent({
         onSeeAll={() => openList(query.category ?? null)}
       />
       <TopSightsSection sights={sightsResult.sights} />
+      <TodayEventsSection location={location} />
       <ItineraryCard cityKey={location.cityKey} />
     </ScreenScrollView>
   );

@@ -1,14 +1,9 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { EventCard } from '../../components/EventCard';
+import { View } from 'react-native';
 import { HeadingRow } from '../../components/HeadingRow';
-import { SPACING } from '../../constants/theme.constants';
-import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import { useEventsAtPlace } from '../../hooks/queries/useEventsAtPlace';
-import { useOpenEvent } from '../../hooks/useOpenEvent';
-import { useReferenceTime } from '../../hooks/useReferenceTime';
-import { hasEventStarted } from '../../utils/event-time.utils';
+import { EventCards } from '../common/EventCards';
 
 /** Renders nothing until there are events, because most places have none. */
 export function PlaceEventsSection({
@@ -17,9 +12,6 @@ export function PlaceEventsSection({
   placeId: string;
 }): ReactElement | null {
   const { t } = useTranslation();
-  const openEvent = useOpenEvent();
-  const currentTime = useCurrentTime();
-  const startTime = new Date(useReferenceTime() ?? currentTime);
   const { data: events = [] } = useEventsAtPlace(placeId);
   if (events.length === 0) {
     return null;
@@ -27,19 +19,7 @@ export function PlaceEventsSection({
   return (
     <View>
       <HeadingRow title={t('placeDetail.events')} />
-      <View style={styles.cards}>
-        {events.map(event => (
-          <EventCard
-            key={event.id}
-            event={event}
-            hasStarted={hasEventStarted(event, startTime)}
-            currentYear={currentTime.getFullYear()}
-            onPress={openEvent}
-          />
-        ))}
-      </View>
+      <EventCards events={events} />
     </View>
   );
 }
-
-const styles = StyleSheet.create({ cards: { gap: SPACING.md } });

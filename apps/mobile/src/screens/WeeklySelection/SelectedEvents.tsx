@@ -1,23 +1,17 @@
-import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { AppButton } from '../../components/AppButton';
 import { AppText } from '../../components/AppText';
 import { ErrorState } from '../../components/ErrorState';
-import { EventCard } from '../../components/EventCard';
 import { EventCardSkeleton } from '../../components/EventCardSkeleton';
 import { RetryRow } from '../../components/RetryRow';
-import { SPACING } from '../../constants/theme.constants';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import {
   isEventUnlistedError,
   useEventsById,
 } from '../../hooks/queries/useEvent';
-import { useOpenEvent } from '../../hooks/useOpenEvent';
-import { hasEventEnded, hasEventStarted } from '../../utils/event-time.utils';
-import { AllEventsButton } from '../common/AllEventsButton';
+import { hasEventEnded } from '../../utils/event-time.utils';
 import { EventsUnlistedState } from '../common/EventsUnlistedState';
+import { SelectionLayout } from './SelectionLayout';
 
 interface SelectedEventsProps {
   eventIds: string[];
@@ -27,9 +21,7 @@ export function SelectedEvents({
   eventIds,
 }: SelectedEventsProps): ReactElement {
   const { t } = useTranslation();
-  const navigation = useNavigation();
   const currentTime = useCurrentTime();
-  const openEvent = useOpenEvent();
   const queries = useEventsById(eventIds).filter(
     query => !isEventUnlistedError(query.error),
   );
@@ -61,19 +53,7 @@ export function SelectedEvents({
     );
   }
   return (
-    <View style={styles.column}>
-      <AppText variant="paragraph" color="textMuted">
-        {t('topics.selection.intro')}
-      </AppText>
-      {events.map(event => (
-        <EventCard
-          key={event.id}
-          event={event}
-          hasStarted={hasEventStarted(event, currentTime)}
-          currentYear={currentTime.getFullYear()}
-          onPress={openEvent}
-        />
-      ))}
+    <SelectionLayout events={events}>
       {hasOmittedEvents && (
         <AppText color="textMuted">
           {t('topics.selection.someUnlisted')}
@@ -85,19 +65,6 @@ export function SelectedEvents({
           onRetry={retryFailedQueries}
         />
       )}
-      <View style={styles.actions}>
-        <AllEventsButton />
-        <AppButton
-          label={t('topics.selection.changeTopics')}
-          variant="tinted"
-          onPress={() => navigation.navigate('Topics')}
-        />
-      </View>
-    </View>
+    </SelectionLayout>
   );
 }
-
-const styles = StyleSheet.create({
-  column: { gap: SPACING.md },
-  actions: { gap: SPACING.sm, marginTop: SPACING.md },
-});

@@ -1,0 +1,24 @@
+import { CityEventSchema } from '@cityvane/shared';
+import { useIsFocused } from '@react-navigation/native';
+import { Type } from '@sinclair/typebox';
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { useHttpClient } from '../../contexts/HttpClientContext';
+import { resolveMissingRoute } from '../../services/request-error';
+import type { CityEvent } from '../../types/response.types';
+
+/** `data` is null for a server without the route. */
+export function useWeeklySelection(): UseQueryResult<CityEvent[] | null> {
+  const httpClient = useHttpClient();
+  return useQuery({
+    queryKey: ['weeklySelection'],
+    queryFn: ({ signal }) =>
+      httpClient
+        .requestData('/me/weekly-selection', Type.Array(CityEventSchema), {
+          signal,
+        })
+        .catch(resolveMissingRoute),
+    // Together, these reload the selection on a return from Topics.
+    enabled: useIsFocused(),
+    staleTime: 0,
+  });
+}
