@@ -1,14 +1,15 @@
 import {
   createCalendarEntry,
+  getEventDirectionsUrl,
   listVenueLines,
 } from '../../src/utils/event-export.utils';
 import { buildEvent, buildExhibition } from '../helpers/record-builders';
 
-test("an all-day calendar entry has the city's dates at UTC midnight", () => {
+test("an all-day calendar entry is one of the city's dates, from UTC midnight", () => {
   expect(createCalendarEntry(buildExhibition())).toMatchObject({
     isAllDay: true,
     startsAt: new Date('2027-01-20T00:00:00Z'),
-    endsAt: new Date('2027-03-01T00:00:00Z'),
+    endsAt: new Date('2027-01-21T00:00:00Z'),
   });
 });
 
@@ -26,4 +27,15 @@ test('an address that equals the venue name is listed once', () => {
   expect(listVenueLines(buildEvent({ venueName: 'Ring 1' }))).toEqual([
     'Ring 1',
   ]);
+});
+
+test('directions to an address that names its town add no city', () => {
+  const event = buildEvent({
+    isLocationExact: false,
+    address: 'Ring 1, Baden',
+  });
+
+  expect(getEventDirectionsUrl(event, 'Vienna')).toMatch(
+    /=Ring%201%2C%20Baden$/,
+  );
 });

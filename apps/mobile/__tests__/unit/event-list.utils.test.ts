@@ -24,6 +24,8 @@ test.each([
   ['a Wednesday', 'week', 'month', '2027-02-03'],
   ['a Wednesday', 'month', undefined, '2027-02-03'],
   ['a Sunday', 'today', 'month', '2027-02-07'],
+  ['a Wednesday', 'weekend', 'week', '2027-02-03'],
+  ['a Saturday', 'weekend', 'month', '2027-02-06'],
   ["a month's last Tuesday", 'month', 'week', '2027-03-30'],
   ["a month's last Tuesday", 'week', undefined, '2027-03-30'],
 ])('on %s the window longer than %s is %s', (_, window, expected, date) => {

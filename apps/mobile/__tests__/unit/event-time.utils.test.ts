@@ -2,6 +2,7 @@ import {
   formatSchedule,
   formatTimeRange,
   hasEventEnded,
+  listRemainingDays,
 } from '../../src/utils/event-time.utils';
 import { buildEvent, buildExhibition } from '../helpers/record-builders';
 
@@ -79,5 +80,33 @@ test.each([
         new Date(`2027-02-03T${time}:00+01:00`),
       ),
     ).toBe(expected);
+  },
+);
+
+test.each([
+  ['has not begun', '2027-01-01T12:00:00Z', {}, ['2027-01-20', '2027-02-28']],
+  ['is running', '2027-02-02T23:30:00Z', {}, ['2027-02-03', '2027-02-28']],
+  ['ends today', '2027-02-28T12:00:00Z', {}, ['2027-02-28', '2027-02-28']],
+  [
+    'is timed and ends at midnight',
+    '2027-02-03T12:00:00Z',
+    { isAllDay: false },
+    ['2027-02-03', '2027-02-28'],
+  ],
+  [
+    'runs for decades',
+    '2027-02-03T12:00:00Z',
+    { endsAt: '2099-01-01T00:00:00+01:00' },
+    ['2027-02-03', '2028-02-03'],
+  ],
+])(
+  'the remaining days of an event that %s',
+  (_, time, overrides, expectedDates) => {
+    const dates = listRemainingDays(
+      buildExhibition(overrides),
+      new Date(time),
+    ).map(day => day.format('YYYY-MM-DD'));
+
+    expect([dates[0], dates.at(-1)]).toEqual(expectedDates);
   },
 );

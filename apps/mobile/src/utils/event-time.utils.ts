@@ -6,6 +6,9 @@ import { formatDate, toLocalTime } from './time.utils';
 
 const OPEN_ENDED_LISTING_MS = 3 * HOUR_MS;
 
+/** A permanent exhibition's end can be decades away. */
+const MAX_REMAINING_DAY_COUNT = 366;
+
 export function hasEventStarted(event: CityEvent, time: Date): boolean {
   return new Date(event.startsAt) <= time;
 }
@@ -32,6 +35,21 @@ export function getLocalEnd(event: CityEvent): Dayjs {
   }
   const end = toLocalTime(event.endsAt, event.endUtcOffsetMinutes);
   return event.isAllDay ? end.subtract(1, 'day') : end;
+}
+
+/** Returns the start of each of the event's local dates from `time` on, for at most a year. */
+export function listRemainingDays(event: CityEvent, time: Date): Dayjs[] {
+  const firstDay = toLocalTime(
+    hasEventStarted(event, time) ? time : event.startsAt,
+    event.startUtcOffsetMinutes,
+  ).startOf('day');
+  // A timed event that ends at midnight has no part of the next date.
+  const lastTime = getLocalEnd(event).subtract(event.isAllDay ? 0 : 1, 'ms');
+  const dayCount = Math.max(lastTime.diff(firstDay, 'day'), 0) + 1;
+  return Array.from(
+    { length: Math.min(dayCount, MAX_REMAINING_DAY_COUNT) },
+    (_, index) => firstDay.add(index, 'day'),
+  );
 }
 
 /** Formats the end of a timed event, with as much of its date as the start does not imply. */

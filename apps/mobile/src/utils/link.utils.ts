@@ -24,6 +24,19 @@ export function getDirectionsUrl(
     : `geo:${point}?q=${point}(${label})`;
 }
 
+/** Returns a link that has the system's maps app find `address`. A street alone gets `cityName`. */
+export function getAddressDirectionsUrl(
+  address: string,
+  cityName: string | undefined,
+): string {
+  const query = encodeURIComponent(
+    cityName && !address.includes(',') ? `${address}, ${cityName}` : address,
+  );
+  return Platform.OS === 'ios'
+    ? `https://maps.apple.com/?daddr=${query}`
+    : `geo:0,0?q=${query}`;
+}
+
 /** Returns a link that shows the point on any recipient's device. */
 export function getWebMapUrl({ lat, lng }: Coordinates): string {
   return `${OSM_URL}/?mlat=${formatCoordinate(lat)}&mlon=${formatCoordinate(lng)}&zoom=18`;

@@ -1,5 +1,7 @@
+import { t } from 'i18next';
 import type { CityEvent, SavedEvent } from '../types/response.types';
-import { hasEventEnded } from './event-time.utils';
+import { listVenueLines } from './event-export.utils';
+import { formatSchedule, hasEventEnded } from './event-time.utils';
 
 /** What has happened to an event since it was saved. */
 export type EventStatus = 'moved' | 'withdrawn' | 'ended';
@@ -33,4 +35,25 @@ export function getSavedEventStatus(
     return 'ended';
   }
   return status === 'moved' ? status : undefined;
+}
+
+function formatVenue(event: CityEvent): string {
+  return listVenueLines(event).join(', ') || t('events.detail.venueNotListed');
+}
+
+/** Formats a moved event's schedule, venue or both as they were saved, whichever has changed. */
+export function formatPreviousDetails(
+  savedEvent: SavedEvent,
+  currentYear: number,
+): string {
+  const { snapshot } = savedEvent;
+  const event = getLatestEvent(savedEvent);
+  const venue = formatVenue(snapshot);
+  if (event.startsAt === snapshot.startsAt) {
+    return venue;
+  }
+  const { dateText, timeText } = formatSchedule(snapshot, currentYear);
+  return [dateText, timeText, venue !== formatVenue(event) && venue]
+    .filter(Boolean)
+    .join(', ');
 }

@@ -38,7 +38,7 @@ export function isEventUnlistedError(error: unknown): boolean {
 }
 
 /** An event from a loaded list is available at once, and so is available offline. */
-export function useEvent(eventId: string): UseQueryResult<CityEvent> {
+export function useEvent(eventId: string, isEnabled = true): UseQueryResult<CityEvent> {
   const httpClient = useHttpClient();
   const queryClient = useQueryClient();
   const query = useQuery({
@@ -46,6 +46,7 @@ export function useEvent(eventId: string): UseQueryResult<CityEvent> {
     initialData: () => findListedEvent(queryClient, eventId)?.event,
     initialDataUpdatedAt: () =>
       findListedEvent(queryClient, eventId)?.updatedAt,
+    enabled: isEnabled,
     refetchOnMount: 'always',
   });
   const isUnlisted = isEventUnlistedError(query.error);

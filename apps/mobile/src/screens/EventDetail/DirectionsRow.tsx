@@ -1,42 +1,42 @@
-import { getDistanceM } from '@cityvane/shared';
 import { faDiamondTurnRight } from '@fortawesome/free-solid-svg-icons/faDiamondTurnRight';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { InfoRow } from '../../components/InfoRow';
+import { useCoveredCities } from '../../hooks/queries/useCoveredCities';
+import { useEventDistance } from '../../hooks/useEventDistance';
 import { useOpenUrl } from '../../hooks/useOpenUrl';
-import { useSearchPoint, type SearchPoint } from '../../hooks/useSearchPoint';
-import { useAppSelector } from '../../store/store.hooks';
+import { useSearchPoint } from '../../hooks/useSearchPoint';
 import type { CityEvent } from '../../types/response.types';
-import { getDirectionsUrl } from '../../utils/link.utils';
-import { formatDistance } from '../../utils/unit.utils';
+import { getEventDirectionsUrl } from '../../utils/event-export.utils';
 
-interface DirectionsRowProps {
-  /** Has an exact location. */
-  event: CityEvent;
-}
-
-export function DirectionsRow({ event }: DirectionsRowProps): ReactElement {
+/** Renders nothing for an event with neither a location nor an address. */
+export function DirectionsRow({ event }: { event: CityEvent }): ReactElement | null {
   const { t } = useTranslation();
   const { openSystemUrl } = useOpenUrl();
-  const units = useAppSelector(state => state.settings.units);
-  const searchPoint = useSearchPoint();
+  const distance = useEventDistance(event);
+  const pointLabel = useSearchPoint()?.label;
+  const city = useCoveredCities().data?.find(({ key }) => key === event.cityKey);
+  const url = getEventDirectionsUrl(event, city?.name);
 
-  function describeDistance(point: SearchPoint): string {
-    const distance = formatDistance(getDistanceM(point, event), units);
-    return point.label === null
-      ? t('events.detail.distanceFromDevice', { distance })
-      : t('events.detail.distanceFromPoint', { distance, point: point.label });
+  function describeDistance(): string | undefined {
+    if (distance === null) {
+      return undefined;
+    }
+    return pointLabel
+      ? t('events.detail.distanceFromPoint', { distance, point: pointLabel })
+      : t('events.detail.distanceFromDevice', { distance });
   }
 
+  if (url === null) {
+    return null;
+  }
   return (
     <InfoRow
       icon={faDiamondTurnRight}
       text={t('events.detail.directions')}
-      caption={searchPoint ? describeDistance(searchPoint) : undefined}
+      caption={describeDistance()}
       role="link"
-      onPress={() =>
-        openSystemUrl(getDirectionsUrl(event, event.venueName || event.title))
-      }
+      onPress={() => openSystemUrl(url)}
     />
   );
 }

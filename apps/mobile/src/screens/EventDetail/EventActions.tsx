@@ -1,5 +1,4 @@
 import { faArrowUpFromBracket } from '@fortawesome/free-solid-svg-icons/faArrowUpFromBracket';
-import { faCalendarPlus } from '@fortawesome/free-solid-svg-icons/faCalendarPlus';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -8,12 +7,11 @@ import { SPACING } from '../../constants/theme.constants';
 import { useDependencies } from '../../contexts/DependenciesContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import type { CityEvent } from '../../types/response.types';
-import {
-  createCalendarEntry,
-  formatShareMessage,
-} from '../../utils/event-export.utils';
+import { formatShareMessage } from '../../utils/event-export.utils';
 import { toEventSubject } from '../../utils/itinerary-stop.utils';
 import { AddToItineraryButton } from '../common/AddToItineraryButton';
+import { AddToCalendarButton } from './AddToCalendarButton';
+import { SaveButton } from './SaveButton';
 
 interface EventActionsProps {
   event: CityEvent;
@@ -23,12 +21,6 @@ export function EventActions({ event }: EventActionsProps): ReactElement {
   const { t } = useTranslation();
   const { clock, system } = useDependencies();
   const showToast = useShowToast();
-
-  function addToCalendar(): void {
-    system
-      .addCalendarEntry(createCalendarEntry(event))
-      .catch(() => showToast({ message: t('events.detail.calendarFailed') }));
-  }
 
   function shareEvent(): void {
     const message = formatShareMessage(
@@ -42,20 +34,15 @@ export function EventActions({ event }: EventActionsProps): ReactElement {
 
   return (
     <View style={styles.actions}>
-      <AppButton
-        label={t('events.detail.addToCalendar')}
-        icon={faCalendarPlus}
-        variant="tinted"
-        onPress={addToCalendar}
-        style={styles.button}
-      />
+      <SaveButton event={event} style={styles.halfButton} />
       <AppButton
         label={t('events.detail.share')}
         icon={faArrowUpFromBracket}
         variant="tinted"
         onPress={shareEvent}
-        style={styles.button}
+        style={styles.halfButton}
       />
+      <AddToCalendarButton event={event} style={styles.button} />
       <AddToItineraryButton
         subject={toEventSubject(event)}
         style={styles.button}
@@ -66,5 +53,6 @@ export function EventActions({ event }: EventActionsProps): ReactElement {
 
 const styles = StyleSheet.create({
   actions: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
+  halfButton: { flexGrow: 1, minWidth: '45%' },
   button: { flexGrow: 1, flexShrink: 1 },
 });

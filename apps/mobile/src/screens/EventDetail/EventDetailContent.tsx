@@ -11,66 +11,91 @@ import {
   DetailBanner,
 } from '../../components/DetailBanner';
 import { DetailHeaderCard } from '../../components/DetailHeaderCard';
+import { EventStatusBadge } from '../../components/EventStatusBadge';
 import { PinnedFooter } from '../../components/PinnedFooter';
 import { EVENT_CATEGORY_STYLES } from '../../constants/event-category.constants';
 import { SPACING } from '../../constants/theme.constants';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
+import { useIsPremium } from '../../hooks/queries/useAccount';
 import { useOpenUrl } from '../../hooks/useOpenUrl';
-import type { CityEvent } from '../../types/response.types';
+import type { CityEvent, SavedEvent } from '../../types/response.types';
 import { getDisplayCategoryId } from '../../utils/event-category.utils';
 import { hasEventEnded } from '../../utils/event-time.utils';
 import { toEventMarker } from '../../utils/map-marker.utils';
+import { getSavedEventStatus } from '../../utils/saved-event.utils';
 import { DetailScrollView } from '../common/DetailScrollView';
 import { LocationMap, MAP_BANNER_HEIGHT } from '../common/LocationMap';
+import { CAROUSEL_HEIGHT, PhotoCarousel } from '../PlaceDetail/PhotoCarousel';
+import { ChangeNotice } from './ChangeNotice';
 import { EventActions } from './EventActions';
 import { EventFacts } from './EventFacts';
 import { OpenAfterSection } from './OpenAfterSection';
 
 interface EventDetailContentProps {
   event: CityEvent;
+  savedEvent: SavedEvent | undefined;
   /** Shown below the title card. */
   notice: ReactNode;
 }
 
+/** The image leads, else the map, else the category's icon. */
+function renderBanner(event: CityEvent): { banner: ReactElement; height: number } {
+  if (event.imageUrl !== null) {
+    const photo = { url: event.imageUrl, credit: event.sourceName, sourceUrl: null };
+    return {
+      banner: <PhotoCarousel photos={[photo]} placeName={event.title} />,
+      height: CAROUSEL_HEIGHT,
+    };
+  }
+  if (event.isLocationExact) {
+    return {
+      banner: <LocationMap variant="banner" marker={toEventMarker(event)} />,
+      height: MAP_BANNER_HEIGHT,
+    };
+  }
+  return {
+    banner: <DetailBanner {...EVENT_CATEGORY_STYLES[getDisplayCategoryId(event)]} />,
+    height: DETAIL_BANNER_HEIGHT,
+  };
+}
+
 export function EventDetailContent({
   event,
+  savedEvent,
   notice,
 }: EventDetailContentProps): ReactElement {
   const { t } = useTranslation();
   const { openWebUrl } = useOpenUrl();
-  const hasEnded = hasEventEnded(event, useCurrentTime());
+  const isPremium = useIsPremium();
+  const currentTime = useCurrentTime();
+  const { banner, height } = renderBanner(event);
   const categoryId = getDisplayCategoryId(event);
-  const { icon, tone } = EVENT_CATEGORY_STYLES[categoryId];
-  const hasEndTime = event.endsAt !== null && !event.isAllDay;
+  const savedStatus = savedEvent && getSavedEventStatus(savedEvent, currentTime);
+  const status = savedStatus ?? (hasEventEnded(event, currentTime) ? 'ended' : undefined);
+  const canAttend = status !== 'ended' && status !== 'withdrawn';
+  const hasSessionEnd = event.endsAt !== null && !event.isAllDay && !event.isOngoing;
 
   return (
     <>
       <DetailScrollView
         title={event.title}
-        titleOffset={
-          event.isLocationExact ? MAP_BANNER_HEIGHT : DETAIL_BANNER_HEIGHT
-        }
+        titleOffset={height}
         contentContainerStyle={styles.content}
       >
-        {event.isLocationExact ? (
-          <LocationMap variant="banner" marker={toEventMarker(event)} />
-        ) : (
-          <DetailBanner icon={icon} tone={tone} />
-        )}
+{banner}
         <DetailHeaderCard title={event.title}>
           <View style={styles.badges}>
             <Badge
               label={t(`events.singularCategories.${categoryId}`)}
-              tone={tone}
+              tone={EVENT_CATEGORY_STYLES[categoryId].tone}
             />
-            {hasEnded && (
-              <Badge label={t('events.detail.ended')} tone="danger" />
-            )}
+            {status && <EventStatusBadge status={status} />}
           </View>
-          <EventFacts event={event} />
+          {savedEvent && <ChangeNotice savedEvent={savedEvent} />}
+<EventFacts event={event} />
         </DetailHeaderCard>
         {notice}
-        {!hasEnded && <EventActions event={event} />}
+        {canAttend && <EventActions event={event} />}
         {event.description !== null && (
           <Card title={t('events.detail.about')}>
             <AppText variant="paragraph" selectable>
@@ -78,7 +103,8 @@ export function EventDetailContent({
             </AppText>
           </Card>
         )}
-        {event.isLocationExact && hasEndTime && (
+        {event.imageUrl !== null && event.isLocationExact && <LocationMap variant="inline" marker={toEventMarker(event)} />}
+{isPremium && canAttend && event.isLocationExact && hasSessionEnd && (
           <OpenAfterSection event={event} />
         )}
       </DetailScrollView>

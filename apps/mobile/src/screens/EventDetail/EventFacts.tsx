@@ -7,6 +7,7 @@ import { StyleSheet, View } from 'react-native';
 import { InfoRow } from '../../components/InfoRow';
 import { SPACING } from '../../constants/theme.constants';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
+import { useOpenPlace } from '../../hooks/useOpenPlace';
 import type { CityEvent } from '../../types/response.types';
 import { listVenueLines } from '../../utils/event-export.utils';
 import {
@@ -21,6 +22,8 @@ interface EventFactsProps {
 
 export function EventFacts({ event }: EventFactsProps): ReactElement {
   const { t } = useTranslation();
+  const openPlace = useOpenPlace();
+  const { placeId } = event;
   const currentYear = useCurrentTime().getFullYear();
   const { dateText, timeText } = formatSchedule(event, currentYear);
   const [venue = t('events.detail.venueNotListed'), address] =
@@ -39,8 +42,8 @@ export function EventFacts({ event }: EventFactsProps): ReactElement {
         text={dateText}
         caption={timeCaption || undefined}
       />
-      <InfoRow icon={faLocationDot} text={venue} caption={address} />
-      {event.isLocationExact && <DirectionsRow event={event} />}
+      <InfoRow icon={faLocationDot} text={venue} caption={address} onPress={placeId === null ? undefined : () => openPlace(placeId)} />
+      <DirectionsRow event={event} />
       <InfoRow icon={faTicket} text={event.priceText} />
     </View>
   );

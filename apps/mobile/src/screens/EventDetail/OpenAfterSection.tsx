@@ -5,7 +5,6 @@ import { AppText } from '../../components/AppText';
 import { Divider } from '../../components/Divider';
 import { HeadingRow } from '../../components/HeadingRow';
 import { PlaceRow } from '../../components/PlaceRow';
-import { PlaceRowSkeleton } from '../../components/PlaceRowSkeleton';
 import { RetryRow } from '../../components/RetryRow';
 import { usePlacesOpenAfterEvent } from '../../hooks/queries/usePlacesOpenAfterEvent';
 import { useOpenPlace } from '../../hooks/useOpenPlace';
@@ -13,56 +12,41 @@ import type { CityEvent } from '../../types/response.types';
 import { formatEndTime } from '../../utils/event-time.utils';
 
 interface OpenAfterSectionProps {
-  /** Has an exact location and an end time. */
+  /** One session, with an exact location and an end time. */
   event: CityEvent;
 }
 
+/** Renders nothing until there are places. None can also mean that the hours are not yet known. */
 export function OpenAfterSection({
   event,
-}: OpenAfterSectionProps): ReactElement {
+}: OpenAfterSectionProps): ReactElement | null {
   const { t } = useTranslation();
   const openPlace = useOpenPlace();
   const { data: places, error, refetch } = usePlacesOpenAfterEvent(event);
-  const time = formatEndTime(event);
 
-  function renderContent(): ReactElement {
-    if (!places) {
-      return error ? (
-        <RetryRow message={t('events.openAfter.failed')} onRetry={refetch} />
-      ) : (
-        <PlaceRowSkeleton rowCount={3} />
-      );
-    }
-    if (places.length === 0) {
-      return (
-        <AppText color="textMuted">
-          {t('events.openAfter.empty', { time })}
-        </AppText>
-      );
-    }
-    return (
-      <View>
-        <AppText color="textMuted">
-          {t('events.openAfter.description', { time })}
-        </AppText>
-        {places.map((place, index) => (
-          <Fragment key={place.id}>
-            {index > 0 && <Divider />}
-            <PlaceRow
-              place={place}
-              referenceTime={event.endsAt ?? undefined}
-              onPress={openPlace}
-            />
-          </Fragment>
-        ))}
-      </View>
-    );
+  if (places ? places.length === 0 : !error) {
+    return null;
   }
-
   return (
     <View>
       <HeadingRow title={t('events.openAfter.title')} />
-      {renderContent()}
+      {places ? (
+        <AppText color="textMuted">
+          {t('events.openAfter.description', { time: formatEndTime(event) })}
+        </AppText>
+      ) : (
+        <RetryRow message={t('events.openAfter.failed')} onRetry={refetch} />
+      )}
+      {places?.map((place, index) => (
+        <Fragment key={place.id}>
+          {index > 0 && <Divider />}
+          <PlaceRow
+            place={place}
+            referenceTime={event.endsAt ?? undefined}
+            onPress={openPlace}
+          />
+        </Fragment>
+      ))}
     </View>
   );
 }
