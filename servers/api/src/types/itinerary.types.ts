@@ -88,7 +88,7 @@ export interface PlanningContext {
   listLocalIntervals(hours: HourRange): Interval[];
 }
 
-/** Only a required stop is ever `shortened`, or shortened and at `anyTime` that it is not closed. */
+/** How well an option suits a required stop. At `anyTime`, the place need only not be closed. */
 export type VisitFit = 'usual' | 'shortened' | 'anyTime';
 
 /** One way to visit a place or an event: in one role, for one length, within one time window. */

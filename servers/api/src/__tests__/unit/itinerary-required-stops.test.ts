@@ -56,6 +56,17 @@ test('a swap offers an ordinary sight that is a detour, if there is no better on
   expect(listStopIds(plan)).toEqual(['park', 'museum']);
 });
 
+test('a swap shortens the new visit to fit the free time', () => {
+  const plan = planDay({
+    hours: [14, 16],
+    request: { maxAddedStopCount: 1, replacedReasonCode: 'interest' },
+    requiredPlaces: [createPlace('kept', 'museum')],
+    optionalPlaces: [createPlace('new', 'museum')],
+  });
+
+  expect(listStopIds(plan)).toContain('new');
+});
+
 test('required stops keep informative reasons', () => {
   const requiredPlaces = [
     createPlace('castle', 'attraction', { fame: 1 }),

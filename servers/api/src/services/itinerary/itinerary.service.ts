@@ -47,7 +47,11 @@ async function toItineraryStops(
     origin: request,
     isPremium: true,
   });
-  return stops.map(stop => ({
+  // An import can remove a place between the planning and this query.
+  const listedStops = stops.filter(
+    stop => stop.event || visitedPlaces.has(stop),
+  );
+  return listedStops.map(stop => ({
     ...stop,
     place: visitedPlaces.get(stop)?.place ?? null,
     event:

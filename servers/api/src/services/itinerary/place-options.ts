@@ -87,6 +87,13 @@ function getUsualVisit(
   };
 }
 
+function shortenVisit(duration: number): number {
+  return Math.max(
+    MIN_VISIT_MINUTES,
+    roundUpToStep(duration * SHORTENED_VISIT_SHARE),
+  );
+}
+
 /** Returns the ways in which the planner may add `place` in `role`. Known hours score higher. */
 export function listOptionalPlaceOptions(
   context: PlanningContext,
@@ -101,29 +108,36 @@ export function listOptionalPlaceOptions(
   const uncertainIntervals = intervals.filter(
     interval => subtractIntervals([interval], place.openIntervals).length > 0,
   );
-  return [
+  const createOptions = (
+    visitScore: number,
+    minutes: number,
+  ): VisitOption[] => [
     ...createVisitOptions(
       place,
-      { ...createOptionalTerms(roleScore + score), role, duration },
+      {
+        ...createOptionalTerms(roleScore + visitScore),
+        role,
+        duration: minutes,
+      },
       intersectIntervals(intervals, place.openIntervals),
     ),
     ...createVisitOptions(
       place,
       {
-        ...createOptionalTerms(roleScore + score * SCORE_FACTORS.unknownHours),
+        ...createOptionalTerms(
+          roleScore + visitScore * SCORE_FACTORS.unknownHours,
+        ),
         role,
-        duration,
+        duration: minutes,
       },
       uncertainIntervals,
     ),
   ];
-}
-
-function shortenVisit(duration: number): number {
-  return Math.max(
-    MIN_VISIT_MINUTES,
-    roundUpToStep(duration * SHORTENED_VISIT_SHARE),
-  );
+  // The time that a swap frees can be too short for any usual visit.
+  const shortenedOptions = context.request.replacedReasonCode
+    ? createOptions(score * SCORE_FACTORS.shortened, shortenVisit(duration))
+    : [];
+  return [...createOptions(score, duration), ...shortenedOptions];
 }
 
 /**

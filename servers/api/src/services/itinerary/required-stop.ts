@@ -7,6 +7,7 @@ import type {
 } from '../../types/itinerary.types';
 import { listRequiredEventOptions } from './event-options';
 import { listRequiredPlaceOptions } from './place-options';
+import { estimateTravel } from './travel';
 import { isReachable } from './visit-option';
 
 type OmittedStop = Itinerary['omittedStops'][number];
@@ -38,7 +39,9 @@ function getOmissionReason(
     return 'no_time';
   }
   if (listOptions(context, candidate).length > 0) {
-    return 'too_far';
+    return estimateTravel(context.request, candidate).travelMode === 'walk'
+      ? 'no_time'
+      : 'too_far';
   }
   const isOutsidePeriod =
     'title' in candidate &&

@@ -10,7 +10,7 @@ import { createRouteProblem } from './route-problem';
 import { evaluateRoute, solveOrienteering } from './solver';
 import { MEAL_ROLES, ROUTE_SCORES } from './visit-rules.constants';
 
-const ITERATION_COUNT = 300;
+const ITERATION_COUNT = 250;
 const REORDER_ITERATION_COUNT = 40;
 const REORDER_OPTION_COUNT_PER_MEAL = 8;
 

@@ -17,8 +17,8 @@ import { createVenueRecorder } from './venue-recorder';
 import { ROUTE_SCORES, SIGHT_LIMIT } from './visit-rules.constants';
 
 /** These bound the solver's time. Breaks are bounded by their queries. */
-const MAX_SIGHT_COUNT = 60;
-const MIN_SIGHT_COUNT_PER_CATEGORY = 3;
+const MAX_SIGHT_COUNT = 45;
+const MIN_SIGHT_COUNT_PER_CATEGORY = 2;
 const MAX_EVENT_COUNT = 8;
 /** The travel time from the start point that halves a candidate's priority. */
 const HALF_PRIORITY_MINUTES = 45;

@@ -104,6 +104,7 @@ export const SCORE_FACTORS = {
   notable: 1.2,
   website: 1.1,
   unknownHours: 0.75,
+  shortened: 0.4,
   chain: 0.3,
   counterService: 0.5,
   /** Per point of rating above or below NEUTRAL_RATING. */

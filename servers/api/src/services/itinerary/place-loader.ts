@@ -1,0 +1,124 @@
+import { getDistanceM, MAX_RADIUS_M, type Coordinates } from '@cityvane/shared';
+import { uniqWith, without } from 'es-toolkit';
+import type { Queryable } from '../../db/database';
+import {
+  listNearbyCandidates,
+  listTopSightCandidates,
+} from '../../db/repositories/itinerary-candidate.repository';
+import type {
+  CandidateCriteria,
+  CandidatePlace,
+  Candidates,
+  PlanningContext,
+} from '../../types/itinerary.types';
+import { listCoveredBreaks } from './planning-context';
+import { listOptionalVisits } from './shortlist';
+import {
+  BREAK_RULES,
+  MEAL_ROLES,
+  MIN_VISIT_MINUTES,
+} from './visit-rules.constants';
+
+/** The places besides the top sights, divided among the categories of interest. */
+const NEARBY_SIGHT_COUNT = 60;
+/** The places for one break, divided among the areas. */
+const BREAK_PLACE_COUNT = 24;
+const BREAK_RADIUS_M = 5000;
+const MAX_AREA_COUNT = 12;
+const MAX_EVENT_AREA_COUNT = 2;
+const MIN_AREA_SEPARATION_M = 600;
+
+function getCommonCriteria({
+  request,
+  period,
+}: PlanningContext): Pick<
+  CandidateCriteria,
+  'period' | 'requiresWheelchairAccess' | 'excludedIds'
+> {
+  const {
+    wheelchair = false,
+    requiredPlaceIds = [],
+    excludedPlaceIds = [],
+  } = request;
+  return {
+    period,
+    requiresWheelchairAccess: wheelchair,
+    excludedIds: [...requiredPlaceIds, ...excludedPlaceIds],
+  };
+}
+
+export async function listSights(
+  database: Queryable,
+  context: PlanningContext,
+): Promise<CandidatePlace[]> {
+  const { request, period, categoryIds } = context;
+  const sightCategoryIds = without(categoryIds, 'restaurant');
+  const places = await listTopSightCandidates(
+    database,
+    request,
+    MAX_RADIUS_M,
+    period,
+  );
+  for (const categoryId of sightCategoryIds) {
+    places.push(
+      ...(await listNearbyCandidates(database, {
+        ...getCommonCriteria(context),
+        points: [request],
+        categoryId,
+        isMainCategory: false,
+        radiusM: MAX_RADIUS_M,
+        diet: null,
+        visitIntervals: [period],
+        visitMinutes: MIN_VISIT_MINUTES,
+        countPerPoint: Math.ceil(NEARBY_SIGHT_COUNT / sightCategoryIds.length),
+      })),
+    );
+  }
+  return places;
+}
+
+/** Returns the points near which the route is likely to be at the time of a break. */
+function listBreakAreas(
+  context: PlanningContext,
+  candidates: Candidates,
+): Coordinates[] {
+  const options = listOptionalVisits(context, candidates);
+  const points: Coordinates[] = [
+    context.request,
+    ...candidates.requiredEvents,
+    ...candidates.requiredPlaces,
+    ...options.filter(option => option.event).slice(0, MAX_EVENT_AREA_COUNT),
+    ...options,
+  ];
+  return uniqWith(
+    points,
+    (first, second) => getDistanceM(first, second) < MIN_AREA_SEPARATION_M,
+  ).slice(0, MAX_AREA_COUNT);
+}
+
+export async function listBreakPlaces(
+  database: Queryable,
+  context: PlanningContext,
+  candidates: Candidates,
+): Promise<CandidatePlace[]> {
+  const points = listBreakAreas(context, candidates);
+  const { diet = null } = context.request;
+  const places: CandidatePlace[] = [];
+  for (const role of listCoveredBreaks(context)) {
+    const { categoryId, hours, minutes } = BREAK_RULES[role];
+    places.push(
+      ...(await listNearbyCandidates(database, {
+        ...getCommonCriteria(context),
+        points,
+        categoryId,
+        isMainCategory: true,
+        radiusM: BREAK_RADIUS_M,
+        diet: MEAL_ROLES.includes(role) ? diet : null,
+        visitIntervals: context.listLocalIntervals(hours),
+        visitMinutes: minutes,
+        countPerPoint: Math.ceil(BREAK_PLACE_COUNT / points.length),
+      })),
+    );
+  }
+  return places;
+}
