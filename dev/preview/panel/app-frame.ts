@@ -1,4 +1,5 @@
-import { QUERY_CACHE_KEY } from '@cityvane/mobile/src/services/query-persistence';
+import { isPlaceStoreKey } from '@cityvane/mobile/src/services/place-store';
+import { isQueryRowKey } from '@cityvane/mobile/src/services/query-persistence';
 
 export const APP_FRAME_ID = 'app-frame';
 
@@ -15,7 +16,9 @@ export function restartApp(): void {
 export function restartAppWithoutCache(): void {
   // The app can write its cache until its page unloads.
   getAppWindow()?.addEventListener('pagehide', () =>
-    localStorage.removeItem(QUERY_CACHE_KEY),
+    Object.keys(localStorage)
+      .filter(key => isQueryRowKey(key) || isPlaceStoreKey(key))
+      .forEach(key => localStorage.removeItem(key)),
   );
   restartApp();
 }

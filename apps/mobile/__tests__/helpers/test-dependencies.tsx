@@ -2,13 +2,43 @@ import { systemClock } from '@cityvane/shared';
 import { View } from 'react-native';
 import { VIENNA_CENTER } from './record-builders';
 
-export function createMemoryCacheStorage(initialItems = {}) {
+const MAX_READABLE_ROW_BYTES = 2 * 1024 * 1024;
+
+/** As on Android, a row over 2 MB can be written but not read. Writes fail beyond `capacityBytes`. */
+export function createMemoryCacheStorage(
+  initialItems = {},
+  capacityBytes = Infinity,
+) {
   const items = new Map(Object.entries(initialItems));
+
+  function readItem(key) {
+    if (Buffer.byteLength(items.get(key) ?? '') > MAX_READABLE_ROW_BYTES) {
+      throw new Error('Row too big to fit into CursorWindow');
+    }
+    return items.get(key) ?? null;
+  }
+
+  async function setMany(entries) {
+    const nextItems = new Map([...items, ...Object.entries(entries)]);
+    if (
+      capacityBytes < Infinity &&
+      Buffer.byteLength([...nextItems.values()].join('')) > capacityBytes
+    ) {
+      throw new Error('Database or disk is full');
+    }
+    Object.entries(entries).forEach(([key, value]) => items.set(key, value));
+  }
+
   return {
     items,
-    getItem: async key => items.get(key) ?? null,
-    setItem: async (key, value) => items.set(key, value),
+    getItem: async key => readItem(key),
+    setItem: (key, value) => setMany({ [key]: value }),
     removeItem: async key => items.delete(key),
+    getAllKeys: async () => [...items.keys()],
+    getMany: async keys =>
+      Object.fromEntries(keys.map(key => [key, readItem(key)])),
+    setMany,
+    removeMany: async keys => keys.forEach(key => items.delete(key)),
   };
 }
 

@@ -28,8 +28,9 @@ test('a first start requests each resource once', async () => {
 
 test('an idle Home reloads its places and weather after five minutes', async () => {
   const { api } = await renderApp({ account: PREMIUM_ACCOUNT });
+  await advanceMinutes(1);
 
-  const routes = await recordRoutes(api, () => advanceMinutes(6));
+  const routes = await recordRoutes(api, () => advanceMinutes(5));
 
   expect(routes).toEqual(['GET /places', 'GET /weather']);
 });

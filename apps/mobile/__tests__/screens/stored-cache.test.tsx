@@ -114,9 +114,6 @@ describe('a version 1 cache', () => {
 });
 
 test('the settings are restored although the stored queries are unreadable', async () => {
-  // React Query logs the failure.
-  jest.spyOn(console, 'error').mockImplementationOnce(() => {});
-  jest.spyOn(console, 'warn').mockImplementationOnce(() => {});
   const { dependencies } = await renderFromCache({
     cache: { ...storedCache, 'cityvane.queries.v1': 'corrupt' },
   });

@@ -1,3 +1,5 @@
+import { QueryObserver } from '@tanstack/react-query';
+import { PREFETCH_OPTIONS } from '../../src/constants/query.constants';
 import { createQueryClient } from '../../src/services/query-client';
 import { discardScreenQueries } from '../../src/services/screen-cache';
 
@@ -18,4 +20,17 @@ test.each([
 
   const queries = queryClient.getQueryCache().getAll();
   expect(queries.map(query => query.queryKey.join('/'))).toEqual(expectedKeys);
+});
+
+test('a query that only the prefetch observes loses its data', () => {
+  const queryClient = createQueryClient();
+  const queryKey = ['savedEvents'];
+  queryClient.setQueryData(queryKey, []);
+  new QueryObserver(queryClient, { queryKey, ...PREFETCH_OPTIONS }).subscribe(
+    () => {},
+  );
+
+  discardScreenQueries(queryClient, 'Saved');
+
+  expect(queryClient.getQueryData(queryKey)).toBeUndefined();
 });

@@ -24,11 +24,18 @@ const PlacePagesSchema = Type.Object({
   pageParams: Type.Array(Nullable(Type.String())),
 });
 
+/** The most cities whose guide and timezone are prefetched for their saved items. */
+export const MAX_OFFLINE_CITY_COUNT = 15;
+
 /** The offline cache keeps the newest `maxCount` queries of each kind, which is a key's first element. */
 export const PERSISTED_QUERIES = {
   account: { schema: AccountSchema, maxCount: 1 },
   cities: { schema: Type.Array(CoveredCitySchema), maxCount: 1 },
-  guide: { schema: CityGuideSchema, maxCount: 5 },
+  cityLocation: {
+    schema: LocationInfoSchema,
+    maxCount: MAX_OFFLINE_CITY_COUNT + 5,
+  },
+  guide: { schema: CityGuideSchema, maxCount: MAX_OFFLINE_CITY_COUNT + 5 },
   // Each position of the map's pin adds an entry, which must not evict the device's.
   location: { schema: LocationInfoSchema, maxCount: 50 },
   neighbourhoods: { schema: Type.Array(NeighbourhoodSchema), maxCount: 2 },
@@ -39,6 +46,14 @@ export const PERSISTED_QUERIES = {
   topSights: { schema: Type.Array(PlaceSchema), maxCount: 2 },
   weather: { schema: WeatherSnapshotSchema, maxCount: 3 },
 };
+
+/** These can be large and need an account, so they are restored after the first frame. */
+export const DEFERRED_QUERY_KINDS: (keyof typeof PERSISTED_QUERIES)[] = [
+  'guide',
+  'savedEvents',
+  'savedItineraries',
+  'savedPlaces',
+];
 
 /** Bounds the offline cache's size, and the requests that refresh a restored list page by page. */
 export const MAX_PERSISTED_PAGE_COUNT = 3;

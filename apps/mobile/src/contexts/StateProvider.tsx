@@ -10,15 +10,25 @@ import {
 } from 'react';
 import { Provider } from 'react-redux';
 import { createQueryClient } from '../services/query-client';
-import { createPersistOptions } from '../services/query-persistence';
+import {
+  createQueryPersistence,
+  type QueryPersistence,
+} from '../services/query-persistence';
 import { discardDataWithoutSession } from '../store/session.thunks';
 import { createAppStore } from '../store/store';
 import { useAppStore } from '../store/store.hooks';
 import { persistStore, restoreStore } from '../store/store.persistence';
 import { useDependencies } from './DependenciesContext';
 
+type RestoreGateProps = PropsWithChildren<
+  Pick<QueryPersistence, 'completeRestore'>
+>;
+
 /** Renders its children once the stored state is loaded, so that their first frame has it. */
-function RestoreGate({ children }: PropsWithChildren): ReactNode {
+function RestoreGate({
+  completeRestore,
+  children,
+}: RestoreGateProps): ReactNode {
   const dependencies = useDependencies();
   const store = useAppStore();
   const isRestoringQueries = useIsRestoring();
@@ -44,6 +54,15 @@ function RestoreGate({ children }: PropsWithChildren): ReactNode {
     }
   }, [isRestoringQueries, isStoreRestored, store]);
 
+  useEffect(() => {
+    if (isReady) {
+      const { token } = store.getState().session;
+      completeRestore(
+        () => token !== null && token === store.getState().session.token,
+      );
+    }
+  }, [completeRestore, isReady, store]);
+
   return isReady ? children : null;
 }
 
@@ -52,8 +71,8 @@ export function StateProvider({ children }: PropsWithChildren): ReactElement {
   const dependencies = useDependencies();
   const [queryClient] = useState(createQueryClient);
   const [store] = useState(() => createAppStore({ dependencies, queryClient }));
-  const [persistOptions] = useState(() =>
-    createPersistOptions(dependencies.cacheStorage),
+  const [{ persistOptions, completeRestore }] = useState(() =>
+    createQueryPersistence(queryClient, dependencies.cacheStorage),
   );
 
   return (
@@ -62,7 +81,7 @@ export function StateProvider({ children }: PropsWithChildren): ReactElement {
         client={queryClient}
         persistOptions={persistOptions}
       >
-        <RestoreGate>{children}</RestoreGate>
+        <RestoreGate completeRestore={completeRestore}>{children}</RestoreGate>
       </PersistQueryClientProvider>
     </Provider>
   );

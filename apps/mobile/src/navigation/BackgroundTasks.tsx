@@ -1,3 +1,4 @@
+import type { ReactElement } from 'react';
 import { useDeviceLocationRefresh } from '../hooks/background/useDeviceLocationRefresh';
 import { useNotificationOpening } from '../hooks/background/useNotificationOpening';
 import { usePendingPaymentOutcome } from '../hooks/background/usePendingPaymentOutcome';
@@ -12,9 +13,10 @@ import { useTokenRevocationRetry } from '../hooks/background/useTokenRevocationR
 import { useUnconfirmedDeletionReset } from '../hooks/background/useUnconfirmedDeletionReset';
 import { useUnitsSync } from '../hooks/background/useUnitsSync';
 import { useAccount } from '../hooks/queries/useAccount';
+import { OfflinePrefetch } from './OfflinePrefetch';
 
 /** The work that continues on every screen. As its own component, it re-renders no navigator. */
-export function BackgroundTasks(): null {
+export function BackgroundTasks(): ReactElement {
   useAccount();
   useDeviceLocationRefresh();
   useNotificationOpening();
@@ -29,5 +31,5 @@ export function BackgroundTasks(): null {
   useTokenRevocationRetry();
   useUnconfirmedDeletionReset();
   useUnitsSync();
-  return null;
+  return <OfflinePrefetch />;
 }

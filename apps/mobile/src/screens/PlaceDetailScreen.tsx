@@ -5,7 +5,10 @@ import { AppButton } from '../components/AppButton';
 import { DetailFallback } from '../components/DetailFallback';
 import { EmptyState } from '../components/EmptyState';
 import { ScreenScrollView } from '../components/ScreenScrollView';
-import { usePlaceDetail } from '../hooks/queries/usePlaceDetail';
+import {
+  usePlaceDetail,
+  useStoredPlace,
+} from '../hooks/queries/usePlaceDetail';
 import type { RootScreenProps } from '../navigation/navigation.types';
 import { getErrorCode } from '../utils/error.utils';
 import { PlannedTimeBar } from './common/PlannedTimeBar';
@@ -25,12 +28,12 @@ export function PlaceDetailScreen(props: PlaceDetailProps): ReactElement {
 
 function PlaceContent({ route, navigation }: PlaceDetailProps): ReactElement {
   const { t } = useTranslation();
-  const {
-    data: place,
-    dataUpdatedAt,
-    error,
-    refetch,
-  } = usePlaceDetail(route.params.placeId);
+  const { placeId } = route.params;
+  const { data, dataUpdatedAt, error, refetch } = usePlaceDetail(placeId);
+  const storedQuery = useStoredPlace(placeId);
+  const page = data
+    ? { place: data, fetchedAt: dataUpdatedAt }
+    : storedQuery.data;
 
   if (getErrorCode(error) === 'place_not_found') {
     return (
@@ -49,10 +52,20 @@ function PlaceContent({ route, navigation }: PlaceDetailProps): ReactElement {
       </ScreenScrollView>
     );
   }
-  if (!place) {
-    return <DetailFallback error={error} onRetry={refetch} />;
+  if (!page) {
+    return (
+      <DetailFallback
+        error={storedQuery.isPending ? null : error}
+        onRetry={refetch}
+      />
+    );
   }
   return (
-    <PlacePage place={place} refetchError={error} updatedAt={dataUpdatedAt} />
+    <PlacePage
+      place={page.place}
+      isCached={!data || error !== null}
+      refetchError={error}
+      updatedAt={page.fetchedAt}
+    />
   );
 }

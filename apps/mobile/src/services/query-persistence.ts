@@ -1,109 +1,152 @@
-import { StringEnum } from '@cityvane/shared';
-import { Type } from '@sinclair/typebox';
-import { Value } from '@sinclair/typebox/value';
-import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
-import type { InfiniteData, QueryClient } from '@tanstack/react-query';
-import type {
-  PersistedClient,
-  PersistQueryClientProviderProps,
+import { hydrate, type QueryClient } from '@tanstack/react-query';
+import {
+  persistQueryClientSave,
+  type PersistQueryClientProviderProps,
 } from '@tanstack/react-query-persist-client';
-import { MAX_PERSISTED_PAGE_COUNT } from '../constants/cache.constants';
+import { DEFERRED_QUERY_KINDS } from '../constants/cache.constants';
 import type { CacheStorage } from '../types/dependency.types';
 import {
   findPersistenceRule,
   selectNewestQueries,
 } from '../utils/query-cache.utils';
-import { parseResponse } from './response-parser';
+import {
+  getRowKind,
+  joinRows,
+  parseRow,
+  parseVersion1Row,
+  QUERY_ROW_PREFIX,
+  VERSION_1_KEY,
+  type StoredQuery,
+} from './query-rows';
+import { createQueryWriter } from './query-writer';
 
-/** The suffix is the format version. A new `WithFallback` field or query kind needs no new one. */
-export const QUERY_CACHE_KEY = 'cityvane.queries.v1';
-
-const StoredQuerySchema = Type.Object({
-  queryKey: Type.Array(Type.Unknown()),
-  queryHash: Type.String(),
-  state: Type.Object({
-    dataUpdatedAt: Type.Number(),
-    status: StringEnum(['success', 'error']),
-  }),
-});
-
-type StoredQuery = PersistedClient['clientState']['queries'][number];
-
-function isInfiniteData(data: unknown): data is InfiniteData<unknown> {
-  return typeof data === 'object' && data !== null && 'pageParams' in data;
+export interface QueryPersistence {
+  persistOptions: PersistQueryClientProviderProps['persistOptions'];
+  /**
+   * Restores the DEFERRED_QUERY_KINDS, then starts writing changes. Their rows are discarded instead
+   * if `isSessionActive` returns false once they are read.
+   */
+  completeRestore(isSessionActive: () => boolean): Promise<void>;
 }
 
-function limitPageCount(data: unknown): unknown {
-  return isInfiniteData(data)
-    ? {
-        pages: data.pages.slice(0, MAX_PERSISTED_PAGE_COUNT),
-        pageParams: data.pageParams.slice(0, MAX_PERSISTED_PAGE_COUNT),
-      }
-    : data;
+export function isQueryRowKey(key: string): boolean {
+  return key.startsWith(QUERY_ROW_PREFIX) || key === VERSION_1_KEY;
 }
 
-function serializeNewestQueries(client: PersistedClient): string {
-  const queries = selectNewestQueries(
-    client.clientState.queries,
-    queryKey => findPersistenceRule(queryKey)?.maxCount ?? 0,
-  ).map(query => ({
-    ...query,
-    state: { ...query.state, data: limitPageCount(query.state.data) },
-  }));
-  return JSON.stringify({ ...client, clientState: { queries, mutations: [] } });
+function isDeferredRowKey(rowKey: string): boolean {
+  return DEFERRED_QUERY_KINDS.some(kind => kind === getRowKind(rowKey));
 }
 
-/** Converts the query's data to its current schema. Returns null for a corrupt query. */
-function migrateQuery(query: StoredQuery): StoredQuery | null {
-  if (!Value.Check(StoredQuerySchema, query)) {
-    return null;
+async function listRowKeys(storage: CacheStorage): Promise<string[]> {
+  return (await storage.getAllKeys()).filter(isQueryRowKey);
+}
+
+export async function removeStoredQueries(
+  storage: CacheStorage,
+): Promise<void> {
+  await storage.removeMany(await listRowKeys(storage));
+}
+
+function readRow(storage: CacheStorage, key: string): Promise<string | null> {
+  return storage.getItem(key).catch(() => null);
+}
+
+/** One unreadable row fails `getMany`, so the rows are then read separately. */
+function readRows(
+  storage: CacheStorage,
+  keys: string[],
+): Promise<(string | null)[]> {
+  return storage
+    .getMany(keys)
+    .then(Object.values, () =>
+      Promise.all(keys.map(key => readRow(storage, key))),
+    );
+}
+
+/** A screen may have requested the query already. Its failure must still mark the data as cached. */
+function keepRequestState(
+  queryClient: QueryClient,
+  query: StoredQuery,
+): StoredQuery {
+  const currentState = queryClient.getQueryState(query.queryKey);
+  if (!currentState) {
+    return query;
   }
-  const rule = findPersistenceRule(query.queryKey);
-  const data = rule && parseResponse(rule.schema, query.state.data);
-  return data === undefined
-    ? null
-    : { ...query, state: { ...query.state, data } };
+  const { data, dataUpdatedAt } = query.state;
+  const status = currentState.error ? 'error' : 'success';
+  return { ...query, state: { ...currentState, data, dataUpdatedAt, status } };
 }
 
-/** If this throws, React Query discards the stored cache. */
-function deserializeQueries(json: string): PersistedClient {
-  const client: PersistedClient = JSON.parse(json);
-  const queries = client.clientState.queries
-    .map(migrateQuery)
-    .filter(query => query !== null);
-  return { ...client, clientState: { queries, mutations: [] } };
-}
+export function createQueryPersistence(
+  queryClient: QueryClient,
+  storage: CacheStorage,
+): QueryPersistence {
+  const writer = createQueryWriter(storage);
+  let rowKeys: string[] = [];
 
-const discardedQueries = new WeakSet<object>();
-
-/**
- * Empties the cache. `clear()` removes one query at a time, and each removal starts a write of the
- * remaining ones, so they are all excluded from persistence first.
- */
-export function discardQueries(queryClient: QueryClient): void {
-  for (const query of queryClient.getQueryCache().getAll()) {
-    discardedQueries.add(query);
+  async function readStartupQueries(): Promise<StoredQuery[]> {
+    rowKeys = await listRowKeys(storage);
+    const startupKeys = rowKeys.filter(
+      key => key !== VERSION_1_KEY && !isDeferredRowKey(key),
+    );
+    const queries = joinRows(
+      (await readRows(storage, startupKeys)).map(parseRow),
+    );
+    writer.markAsStored(queries);
+    // The first write stores these in the current format, and then removes their row.
+    const version1Queries = rowKeys.includes(VERSION_1_KEY)
+      ? parseVersion1Row(await readRow(storage, VERSION_1_KEY))
+      : [];
+    return [...queries, ...version1Queries];
   }
-  queryClient.clear();
-}
 
-type PersistOptions = PersistQueryClientProviderProps['persistOptions'];
+  async function readDeferredQueries(): Promise<StoredQuery[]> {
+    const rows = [];
+    // Between two reads, the app can render and handle taps.
+    for (const key of rowKeys.filter(isDeferredRowKey)) {
+      rows.push(parseRow(await readRow(storage, key)));
+    }
+    return joinRows(rows);
+  }
 
-export function createPersistOptions(storage: CacheStorage): PersistOptions {
-  return {
-    persister: createAsyncStoragePersister({
-      storage,
-      key: QUERY_CACHE_KEY,
-      serialize: serializeNewestQueries,
-      deserialize: deserializeQueries,
-    }),
+  const persistOptions: QueryPersistence['persistOptions'] = {
+    persister: {
+      restoreClient: async () => ({
+        timestamp: Date.now(),
+        buster: '',
+        clientState: { queries: await readStartupQueries(), mutations: [] },
+      }),
+      persistClient: ({ clientState }) =>
+        writer.scheduleWrite(
+          selectNewestQueries(
+            clientState.queries,
+            queryKey => findPersistenceRule(queryKey)?.maxCount ?? 0,
+          ),
+        ),
+      removeClient: () => removeStoredQueries(storage),
+    },
     maxAge: Infinity,
     dehydrateOptions: {
       // The default would drop a query's data after a failed refetch, when it is needed most.
       shouldDehydrateQuery: query =>
         findPersistenceRule(query.queryKey) !== undefined &&
-        query.state.data !== undefined &&
-        !discardedQueries.has(query),
+        query.state.data !== undefined,
     },
   };
+
+  async function completeRestore(
+    isSessionActive: () => boolean,
+  ): Promise<void> {
+    const queries = await readDeferredQueries();
+    if (isSessionActive()) {
+      writer.markAsStored(queries);
+      hydrate(queryClient, {
+        queries: queries.map(query => keepRequestState(queryClient, query)),
+      });
+    }
+    writer.startWriting(rowKeys);
+    await persistQueryClientSave({ queryClient, ...persistOptions });
+  }
+
+  return { persistOptions, completeRestore };
 }

@@ -10,14 +10,14 @@ const RENDERED_QUERY_COUNTS: Partial<Record<string, CountsByKind>> = {
   Home: { places: Infinity, topSights: Infinity, weather: Infinity },
   PlaceList: { places: Infinity },
   Guide: { guide: 1 },
-  Saved: { savedPlaces: Infinity },
+  Saved: { savedPlaces: Infinity, savedEvents: 1, savedItineraries: 1 },
   Settings: { cities: 1 },
   MapPicker: { cities: 1 },
 };
 
 /**
- * Removes the unobserved queries that may have caused a render error of `screenName`. The offline
- * data of other screens stays.
+ * Discards the queries that no screen observes and that may have caused a render error of
+ * `screenName`. The offline data of other screens stays.
  */
 export function discardScreenQueries(
   queryClient: QueryClient,
@@ -31,9 +31,15 @@ export function discardScreenQueries(
 
   const queryCache = queryClient.getQueryCache();
   const unobservedQueries = queryCache.findAll({
-    predicate: query => query.getObserversCount() === 0,
+    predicate: query =>
+      query.observers.every(observer => observer.options.meta?.isPrefetch),
   });
   for (const query of selectNewestQueries(unobservedQueries, getDiscardCount)) {
-    queryCache.remove(query);
+    // Removal would detach the prefetch's observer from the cache.
+    if (query.getObserversCount() > 0) {
+      query.reset();
+    } else {
+      queryCache.remove(query);
+    }
   }
 }

@@ -1,5 +1,6 @@
+import { clearPlaceStore } from '../services/place-store';
 import { createAccountQueryKey } from '../services/query-client';
-import { discardQueries, QUERY_CACHE_KEY } from '../services/query-persistence';
+import { removeStoredQueries } from '../services/query-persistence';
 import type { Account, Session } from '../types/response.types';
 import { clearHistory } from './history.slice';
 import {
@@ -53,25 +54,28 @@ export function handleForbiddenResponse(): AppThunk {
 /** Removes the token and everything that was fetched with it. */
 export function endSession(): AppThunk {
   return async (dispatch, _getState, { dependencies, queryClient }) => {
-    discardQueries(queryClient);
+    queryClient.clear();
     dispatch(setToken(null));
     dispatch(suspendPremiumOptions());
     dispatch(clearHistory());
     await Promise.all([
       dependencies.tokenStorage.deleteToken(),
-      dependencies.cacheStorage.removeItem(QUERY_CACHE_KEY),
+      removeStoredQueries(dependencies.cacheStorage),
+      clearPlaceStore(dependencies.cacheStorage),
     ]);
   };
 }
 
 /** The keychain and the cache are separate stores, so an account's data can outlive its token. */
 export function discardDataWithoutSession(): AppThunk {
-  return async (dispatch, getState, { queryClient }) => {
-    if (
-      getState().session.token === null &&
-      queryClient.getQueryData(createAccountQueryKey())
-    ) {
-      discardQueries(queryClient);
+  return async (dispatch, getState, { dependencies, queryClient }) => {
+    if (getState().session.token !== null) {
+      return;
+    }
+    // The first frame does not wait for this.
+    clearPlaceStore(dependencies.cacheStorage).catch(() => null);
+    if (queryClient.getQueryData(createAccountQueryKey())) {
+      queryClient.clear();
       dispatch(suspendPremiumOptions());
       dispatch(clearHistory());
     }

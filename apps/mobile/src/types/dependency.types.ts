@@ -26,10 +26,15 @@ export interface TokenStorage {
   deleteToken(): Promise<void>;
 }
 
+/** The part of AsyncStorage's interface that the app uses. */
 export interface CacheStorage {
   getItem(key: string): Promise<string | null>;
   setItem(key: string, value: string): Promise<void>;
   removeItem(key: string): Promise<void>;
+  getAllKeys(): Promise<string[]>;
+  getMany(keys: string[]): Promise<Record<string, string | null>>;
+  setMany(entries: Record<string, string>): Promise<void>;
+  removeMany(keys: string[]): Promise<void>;
 }
 
 export interface CalendarEntry {

@@ -3,6 +3,7 @@ import {
   useQueries,
   useQuery,
   useQueryClient,
+  type QueryClient,
   type QueryKey,
   type UseQueryOptions,
   type UseQueryResult,
@@ -10,9 +11,10 @@ import {
 import { useEffect } from 'react';
 import { useHttpClient } from '../../contexts/HttpClientContext';
 import type { HttpClient } from '../../services/http-client';
-import type { CityEvent } from '../../types/response.types';
+import type { CityEvent, SavedItinerary } from '../../types/response.types';
 import { getErrorCode } from '../../utils/error.utils';
 import { createEventsQueryKey, findListedEvent } from './useEvents';
+import { createSavedItinerariesQueryKey } from './useSavedItineraries';
 
 function createEventQueryKey(eventId: string): QueryKey {
   return ['event', eventId];
@@ -37,15 +39,34 @@ export function isEventUnlistedError(error: unknown): boolean {
   return getErrorCode(error) === 'event_not_found';
 }
 
-/** An event from a loaded list is available at once, and so is available offline. */
-export function useEvent(eventId: string, isEnabled = true): UseQueryResult<CityEvent> {
+function findCachedEvent(
+  queryClient: QueryClient,
+  eventId: string,
+): ReturnType<typeof findListedEvent> {
+  const state = queryClient.getQueryState<SavedItinerary[]>(
+    createSavedItinerariesQueryKey(),
+  );
+  const event = state?.data
+    ?.flatMap(itinerary => itinerary.stops)
+    .find(stop => stop.event?.id === eventId)?.event;
+  return (
+    findListedEvent(queryClient, eventId) ??
+    (event ? { event, updatedAt: state?.dataUpdatedAt } : undefined)
+  );
+}
+
+/** An event from a loaded list or a saved itinerary is available at once, and so is available offline. */
+export function useEvent(
+  eventId: string,
+  isEnabled = true,
+): UseQueryResult<CityEvent> {
   const httpClient = useHttpClient();
   const queryClient = useQueryClient();
   const query = useQuery({
     ...createEventQuery(httpClient, eventId),
-    initialData: () => findListedEvent(queryClient, eventId)?.event,
+    initialData: () => findCachedEvent(queryClient, eventId)?.event,
     initialDataUpdatedAt: () =>
-      findListedEvent(queryClient, eventId)?.updatedAt,
+      findCachedEvent(queryClient, eventId)?.updatedAt,
     enabled: isEnabled,
     refetchOnMount: 'always',
   });

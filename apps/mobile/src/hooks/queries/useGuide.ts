@@ -3,12 +3,14 @@ import { useIsFocused } from '@react-navigation/native';
 import {
   useQuery,
   useQueryClient,
+  type FetchQueryOptions,
   type QueryClient,
   type QueryKey,
   type UseQueryResult,
 } from '@tanstack/react-query';
 import { useHttpClient } from '../../contexts/HttpClientContext';
 import { listCacheEntries } from '../../services/cache-lookup';
+import type { HttpClient } from '../../services/http-client';
 import { useAppSelector } from '../../store/store.hooks';
 import type { CityGuide } from '../../types/response.types';
 import { useSearchLocation } from '../useSearchLocation';
@@ -17,6 +19,20 @@ import { useIsPremium } from './useAccount';
 /** Without `cityKey`, the key matches every guide. */
 function createGuideQueryKey(cityKey?: string | null): QueryKey {
   return cityKey === undefined ? ['guide'] : ['guide', cityKey];
+}
+
+export function createGuideQueryOptions(
+  httpClient: HttpClient,
+  cityKey: string | null,
+): FetchQueryOptions<CityGuide> {
+  return {
+    queryKey: createGuideQueryKey(cityKey),
+    queryFn: ({ signal }) =>
+      httpClient.requestData('/guide', CityGuideSchema, {
+        params: { cityKey },
+        signal,
+      }),
+  };
 }
 
 /** The most recently fetched guide comes first. */
@@ -46,12 +62,7 @@ export function useGuide(): UseQueryResult<CityGuide> {
   const isPremium = useIsPremium();
   const cityKey = useGuideCityKey();
   return useQuery({
-    queryKey: createGuideQueryKey(cityKey),
-    queryFn: ({ signal }) =>
-      httpClient.requestData('/guide', CityGuideSchema, {
-        params: { cityKey },
-        signal,
-      }),
+    ...createGuideQueryOptions(httpClient, cityKey),
     // Each visit to the tab refetches, because the events section must not show past events.
     enabled: isFocused && isPremium && cityKey !== null,
     staleTime: 0,

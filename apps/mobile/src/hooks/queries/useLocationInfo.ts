@@ -1,6 +1,7 @@
 import {
   LocationInfoSchema,
   type Coordinates,
+  type CoveredCity,
   type LocationInfo,
 } from '@cityvane/shared';
 import {
@@ -33,6 +34,22 @@ export function createLocationQueryOptions(
         signal,
       }),
     staleTime: STALE_TIMES.long,
+  };
+}
+
+export function createCityLocationQueryKey(cityKey: string): QueryKey {
+  return ['cityLocation', cityKey];
+}
+
+/** The location of a city's centre. It is a separate kind, so that no other point can evict it. */
+export function createCityLocationQueryOptions(
+  httpClient: HttpClient,
+  city: CoveredCity,
+): FetchQueryOptions<LocationInfo> {
+  return {
+    ...createLocationQueryOptions(httpClient, city),
+    queryKey: createCityLocationQueryKey(city.key),
+    staleTime: STALE_TIMES.offline,
   };
 }
 

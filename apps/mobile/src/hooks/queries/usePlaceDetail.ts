@@ -3,13 +3,18 @@ import {
   useMutation,
   useQuery,
   useQueryClient,
-  type QueryClient,
   type QueryKey,
   type UseMutationResult,
   type UseQueryResult,
 } from '@tanstack/react-query';
+import { useDependencies } from '../../contexts/DependenciesContext';
 import { useHttpClient } from '../../contexts/HttpClientContext';
 import { createPlacesQueryKey } from '../../services/place-list-cache';
+import {
+  readStoredPlace,
+  updateStoredPlace,
+  type StoredPlace,
+} from '../../services/place-store';
 import type { PlaceDetail } from '../../types/response.types';
 import { useReferenceTime } from '../useReferenceTime';
 import { useShowError } from '../useShowError';
@@ -43,19 +48,42 @@ export function usePlaceDetail(placeId: string): UseQueryResult<PlaceDetail> {
   });
 }
 
-/** Applies a change that the server has accepted, and reloads what depends on it. */
-export function updateCachedPlaceDetail(
-  queryClient: QueryClient,
+function createStoredPlaceQueryKey(placeId: string): QueryKey {
+  return ['storedPlace', placeId];
+}
+
+/** Reads the page that was prefetched for offline use. `data` is null if there is none. */
+export function useStoredPlace(
+  placeId: string,
+): UseQueryResult<StoredPlace | null> {
+  const { cacheStorage } = useDependencies();
+  return useQuery({
+    queryKey: createStoredPlaceQueryKey(placeId),
+    queryFn: () => readStoredPlace(cacheStorage, placeId),
+    gcTime: 0,
+  });
+}
+
+/** The returned function applies a change that the server has accepted, and reloads what depends on it. */
+export function useUpdateCachedPlace(): (
   placeId: string,
   changes: Partial<PlaceDetail>,
-): void {
-  const filter = { queryKey: createPlaceDetailQueryKey(placeId) };
-  queryClient.setQueriesData<PlaceDetail>(
-    filter,
-    place => place && { ...place, ...changes },
-  );
-  queryClient.invalidateQueries(filter);
-  queryClient.invalidateQueries({ queryKey: createSavedPlacesQueryKey() });
+) => Promise<void> {
+  const { cacheStorage } = useDependencies();
+  const queryClient = useQueryClient();
+  return async (placeId, changes) => {
+    const filter = { queryKey: createPlaceDetailQueryKey(placeId) };
+    queryClient.setQueriesData<PlaceDetail>(
+      filter,
+      place => place && { ...place, ...changes },
+    );
+    queryClient.invalidateQueries(filter);
+    queryClient.invalidateQueries({ queryKey: createSavedPlacesQueryKey() });
+    await updateStoredPlace(cacheStorage, placeId, changes).catch(() => null);
+    await queryClient.invalidateQueries({
+      queryKey: createStoredPlaceQueryKey(placeId),
+    });
+  };
 }
 
 /** A rating of null removes the user's rating. */
@@ -64,6 +92,7 @@ export function useRatePlace(
 ): UseMutationResult<void, Error, number | null> {
   const httpClient = useHttpClient();
   const queryClient = useQueryClient();
+  const updateCachedPlace = useUpdateCachedPlace();
   const showError = useShowError();
   const url = `/me/ratings/${encodeURIComponent(placeId)}`;
   return useMutation({
@@ -77,8 +106,8 @@ export function useRatePlace(
           : { method: 'PUT', data: { rating } },
       ),
     onSuccess: (_result, userRating) => {
-      updateCachedPlaceDetail(queryClient, placeId, { userRating });
       queryClient.invalidateQueries({ queryKey: createPlacesQueryKey() });
+      return updateCachedPlace(placeId, { userRating });
     },
     onError: error => showError(error),
   });

@@ -6,6 +6,7 @@ import {
   useMutationState,
   useQuery,
   useQueryClient,
+  type FetchQueryOptions,
   type UseMutationResult,
   type UseQueryResult,
 } from '@tanstack/react-query';
@@ -13,6 +14,7 @@ import { useTranslation } from 'react-i18next';
 import { useDependencies } from '../../contexts/DependenciesContext';
 import { useHttpClient } from '../../contexts/HttpClientContext';
 import { useShowToast } from '../../contexts/ToastContext';
+import type { HttpClient } from '../../services/http-client';
 import type { CityEvent, SavedEvent } from '../../types/response.types';
 import { getErrorCode } from '../../utils/error.utils';
 import { findSavedEvent } from '../../utils/saved-event.utils';
@@ -28,17 +30,25 @@ interface SavedStateChange {
   isSaved: boolean;
 }
 
+export function createSavedEventsQueryOptions(
+  httpClient: HttpClient,
+): FetchQueryOptions<SavedEvent[]> {
+  return {
+    queryKey: SAVED_EVENTS_KEY,
+    queryFn: ({ signal }) =>
+      httpClient.requestData('/me/saved-events', Type.Array(SavedEventSchema), {
+        signal,
+      }),
+  };
+}
+
 /** `data` is undefined while signed out. */
 export function useSavedEvents(): UseQueryResult<SavedEvent[]> {
   const httpClient = useHttpClient();
   const isSignedIn = useIsSignedIn();
   const isFocused = useIsFocused();
   return useQuery({
-    queryKey: SAVED_EVENTS_KEY,
-    queryFn: ({ signal }) =>
-      httpClient.requestData('/me/saved-events', Type.Array(SavedEventSchema), {
-        signal,
-      }),
+    ...createSavedEventsQueryOptions(httpClient),
     // A tab stays mounted. Enabling the query on each visit reloads outdated statuses.
     enabled: isSignedIn && isFocused,
   });

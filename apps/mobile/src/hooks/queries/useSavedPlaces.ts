@@ -21,7 +21,7 @@ import { useReferenceTime } from '../useReferenceTime';
 import { useShowError } from '../useShowError';
 import {
   createSavedPlacesQueryKey,
-  updateCachedPlaceDetail,
+  useUpdateCachedPlace,
 } from './usePlaceDetail';
 
 /** The request has no point, so that the cached list stays valid when the user moves. */
@@ -100,6 +100,7 @@ export function useSetPlaceSaved(): UseMutationResult<
   const { t } = useTranslation();
   const httpClient = useHttpClient();
   const queryClient = useQueryClient();
+  const updateCachedPlace = useUpdateCachedPlace();
   const showToast = useShowToast();
   const showError = useShowError();
   return useMutation({
@@ -117,7 +118,7 @@ export function useSetPlaceSaved(): UseMutationResult<
             savedPlaces?.filter(savedPlace => savedPlace.placeId !== placeId),
         );
       }
-      updateCachedPlaceDetail(queryClient, placeId, { isSaved });
+      return updateCachedPlace(placeId, { isSaved });
     },
     onError: error =>
       getErrorCode(error) === 'saved_place_limit'

@@ -23,6 +23,8 @@ import { SuggestEditRow } from './SuggestEditRow';
 
 interface PlacePageProps {
   place: PlaceDetail;
+  /** True if the opening status may have changed since `place` was fetched. */
+  isCached: boolean;
   refetchError: Error | null;
   /** When `place` was fetched, in epoch milliseconds. */
   updatedAt: number;
@@ -30,10 +32,10 @@ interface PlacePageProps {
 
 export function PlacePage({
   place,
+  isCached,
   refetchError,
   updatedAt,
 }: PlacePageProps): ReactElement {
-  const isCached = refetchError !== null;
   const hasPhotos = place.photos.length > 0;
   const title = place.englishName ?? place.name;
   const marker = toPlaceMarker(place);
