@@ -9,9 +9,9 @@ const { database } = await setUpDatabase({ keepsRows: true });
 beforeAll(async () => {
   await insertCity(database);
   await database.query(
-    `INSERT INTO places (id, city_key, name, search_name, category_ids, is_indoor, lat, lng, timezone, address)
+    `INSERT INTO places (id, city_key, name, search_name, category_ids, is_indoor, lat, lng, timezone, address, rating)
      SELECT n, 'vienna', '', '', ARRAY[CASE WHEN n % 100 = 0 THEN 'museum' ELSE 'cafe' END], true,
-       48.2 + sin(n) / 10, 16.4 + cos(7 * n) / 10, 'Europe/Vienna', ''
+       48.2 + sin(n) / 10, 16.4 + cos(7 * n) / 10, 'Europe/Vienna', '', CASE WHEN n % 3 = 0 THEN n % 10 END
      FROM generate_series(1, 3000) AS n`,
   );
 });
@@ -47,6 +47,7 @@ describe.each([
   test.each([
     ['distance', [], 'places_position_index'],
     ['rating', [], 'places_position_index'],
+    ['rating', [], 'places_rated_index'],
     ['distance', ['museum'], 'places_museum_index'],
     ['rating', ['museum'], 'places_museum_index'],
   ])(

@@ -47,6 +47,9 @@ const COMMON_FEATURE_IDS: PlaceFeatureId[] = [
 
 const CHORD_M = '(position <-> origin)';
 
+/** An index can compare `rating_rank` and `hours_level` only with a smallint. */
+const IS_UNRATED = 'rating_rank = 101::smallint';
+
 const STAYS_OPEN = `(
   SELECT open_intervals @> int4range(reference_minute, last_open_minute + 1)
   FROM schedules WHERE schedules.id = schedule_id)`;
@@ -113,28 +116,61 @@ function buildCategoryCondition({
 }
 
 /** Repeats part of the token query as the predicate of a small partial index, so that the scan can use it. */
-function buildIndexCondition({ diet, featureIds = [] }: PlaceCriteria): string {
+function findIndexCondition({
+  diet,
+  featureIds = [],
+}: PlaceCriteria): string | null {
   if (featureIds.some(id => !COMMON_FEATURE_IDS.includes(id))) {
     return `NOT feature_ids <@ '{${COMMON_FEATURE_IDS.join()}}'`;
   }
-  return diet ? 'diet IS NOT NULL' : 'true';
+  return diet ? 'diet IS NOT NULL' : null;
 }
 
 function buildConditions(criteria: PlaceCriteria): string {
   return `position <@ cube_enlarge(origin, max_chord_m, 3)
     AND ${CHORD_M} <= max_chord_m
     AND ${buildCategoryCondition(criteria)}
-    AND ${buildIndexCondition(criteria)}
+    AND ${findIndexCondition(criteria) ?? 'true'}
     AND ${buildTokenQuery(criteria) ? 'search_tokens @@ token_query' : 'true'}`;
 }
 
+/** The index cannot order by id, so the scan keeps every tie for the caller to sort. */
+function buildIndexScan(
+  criteria: PlaceCriteria,
+  sort: PlaceSort,
+  condition: string,
+): string {
+  const { sortRank, scanOrder } = SORTS[sort];
+  return `(SELECT *, ${sortRank} AS sort_rank, ${CHORD_M} AS chord_m
+    FROM places
+    WHERE ${buildConditions(criteria)} AND ${condition}
+      AND (after_id IS NULL OR (${sortRank}, ${CHORD_M}, id) > (after_rank, after_chord_m, after_id))
+    ORDER BY ${scanOrder}
+    FETCH FIRST (row_limit) ROWS WITH TIES)`;
+}
+
+/** Unless another partial index applies, the rating sort reads `places_rated_index` first. */
+function buildSortedScan(
+  criteria: PlaceCriteria,
+  sort: PlaceSort,
+  condition: string,
+): string {
+  const hasPartialIndex =
+    criteria.categoryIds.length > 0 || findIndexCondition(criteria) !== null;
+  if (sort === 'distance' || hasPartialIndex) {
+    return buildIndexScan(criteria, sort, condition);
+  }
+  const isPageIncomplete = '(SELECT count(*) FROM rated_places) < row_limit';
+  return `(WITH rated_places AS ${buildIndexScan(criteria, sort, `${condition} AND rating IS NOT NULL`)}
+    TABLE rated_places
+    UNION ALL ${buildIndexScan(criteria, sort, `${condition} AND ${IS_UNRATED} AND ${isPageIncomplete}`)})`;
+}
+
 /** Only a literal selects `places_night_index`, so day and night each have a scan, of which one runs. */
-function listHoursConditions({
-  categoryIds,
-  openUntil,
-}: PlaceCriteria): string[] {
+function buildPageScan(criteria: PlaceCriteria, sort: PlaceSort): string {
+  const { categoryIds, openUntil } = criteria;
   if (!openUntil) {
-    return ['true'];
+    return buildSortedScan(criteria, sort, 'true');
   }
   // The night index holds every category.
   const categoryQuery = matchAny(
@@ -144,26 +180,10 @@ function listHoursConditions({
     categoryIds.length > 0
       ? `search_tokens @@ ${pg.escapeLiteral(categoryQuery)}`
       : 'true';
-  // An index can compare `hours_level` only with a smallint.
-  return [
-    `is_night AND hours_level = 2::smallint AND ${hasCategoryToken} AND ${STAYS_OPEN}`,
-    `NOT is_night AND hours_level >= 1::smallint AND ${STAYS_OPEN}`,
-  ];
-}
-
-/** The index cannot order by id, so the scan keeps every tie for the caller to sort. */
-function buildPageScan(
-  criteria: PlaceCriteria,
-  sort: PlaceSort,
-  hoursCondition: string,
-): string {
-  const { sortRank, scanOrder } = SORTS[sort];
-  return `(SELECT *, ${sortRank} AS sort_rank, ${CHORD_M} AS chord_m
-    FROM places
-    WHERE ${buildConditions(criteria)} AND ${hoursCondition}
-      AND (after_id IS NULL OR (${sortRank}, ${CHORD_M}, id) > (after_rank, after_chord_m, after_id))
-    ORDER BY ${scanOrder}
-    FETCH FIRST (row_limit) ROWS WITH TIES)`;
+  const nightCondition = `is_night AND hours_level = 2::smallint AND ${hasCategoryToken} AND ${STAYS_OPEN}`;
+  const dayCondition = `NOT is_night AND hours_level >= 1::smallint AND ${STAYS_OPEN}`;
+  return `${buildIndexScan(criteria, sort, nightCondition)}
+    UNION ALL ${buildSortedScan(criteria, sort, dayCondition)}`;
 }
 
 export async function listNearbyPlaces(
@@ -172,9 +192,6 @@ export async function listNearbyPlaces(
   { sort, afterKey, rowLimit }: PlacePaging,
 ): Promise<NearbyPlaceRow[]> {
   const { openUntil } = criteria;
-  const scans = listHoursConditions(criteria).map(condition =>
-    buildPageScan(criteria, sort, condition),
-  );
   const { rows } = await database.query<NearbyPlaceRow>(
     toPreparedStatement(
       `WITH criteria AS MATERIALIZED (SELECT ${CRITERIA_COLUMNS}),
@@ -187,7 +204,7 @@ export async function listNearbyPlaces(
        )
        SELECT ${PLACE_COLUMNS}, sort_rank AS "sortRank", chord_m AS "chordM"
        FROM request
-       CROSS JOIN LATERAL (${scans.join(' UNION ALL ')}) AS places
+       CROSS JOIN LATERAL (${buildPageScan(criteria, sort)}) AS places
        LEFT JOIN schedules ON schedules.id = schedule_id
        ORDER BY sort_rank, chord_m, places.id
        LIMIT (SELECT row_limit FROM request)`,
