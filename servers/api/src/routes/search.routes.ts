@@ -7,7 +7,7 @@ import { Type } from '@sinclair/typebox';
 import { searchNames } from '../services/search/search.service';
 import type { RoutePlugin } from '../types/route.types';
 
-export const searchRoutes: RoutePlugin = async (app, { database }) => {
+export const searchRoutes: RoutePlugin = async (app, dependencies) => {
   app.get(
     '/search',
     {
@@ -17,6 +17,6 @@ export const searchRoutes: RoutePlugin = async (app, { database }) => {
         response: { 200: DataResponse(Type.Array(SearchResultSchema)) },
       },
     },
-    async ({ query }) => ({ data: await searchNames(database, query) }),
+    async ({ query }) => ({ data: await searchNames(dependencies, query) }),
   );
 };

@@ -32,6 +32,7 @@ export interface SearchCity extends Coordinates {
   searchNames: string[];
   region: string | null;
   countryCode: string;
+  radiusKm: number;
 }
 
 export interface SearchCandidate extends Coordinates {

@@ -135,3 +135,23 @@ test('a word longer than an index token finds its place', async () => {
 
   expect(await listLabels(name)).toEqual([name]);
 });
+
+test('a typo finds a place in another city when no local one matches', async () => {
+  await insertPlace(database, { name: 'Sakura', ...IN_TOKYO });
+
+  expect(await listLabels('sakxra')).toEqual(['Sakura']);
+});
+
+test('a typo that matches a local place is not corrected in other cities', async () => {
+  await insertPlace(database, { name: 'Sakara' });
+  await insertPlace(database, { name: 'Sakura', ...IN_TOKYO });
+
+  expect(await listLabels('sakxra')).toEqual(['Sakara']);
+});
+
+test("a local name with a typo precedes another city's name as typed", async () => {
+  await insertPlace(database, { name: 'Sakara' });
+  await insertPlace(database, { name: 'Sakura', ...IN_TOKYO });
+
+  expect(await listLabels('sakura')).toEqual(['Sakara', 'Sakura']);
+});

@@ -6,8 +6,6 @@ import type { Queryable } from '../database';
 const MAX_READ_WORD_COUNT = 100;
 
 const STARTS_WITH_PREFIX = `word BETWEEN prefix AND prefix || U&'\\+10FFFF'`;
-const CITY_COLUMNS = `key, name, search_names AS "searchNames", region,
-  country_code AS "countryCode", lat, lng`;
 
 export interface KnownPrefix {
   pattern: string;
@@ -30,22 +28,9 @@ export async function listSearchCities(
 ): Promise<SearchCity[]> {
   const { rows } = await database.query<SearchCity>({
     name: 'list-search-cities',
-    text: `SELECT ${CITY_COLUMNS} FROM cities ORDER BY name`,
-  });
-  return rows;
-}
-
-/** Returns the cities that cover any point within `radiusM` of `origin`. */
-export async function listCitiesInRange(
-  database: Queryable,
-  origin: Coordinates,
-  radiusM: number,
-): Promise<SearchCity[]> {
-  const { rows } = await database.query<SearchCity>({
-    name: 'list-cities-in-range',
-    text: `SELECT ${CITY_COLUMNS} FROM cities
-           WHERE position <-> (SELECT to_position($1, $2)) <= radius_km * 1000 + $3`,
-    values: [origin.lat, origin.lng, radiusM],
+    text: `SELECT key, name, search_names AS "searchNames", region,
+             country_code AS "countryCode", lat, lng, radius_km AS "radiusKm"
+           FROM cities ORDER BY name`,
   });
   return rows;
 }

@@ -76,15 +76,16 @@ export function resolveCriteria(
 
 /** Calls `listRows` with `criteria` and the filter for `text`, if that is not blank. */
 function listMatchingRows<Row>(
-  { database }: AppDependencies,
+  dependencies: AppDependencies,
   criteria: PlaceCriteria,
   text: string | undefined,
   listRows: (database: Queryable, criteria: PlaceCriteria) => Promise<Row[]>,
 ): Promise<Row[]> {
+  const { database } = dependencies;
   if (!text?.trim()) {
     return listRows(database, criteria);
   }
-  return listRowsByText(database, text, criteria.origin, textQuery =>
+  return listRowsByText(dependencies, text, criteria.origin, textQuery =>
     listRows(database, { ...criteria, textQuery }),
   );
 }

@@ -18,6 +18,7 @@ import {
   matchFacet,
   matchPrefix,
   matchWholeName,
+  truncateWord,
 } from '../../db/search-tokens';
 import type {
   Matcher,
@@ -135,6 +136,18 @@ async function resolvePhrases(
   }));
 }
 
+/** Each of `alternatives` stands for all of `words`. */
+async function resolveClause(
+  database: Queryable,
+  words: string[],
+  alternatives: WordAlternative[],
+): Promise<WordAlternative[]> {
+  const phrases = await resolvePhrases(database, [
+    { wordIndexes: range(words.length), words, alternatives },
+  ]);
+  return phrases.flatMap(phrase => phrase.alternatives);
+}
+
 function buildClause(phrases: Phrase[], wordIndex: number): WordAlternative[] {
   return phrases
     .filter(phrase => phrase.wordIndexes.includes(wordIndex))
@@ -172,12 +185,9 @@ export async function* generateMatchers(
     toWholeNameAlternative,
   );
   if (alternatives.length > 0) {
-    const namePhrases = await resolvePhrases(database, [
-      { wordIndexes: range(words.length), words, alternatives },
-    ]);
     yield {
       tolerance: 'wrong-category',
-      clauses: namePhrases.map(phrase => phrase.alternatives),
+      clauses: [await resolveClause(database, words, alternatives)],
     };
   }
 
@@ -201,6 +211,25 @@ export async function* generateMatchers(
       ),
     };
   }
+}
+
+/** Narrows `matcher` to the names that consist of `words`, with or without a category word. */
+export async function requireWholeName(
+  database: Queryable,
+  matcher: Matcher,
+  words: string[],
+): Promise<Matcher> {
+  const text = words.join(' ');
+  // A single word is often an incomplete prefix, which no city has as a whole word.
+  const alternatives =
+    words.length === 1
+      ? [{ wholeName: text, prefixes: [truncateWord(`${text} `)] }]
+      : [text, ...listNamesWithoutCategory(words)].map(wholeName => ({
+          wholeName,
+          prefixes: [],
+        }));
+  const clause = await resolveClause(database, words, alternatives);
+  return { ...matcher, clauses: [clause, ...matcher.clauses] };
 }
 
 function matchAlternative({

@@ -4,21 +4,13 @@ import {
   type SearchQuery,
   type SearchResult,
 } from '@cityvane/shared';
-import { memoize } from 'es-toolkit';
 import type { Pool } from 'pg';
 import {
   listSearchCandidates,
-  listSearchCities,
   type CandidateQuery,
 } from '../../db/repositories/search.repository';
-import {
-  matchAll,
-  matchAny,
-  matchFacet,
-  matchPrefix,
-  matchWholeName,
-  truncateWord,
-} from '../../db/search-tokens';
+import { matchAll, matchFacet } from '../../db/search-tokens';
+import type { CoreDependencies } from '../../types/dependency.types';
 import type {
   Matcher,
   SearchCandidate,
@@ -26,9 +18,14 @@ import type {
 } from '../../types/search.types';
 import { parseOptionalOrigin } from '../../utils/origin.utils';
 import { listMatchingCities } from './city-match';
-import { listNamesWithoutCategory } from './facet-terms';
-import { generateMatchers, splitQueryWords, toTextQuery } from './matcher';
+import {
+  generateMatchers,
+  requireWholeName,
+  splitQueryWords,
+  toTextQuery,
+} from './matcher';
 import { rankMatches, toSearchMatches, type SearchMatch } from './ranking';
+import { getSearchCities } from './search-cities';
 import { toCandidateResult, toCityResult } from './search-mapping';
 
 const RESULT_LIMIT = 10;
@@ -36,17 +33,12 @@ const RESULT_LIMIT = 10;
 const CANDIDATE_LIMIT = 30;
 const MAX_SCANNED_CITY_COUNT = 8;
 
-/** Concurrent searches share one query. */
-const readCities = memoize((database: Pool): Promise<SearchCity[]> =>
-  listSearchCities(database).finally(() => readCities.cache.delete(database)),
-);
-
 /** Without `origin`, the order is by name. */
 async function listCitiesByDistance(
-  database: Pool,
+  dependencies: CoreDependencies,
   origin: Coordinates | null,
 ): Promise<SearchCity[]> {
-  return (await readCities(database))
+  return (await getSearchCities(dependencies))
     .map(city => ({ city, distanceM: origin ? getDistanceM(origin, city) : 0 }))
     .sort((first, second) => first.distanceM - second.distanceM)
     .map(({ city }) => city);
@@ -73,18 +65,8 @@ function listCityQueries(
   return cityQueries;
 }
 
-/** A single word is often an incomplete prefix, and its own token then excludes most index pages. */
-function buildWholeNameQuery(words: string[]): string {
-  const text = words.join(' ');
-  return words.length === 1
-    ? matchAll([matchWholeName(text), matchPrefix(truncateWord(`${text} `))])
-    : matchAny([text, ...listNamesWithoutCategory(words)].map(matchWholeName));
-}
-
-/** Returns the nearest matches, and the exact names among the matches beyond CANDIDATE_LIMIT. */
-async function listCandidates(
+async function listNearestCandidates(
   database: Pool,
-  words: string[],
   matcher: Matcher,
   cities: SearchCity[],
   origin: Coordinates | null,
@@ -96,23 +78,37 @@ async function listCandidates(
   if (!neighbourhoodQuery) {
     return [];
   }
-  const cityQueries = listCityQueries(matcher, cities);
-  const listNearest = (requiredQueries: string[]): Promise<SearchCandidate[]> =>
-    listSearchCandidates(database, {
-      origin,
-      cityQueries: cityQueries.map(({ cityKey, textQuery }) => ({
-        cityKey,
-        textQuery: matchAll([...requiredQueries, textQuery]),
-      })),
-      neighbourhoodQuery: matchAll([...requiredQueries, neighbourhoodQuery]),
-      rowLimit: CANDIDATE_LIMIT,
-    });
-  const candidates = await listNearest([]);
+  return listSearchCandidates(database, {
+    origin,
+    cityQueries: listCityQueries(matcher, cities),
+    neighbourhoodQuery,
+    rowLimit: CANDIDATE_LIMIT,
+  });
+}
+
+/** Returns the nearest matches, and the exact names among the matches beyond CANDIDATE_LIMIT. */
+async function listCandidates(
+  database: Pool,
+  words: string[],
+  matcher: Matcher,
+  cities: SearchCity[],
+  origin: Coordinates | null,
+): Promise<SearchCandidate[]> {
+  const candidates = await listNearestCandidates(
+    database,
+    matcher,
+    cities,
+    origin,
+  );
   // Before the typo matcher, a stricter one has already read the names as typed.
   if (candidates.length < CANDIDATE_LIMIT || matcher.tolerance === 'typo') {
     return candidates;
   }
-  return [...candidates, ...(await listNearest([buildWholeNameQuery(words)]))];
+  const nameMatcher = await requireWholeName(database, matcher, words);
+  return [
+    ...candidates,
+    ...(await listNearestCandidates(database, nameMatcher, cities, origin)),
+  ];
 }
 
 /** `cities` are ordered by their distance from `origin`, if there is one. */
@@ -124,19 +120,29 @@ async function listMatches(
 ): Promise<SearchMatch[]> {
   const localCityKey = origin ? cities[0]?.key : undefined;
   const matches: SearchMatch[] = [];
-  for await (const matcher of generateMatchers(database, words, cities)) {
-    // A local café called "Tokyo" is no answer to "Tokyo Tower" if another city has one.
-    if (matcher.tolerance === 'wrong-category' && matches.length > 0) {
-      continue;
-    }
+  async function addMatches(
+    matcher: Matcher,
+    scannedCities: SearchCity[],
+  ): Promise<void> {
     const candidates = await listCandidates(
       database,
       words,
       matcher,
-      cities,
+      scannedCities,
       origin,
     );
     matches.push(...toSearchMatches(candidates, matcher, origin, localCityKey));
+  }
+
+  for await (const matcher of generateMatchers(database, words, cities)) {
+    // A local name with a typo is likelier than another city's name as typed.
+    if (matcher.tolerance === 'typo' && origin) {
+      await addMatches(matcher, cities.slice(0, 1));
+    }
+    // A local café called "Tokyo" is no answer to "Tokyo Tower" if another city has one.
+    if (matches.length === 0) {
+      await addMatches(matcher, cities);
+    }
     if (matches.some(match => match.isLocal || !origin)) {
       break;
     }
@@ -146,7 +152,7 @@ async function listMatches(
 
 /** Cities precede every neighbourhood and place. */
 export async function searchNames(
-  database: Pool,
+  dependencies: CoreDependencies,
   query: SearchQuery,
 ): Promise<SearchResult[]> {
   const origin = parseOptionalOrigin(query);
@@ -154,8 +160,13 @@ export async function searchNames(
   if (words.length === 0) {
     return [];
   }
-  const cities = await listCitiesByDistance(database, origin);
-  const matches = await listMatches(database, words, cities, origin);
+  const cities = await listCitiesByDistance(dependencies, origin);
+  const matches = await listMatches(
+    dependencies.database,
+    words,
+    cities,
+    origin,
+  );
   const matchingCities = listMatchingCities(cities, query.q, {
     includesLooseMatches: matches.every(match => match.toleranceRank > 0),
   });

@@ -1,10 +1,8 @@
-import { MAX_RADIUS_M, type Coordinates } from '@cityvane/shared';
-import type { Queryable } from '../../db/database';
-import {
-  hasMatchingPlace,
-  listCitiesInRange,
-} from '../../db/repositories/search.repository';
+import { getDistanceM, MAX_RADIUS_M, type Coordinates } from '@cityvane/shared';
+import { hasMatchingPlace } from '../../db/repositories/search.repository';
+import type { CoreDependencies } from '../../types/dependency.types';
 import { generateMatchers, splitQueryWords, toTextQuery } from './matcher';
+import { getSearchCities } from './search-cities';
 
 /**
  * Returns `listRows` for the strictest matcher that finds a place within MAX_RADIUS_M of `origin`.
@@ -12,12 +10,15 @@ import { generateMatchers, splitQueryWords, toTextQuery } from './matcher';
  * and a filter never turns `text` into a typo.
  */
 export async function listRowsByText<Row>(
-  database: Queryable,
+  dependencies: CoreDependencies,
   text: string,
   origin: Coordinates,
   listRows: (textQuery: string) => Promise<Row[]>,
 ): Promise<Row[]> {
-  const cities = await listCitiesInRange(database, origin, MAX_RADIUS_M);
+  const { database } = dependencies;
+  const cities = (await getSearchCities(dependencies)).filter(
+    city => getDistanceM(origin, city) <= city.radiusKm * 1000 + MAX_RADIUS_M,
+  );
   const cityKeys = cities.map(city => city.key);
   for await (const matcher of generateMatchers(
     database,

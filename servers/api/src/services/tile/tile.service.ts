@@ -4,7 +4,6 @@ import {
   type TileAddress,
   type TileParams,
 } from '@cityvane/shared';
-import { LRUCache } from 'lru-cache';
 import { hash } from 'node:crypto';
 import type { Pool } from 'pg';
 import {
@@ -14,6 +13,7 @@ import {
 import type { StoredBasemap } from '../../types/basemap.types';
 import { ApiError } from '../../utils/api-error';
 import { getDataTileAddress, toBasemap } from '../../utils/basemap.utils';
+import { createCachedLoader } from '../../utils/cache.utils';
 import type { DrawingPool } from './drawing-pool';
 import { createTileCache } from './tile-cache';
 
@@ -49,11 +49,10 @@ export function createTileService(
   drawingPool: Pick<DrawingPool, 'drawTile'>,
 ): TileService {
   const tileCache = createTileCache(CACHE_LIMITS);
-  const basemapCache = new LRUCache<'all', StoredBasemap[]>({
-    max: 1,
-    ttl: BASEMAP_LIST_TTL_MS,
-    fetchMethod: () => listBasemaps(database),
-  });
+  const getBasemaps = createCachedLoader(
+    () => listBasemaps(database),
+    BASEMAP_LIST_TTL_MS,
+  );
 
   async function drawTile(
     tile: TileParams,
@@ -72,7 +71,7 @@ export function createTileService(
 
   return {
     async getCoverage(address) {
-      const basemaps = (await basemapCache.forceFetch('all')).filter(basemap =>
+      const basemaps = (await getBasemaps()).filter(basemap =>
         isTileInBasemap(address, toBasemap(basemap)),
       );
       if (basemaps.length === 0) {
