@@ -230,7 +230,10 @@ test.each([
 ])(
   'a mutated %s file imports or is rejected with a cause',
   async (_, content) => {
-    await checkMutatedFiles(content, 60, mutatedContent =>
+    // The fixtures' events are in other cities, and would not be listed.
+    const feed = String(content).replace(/^(GEO|LOCATION):.*\r?\n/gm, '');
+
+    await checkMutatedFiles(Buffer.from(feed), 60, mutatedContent =>
       importEventFeed(database, source, mutatedContent).then(
         result => result.importedCount > 0,
         error => {
