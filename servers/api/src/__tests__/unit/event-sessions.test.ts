@@ -49,6 +49,7 @@ test.each([
   'A 7-week pottery course',
   'Sundays. Kicks off January 10 - February 21',
   'Sundays. The studio is closed on Mondays.',
+  'A class on Sundays. The teacher has had many exhibitions.',
   'Immer sonntags',
 ])('"%s" gives a session on each Sunday', description => {
   expect(listDates(description)).toBe(ALL_SUNDAYS);

@@ -10,6 +10,7 @@ import {
   normalizeScheduleText,
 } from './schedule-text';
 import {
+  COURSE_PATTERN,
   DAILY_PATTERN,
   EXHIBITION_PATTERN,
   IRREGULAR_PATTERN,
@@ -53,8 +54,10 @@ function isContinuous(
   if (SESSION_TITLE_PATTERN.test(title) || WEEKDAY_TITLE_PATTERN.test(title)) {
     return false;
   }
+  // After a course is named, an exhibition is probably part of its teacher's biography.
+  const [introduction = ''] = text.split(COURSE_PATTERN, 1);
   return (
-    EXHIBITION_PATTERN.test(text) ||
+    EXHIBITION_PATTERN.test(introduction) ||
     (span.durationMinutes ?? Infinity) > MAX_TYPICAL_SESSION_MINUTES
   );
 }

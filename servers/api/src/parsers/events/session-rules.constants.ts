@@ -91,6 +91,10 @@ export const EXHIBITION_PATTERN = createPattern(
   'on (?:view|display)',
 );
 
+export const COURSE_PATTERN = createPattern(
+  'class|classes|courses?|workshops?|lessons?|\\w*kurs',
+);
+
 export const WEEKDAY_TITLE_PATTERN = createPattern(`${FULL_WEEKDAY}s?`);
 
 /** Kinds of event that meet in sessions, even if those are as long as opening hours. */
