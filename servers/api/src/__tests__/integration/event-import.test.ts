@@ -11,6 +11,7 @@ import {
 } from '../helpers/event-feeds';
 import { checkMutatedFiles } from '../helpers/file-mutation';
 import { insertCity, insertPlace } from '../helpers/row-builders';
+import { TEST_TIME } from '../helpers/test-clock';
 import { setUpDatabase } from '../helpers/test-database';
 
 const { database } = await setUpDatabase();
@@ -46,7 +47,7 @@ function importGala(targetSource, ...lines) {
 
 function publishEvents() {
   return runInTransaction(database, transaction =>
-    publishCityEvents(transaction, 'vienna'),
+    publishCityEvents(transaction, 'vienna', new Date(TEST_TIME)),
   );
 }
 

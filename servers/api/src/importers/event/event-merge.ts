@@ -10,6 +10,11 @@ import { getVenueKey } from './venue-name';
 
 const EVENT_ID_LENGTH = 20;
 
+export interface MergedEvent extends PublishedEvent {
+  /** Empty for an event with a single record. */
+  mergedRecords: LocatedEvent[];
+}
+
 function getLocationRank({ placeId, isLocationExact }: LocatedEvent): number {
   return Number(isLocationExact) + Number(placeId !== null);
 }
@@ -85,12 +90,12 @@ function createEventId(parts: (string | number)[]): string {
  * Merges the records that describe one event. The first record's title, start and venue make the
  * id, because some feeds generate new UIDs for every export.
  */
-export function mergeEvents(
-  city: City,
-  events: LocatedEvent[],
-): PublishedEvent[] {
-  const mergedEvents = groupDuplicates(sortByContent(events), city).map(group =>
-    group.reduce(fillMissingFields),
+export function mergeEvents(city: City, events: LocatedEvent[]): MergedEvent[] {
+  const mergedEvents = groupDuplicates(sortByContent(events), city).map(
+    group => ({
+      ...group.reduce(fillMissingFields),
+      mergedRecords: group.length > 1 ? group : [],
+    }),
   );
   const eventsByKey = groupBy(
     mergedEvents,

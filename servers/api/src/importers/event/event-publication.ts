@@ -4,6 +4,7 @@ import {
   listSourceEvents,
   replaceCityEvents,
 } from '../../db/repositories/event-import.repository';
+import { retireEvents } from './event-history';
 import { locateEvents } from './event-location';
 import { mergeEvents } from './event-merge';
 import { loadVenueRecords } from './venue-records';
@@ -12,13 +13,18 @@ import { loadVenueRecords } from './venue-records';
 export async function publishCityEvents(
   transaction: PoolClient,
   cityKey: string,
+  now: Date,
 ): Promise<void> {
   const city = await findCity(transaction, cityKey);
-  const records = await listSourceEvents(transaction, cityKey);
-  if (!city || records.length === 0) {
-    return replaceCityEvents(transaction, cityKey, []);
+  if (!city) {
+    return;
   }
-  const venues = await loadVenueRecords(transaction, city, records);
-  const events = locateEvents(records, city, venues);
-  await replaceCityEvents(transaction, cityKey, mergeEvents(city, events));
+  const records = await listSourceEvents(transaction, cityKey);
+  const venues =
+    records.length > 0 && (await loadVenueRecords(transaction, city, records));
+  const events = venues
+    ? mergeEvents(city, locateEvents(records, city, venues))
+    : [];
+  await retireEvents({ transaction, city, now }, events);
+  await replaceCityEvents(transaction, cityKey, events);
 }

@@ -154,9 +154,10 @@ async function writeEvents(
 async function publishEvents({
   transaction,
   city,
+  now,
 }: CityTransaction): Promise<void> {
   await lockPhotos(transaction);
-  await publishCityEvents(transaction, city.key);
+  await publishCityEvents(transaction, city.key, now);
   await deleteUnusedPhotos(transaction);
 }
 
