@@ -3,6 +3,7 @@ import { pressBackButton } from '../helpers/back-button';
 import {
   ALBERTINA,
   BELVEDERE,
+  buildItinerary,
   buildPlannerResponse,
   buildStop,
   createItinerary,
@@ -51,6 +52,27 @@ test('a second Swap also excludes the stop that was swapped out first', async ()
   expect(body.excludedPlaceIds).toEqual(['Albertina', 'Mumok']);
 });
 
+test('all flagged stops can be swapped at once', async () => {
+  const wetStops = [HOFBURG, ALBERTINA].map(stop => ({
+    ...stop,
+    problemCodes: ['wet_weather'],
+  }));
+  const { api } = await openSavedItinerary({
+    itinerary: buildItinerary({ stops: [...wetStops, BELVEDERE] }),
+  });
+
+  const body = await editItinerary(api, 'Swap these 2 stops', [
+    MUMOK,
+    BELVEDERE,
+  ]);
+
+  expect(body).toMatchObject({
+    requiredPlaceIds: ['Belvedere'],
+    maxAddedStopCount: 2,
+  });
+  expect(screen.getByText('Swapped 2 stops for a new one.')).toBeOnTheScreen();
+});
+
 test('Remove asks for no other stop', async () => {
   const { api } = await openSavedItinerary();
 
@@ -77,7 +99,9 @@ test('"Add a stop" keeps every stop and asks for one more', async () => {
     requiredPlaceIds: INITIAL_NAMES,
     maxAddedStopCount: 1,
   });
-  expect(screen.getByText('Added Prater.')).toBeOnTheScreen();
+  expect(
+    screen.getByLabelText(/^Prater, 16:00 – 17:00, New/),
+  ).toBeOnTheScreen();
 });
 
 test('Undo restores the saved version', async () => {

@@ -181,9 +181,20 @@ test.each([
   },
 );
 
+test('the forecast is that of the middle of the chosen period', async () => {
+  const { api } = await openItineraryForm();
+
+  await pressControl('Tomorrow', 'radio');
+
+  expect(api.getLastRequest('GET /weather').params.referenceTime).toBe(
+    '2027-02-04T12:00:00.000Z',
+  );
+  expect(screen.getByText('Cloudy, 8°C at 13:00')).toBeOnTheScreen();
+});
+
 test('a free user gets the Paywall, and the form after gaining Premium', async () => {
   const { api } = await openItineraryForm({ account: FREE_ACCOUNT });
-  expect(screen.getByText('Your day, planned in one tap')).toBeOnTheScreen();
+  expect(screen.getByText('Plan a day in one tap')).toBeOnTheScreen();
 
   api.routes['GET /me'] = PREMIUM_ACCOUNT;
   await returnToForeground();

@@ -197,7 +197,7 @@ describe('opening', () => {
 
     await pressControl('Swap Hofburg');
 
-    expect(screen.getByText('Your day, planned in one tap')).toBeOnTheScreen();
+    expect(screen.getByText('Plan a day in one tap')).toBeOnTheScreen();
     expect(api.getRequests(PLANNER_ROUTE)).toEqual([]);
   });
 });

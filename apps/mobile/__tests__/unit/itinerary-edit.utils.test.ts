@@ -16,7 +16,7 @@ import {
 import { buildEvent, TEST_TIME } from '../helpers/record-builders';
 
 const DAY_BEFORE = new Date(TEST_TIME);
-const REMOVAL = { type: 'remove', subject: ALBERTINA };
+const REMOVAL = { type: 'remove', stops: [ALBERTINA] };
 
 describe('an edit during the day', () => {
   const currentTime = new Date('2027-02-04T10:30:00+01:00');
@@ -28,10 +28,22 @@ describe('an edit during the day', () => {
   test('starts from the end of the last stop that has begun', () => {
     expect(createEditRequest(itinerary, REMOVAL, currentTime)).toMatchObject({
       lat: 48.3,
-      startsAt: begunStop.departsAt,
+      startsAt: '2027-02-04T10:00:00.000Z',
       requiredPlaceIds: ['Belvedere'],
       excludedPlaceIds: ['Albertina', 'Hofburg'],
     });
+  });
+
+  test('starts now once every stop is over', () => {
+    const lateTime = new Date('2027-02-04T16:30:00+01:00');
+
+    const { startsAt } = createEditRequest(
+      itinerary,
+      { type: 'extend' },
+      lateTime,
+    );
+
+    expect(startsAt).toBe(lateTime.toISOString());
   });
 
   test('leaves that stop unchanged', () => {

@@ -1,6 +1,7 @@
 import {
   canSplitCluster,
   clusterMarkers,
+  spreadStops,
   toClusterMarker,
 } from '../../src/utils/map-cluster.utils';
 
@@ -57,4 +58,19 @@ test('markers whose captions would overlap form a cluster, whose caption has the
   );
 
   expect(toClusterMarker(cluster).caption).toBe('Vienna +1');
+});
+
+describe('spreadStops', () => {
+  test('moves a stop that would hide an earlier one by 27 points', () => {
+    const stops = spreadStops([FIRST, buildMarker('second', 0)], 16);
+
+    expect(stops.map(stop => stop.lng)).toEqual([
+      expect.closeTo(0, 6),
+      expect.closeTo(0.000579, 6),
+    ]);
+  });
+
+  test('leaves stops that are apart at their positions', () => {
+    expect(spreadStops([FIRST, FAR], 16)[1].lng).toBeCloseTo(FAR.lng, 6);
+  });
 });

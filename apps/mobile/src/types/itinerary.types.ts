@@ -1,9 +1,13 @@
 import type { Coordinates } from '@cityvane/shared';
 import type { Itinerary, SavedItinerary } from './response.types';
 
-/** An itinerary as the app edits it. Only an unsaved one has `omittedStops` and `warningCodes`. */
-export type ItineraryDraft = Omit<SavedItinerary, 'savedAt'> &
-  Partial<Pick<Itinerary, 'omittedStops' | 'warningCodes'>>;
+/** An itinerary as the app edits it. Only an unsaved one has the optional properties. */
+export interface ItineraryDraft extends Omit<SavedItinerary, 'savedAt'> {
+  omittedStops?: OmittedStop[];
+  warningCodes?: Itinerary['warningCodes'];
+  /** The stops that the last edit added. */
+  addedStops?: ItineraryStop[];
+}
 
 export type ItineraryRequest = SavedItinerary['request'];
 export type ItineraryStop = SavedItinerary['stops'][number];
@@ -17,7 +21,7 @@ export type StopSubject = Pick<
 
 /** "extend" lets the server choose the stop to add. */
 export type ItineraryEdit =
-  | { type: 'swap' | 'remove'; subject: ItineraryStop }
+  | { type: 'swap' | 'remove'; stops: ItineraryStop[] }
   | { type: 'add'; subject: StopSubject }
   | { type: 'extend' };
 

@@ -1,9 +1,4 @@
-import {
-  HOUR_MS,
-  MAX_EXCLUDED_ID_COUNT,
-  MAX_ITINERARY_HOURS,
-  MIN_ITINERARY_HOURS,
-} from '@cityvane/shared';
+import { MAX_EXCLUDED_ID_COUNT } from '@cityvane/shared';
 import type {
   ItineraryDraft,
   ItineraryEdit,
@@ -13,17 +8,16 @@ import type {
 } from '../types/itinerary.types';
 import type { Itinerary } from '../types/response.types';
 import { listSubjectIds, toDraftStops } from './itinerary-draft.utils';
-import { getEventSpan, hasFixedStart } from './itinerary-event.utils';
+import {
+  skipElapsedTime,
+  widenRequestPeriod,
+} from './itinerary-edit-period.utils';
 import {
   getCurrentId,
   getSubjectName,
-  getSubjectPoint,
+  includesSubject,
   isSameSubject,
 } from './itinerary-stop.utils';
-
-/** An itinerary usually fills its period, so a stop that the user adds may prolong it by this much. */
-const ADDED_VISIT_MS = 2 * HOUR_MS;
-const MAX_PERIOD_MS = MAX_ITINERARY_HOURS * HOUR_MS;
 
 type Exclusions = Pick<
   ItineraryRequest,
@@ -48,27 +42,8 @@ export function updateExclusions(
   };
 }
 
-function widenRequestPeriod(
-  request: ItineraryRequest,
-  { event }: StopSubject,
-): ItineraryRequest {
-  const startMs = Date.parse(request.startsAt);
-  const endMs = Date.parse(request.endsAt);
-  const span =
-    event && hasFixedStart(event) ? getEventSpan(event) : { startMs, endMs };
-  const newStartMs = Math.max(
-    Math.min(startMs, span.startMs),
-    endMs - MAX_PERIOD_MS,
-  );
-  const newEndMs = Math.min(
-    Math.max(endMs + ADDED_VISIT_MS, span.endMs),
-    newStartMs + MAX_PERIOD_MS,
-  );
-  return {
-    ...request,
-    startsAt: new Date(newStartMs).toISOString(),
-    endsAt: new Date(newEndMs).toISOString(),
-  };
+export function listRemovedStops(edit: ItineraryEdit): ItineraryStop[] {
+  return 'stops' in edit ? edit.stops : [];
 }
 
 /** Returns the request that the itinerary stores after `edit`. */
@@ -82,7 +57,7 @@ function updateStoredRequest(
     case 'add':
       return widenRequestPeriod(request, edit.subject);
     default:
-      return { ...request, ...updateExclusions(request, [edit.subject]) };
+      return { ...request, ...updateExclusions(request, edit.stops) };
   }
 }
 
@@ -93,7 +68,7 @@ function splitKeptStops(
   currentTime: Date,
 ): { begunStops: ItineraryStop[]; laterStops: ItineraryStop[] } {
   const keptStops = stops.filter(
-    stop => edit.type === 'extend' || !isSameSubject(stop, edit.subject),
+    stop => !includesSubject(listRemovedStops(edit), stop),
   );
   return {
     begunStops: keptStops.filter(
@@ -105,24 +80,16 @@ function splitKeptStops(
   };
 }
 
-/** Moves the start of `request` to the end of `begunStops`. */
-function skipBegunStops(
-  request: ItineraryRequest,
-  begunStops: ItineraryStop[],
-): ItineraryRequest {
-  const startsAt = begunStops.at(-1)?.departsAt;
-  if (startsAt === undefined) {
-    return request;
+function getAdditionParams(
+  edit: ItineraryEdit,
+): Pick<ItineraryRequest, 'maxAddedStopCount' | 'replacedReasonCode'> {
+  if (edit.type !== 'swap') {
+    return { maxAddedStopCount: edit.type === 'extend' ? 1 : 0 };
   }
-  const endMs = Math.max(
-    Date.parse(request.endsAt),
-    Date.parse(startsAt) + MIN_ITINERARY_HOURS * HOUR_MS,
-  );
+  const { stops } = edit;
   return {
-    ...request,
-    ...begunStops.map(getSubjectPoint).filter(Boolean).at(-1),
-    startsAt,
-    endsAt: new Date(endMs).toISOString(),
+    maxAddedStopCount: stops.length,
+    replacedReasonCode: stops.length === 1 ? stops[0]?.reasonCode : undefined,
   };
 }
 
@@ -136,13 +103,11 @@ export function createEditRequest(
   const requiredSubjects =
     edit.type === 'add' ? [...laterStops, edit.subject] : laterStops;
   return {
-    ...skipBegunStops(request, begunStops),
+    ...skipElapsedTime(request, begunStops, laterStops, currentTime),
     ...updateExclusions(request, begunStops, requiredSubjects),
     requiredPlaceIds: listSubjectIds(requiredSubjects, 'place'),
     requiredEventIds: listSubjectIds(requiredSubjects, 'event'),
-    maxAddedStopCount: edit.type === 'swap' || edit.type === 'extend' ? 1 : 0,
-    replacedReasonCode:
-      edit.type === 'swap' ? edit.subject.reasonCode : undefined,
+    ...getAdditionParams(edit),
   };
 }
 
@@ -166,6 +131,7 @@ export function applyEditResponse(
   response: Itinerary,
 ): ItineraryDraft {
   const { begunStops } = splitKeptStops(draft, edit, currentTime);
+  const scheduledStops = toDraftStops(response);
   const namesById = new Map(
     draft.stops.map(stop => [getCurrentId(stop), getSubjectName(stop)]),
   );
@@ -174,10 +140,11 @@ export function applyEditResponse(
     request: updateStoredRequest(draft.request, edit),
     stops: [
       ...begunStops,
-      ...toDraftStops(response).map(stop =>
-        restoreWeatherProblem(stop, draft.stops),
-      ),
+      ...scheduledStops.map(stop => restoreWeatherProblem(stop, draft.stops)),
     ],
+    addedStops: scheduledStops.filter(
+      stop => !includesSubject(draft.stops, stop),
+    ),
     omittedStops: response.omittedStops.map(stop => ({
       ...stop,
       name: stop.name ?? namesById.get(stop.id) ?? null,

@@ -1,25 +1,13 @@
 import dayjs, { type ConfigType, type Dayjs } from 'dayjs';
 import { t } from 'i18next';
-import { en } from '../locales/en';
-import type {
-  ItineraryDraft,
-  ItineraryEdit,
-  ItineraryStop,
-  OmittedStop,
-} from '../types/itinerary.types';
-import { describeError, getErrorCode } from './error.utils';
+import type { ItineraryDraft, ItineraryStop } from '../types/itinerary.types';
 import { getLocalStartTime, getOuterStops } from './itinerary-draft.utils';
 import { isEvening } from './itinerary-period.utils';
-import {
-  getCurrentId,
-  getSubjectName,
-  includesSubject,
-} from './itinerary-stop.utils';
 import { formatDate, toLocalTime } from './time.utils';
-import { isKeyOf } from './type-guard.utils';
 
 /** A shorter wait before a stop is not mentioned. */
 const MIN_SPARE_MINUTES = 15;
+const TOTAL_STEP_MINUTES = 5;
 
 function formatDuration(totalMinutes: number): string {
   const hours = Math.floor(totalMinutes / 60);
@@ -68,7 +56,9 @@ export function listTotals(stops: ItineraryStop[]): string[] {
   const walkingMinutes = stops
     .filter(stop => stop.travelMode === 'walk')
     .reduce((sum, stop) => sum + stop.travelMinutes, 0);
-  const duration = formatDuration(walkingMinutes);
+  const duration = formatDuration(
+    Math.ceil(walkingMinutes / TOTAL_STEP_MINUTES) * TOTAL_STEP_MINUTES,
+  );
   return walkingMinutes > 0
     ? [stopCount, t('itinerary.walkingTotal', { duration })]
     : [stopCount];
@@ -109,58 +99,4 @@ export function listTravelLabels(
   return spareMinutes < MIN_SPARE_MINUTES
     ? [describeTravel(stop)]
     : [describeTravel(stop), t('itinerary.travel.spare', { duration })];
-}
-
-export function describeOmission({ name, reasonCode }: OmittedStop): string {
-  const key = isKeyOf(en.itinerary.omissions, reasonCode)
-    ? reasonCode
-    : 'other';
-  return t(`itinerary.omissions.${key}`, {
-    name: name ?? t('itinerary.unnamedPick'),
-  });
-}
-
-export function listWarnings({ warningCodes = [] }: ItineraryDraft): string[] {
-  return warningCodes
-    .filter(code => isKeyOf(en.itinerary.warnings, code))
-    .map(code => t(`itinerary.warnings.${code}`));
-}
-
-export function describeItineraryError(error: unknown): string {
-  const code = getErrorCode(error);
-  return isKeyOf(en.itinerary.errors, code)
-    ? t(`itinerary.errors.${code}`)
-    : describeError(error);
-}
-
-export function describeEditError(error: unknown): string {
-  return t('itinerary.edits.failed', { reason: describeItineraryError(error) });
-}
-
-/** An edit is not accepted if `result` lacks the stop that it was to add, or has no stop at all. */
-export function getEditOutcome(
-  draft: ItineraryDraft,
-  edit: ItineraryEdit,
-  result: ItineraryDraft,
-): { isAccepted: boolean; message: string } {
-  const changedSubject =
-    edit.type === 'remove'
-      ? edit.subject
-      : result.stops.find(stop => !includesSubject(draft.stops, stop));
-  if (changedSubject && result.stops.length > 0) {
-    const name = getSubjectName(changedSubject);
-    return {
-      isAccepted: true,
-      message: t(`itinerary.edits.done.${edit.type}`, { name }),
-    };
-  }
-  const omission =
-    edit.type === 'add' &&
-    result.omittedStops?.find(({ id }) => id === getCurrentId(edit.subject));
-  return {
-    isAccepted: false,
-    message: omission
-      ? describeOmission(omission)
-      : t(`itinerary.edits.rejected.${edit.type}`),
-  };
 }

@@ -50,7 +50,11 @@ export function ItineraryPage({
         {isSaved && query.error && (
           <CacheBanner error={query.error} updatedAt={query.dataUpdatedAt} />
         )}
-        <ItineraryNotices draft={draft} />
+        <ItineraryNotices
+          draft={draft}
+          isEditing={actions.pendingEdit !== undefined}
+          onEdit={actions.editItinerary}
+        />
         <Timeline
           draft={draft}
           pendingEdit={actions.pendingEdit}

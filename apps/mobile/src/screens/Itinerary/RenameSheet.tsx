@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { AppButton } from '../../components/AppButton';
 import { BottomSheet } from '../../components/BottomSheet';
 import { TextField } from '../../components/TextField';
-import { describeItineraryError } from '../../utils/itinerary-text.utils';
+import { describeItineraryError } from '../../utils/itinerary-message.utils';
 
 interface RenameSheetProps {
   initialName: string;

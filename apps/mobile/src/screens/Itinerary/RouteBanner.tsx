@@ -13,10 +13,12 @@ import { RADII, SPACING } from '../../constants/theme.constants';
 import { createThemedStyles } from '../../contexts/ThemeContext';
 import { useIsShortScreen } from '../../hooks/useIsShortScreen';
 import type { ItineraryDraft } from '../../types/itinerary.types';
+import { getOuterStops } from '../../utils/itinerary-draft.utils';
+import { ForecastBadge } from '../common/ForecastBadge';
 import { RouteMap } from '../common/RouteMap';
 
 export function useRouteBannerHeight(): number {
-  return useIsShortScreen() ? 200 : 272;
+  return useIsShortScreen() ? 216 : 288;
 }
 
 /** Not interactive, so that a drag scrolls the page. A tap opens the full map. */
@@ -39,11 +41,20 @@ export function RouteBanner({
         <RouteMap
           draft={draft}
           isInteractive={false}
-          insets={{ top: 0, bottom: HEADER_OVERLAP }}
+          insets={{ top: SPACING.lg, bottom: HEADER_OVERLAP }}
         />
       </View>
-      <View style={styles.expandIcon}>
-        <Icon icon={faExpand} color="accent" />
+      <View style={styles.overlay}>
+        {' '}
+        <View style={styles.expandIcon}>
+          <Icon icon={faExpand} color="accent" />
+        </View>
+        <ForecastBadge
+          request={draft.request}
+          utcOffsetMinutes={
+            getOuterStops(draft.stops).firstStop.utcOffsetMinutes
+          }
+        />
       </View>
     </Touchable>
   );
@@ -56,9 +67,14 @@ const useStyles = createThemedStyles(colors => ({
     backgroundColor: colors.mapLand,
   },
   map: { pointerEvents: 'none' },
+  overlay: {
+    flexDirection: 'row-reverse',
+    flexWrap: 'wrap',
+    alignItems: 'flex-start',
+    justifyContent: 'space-between',
+    padding: SPACING.sm,
+  },
   expandIcon: {
-    alignSelf: 'flex-end',
-    margin: SPACING.sm,
     padding: SPACING.sm,
     borderRadius: RADII.button,
     backgroundColor: colors.card,

@@ -1,12 +1,6 @@
-import { faArrowsRotate } from '@fortawesome/free-solid-svg-icons/faArrowsRotate';
-import { faDiamondTurnRight } from '@fortawesome/free-solid-svg-icons/faDiamondTurnRight';
-import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, View } from 'react-native';
 import { AppText } from '../../components/AppText';
-import { Icon } from '../../components/Icon';
-import { Touchable } from '../../components/Touchable';
 import {
   DISABLED_OPACITY,
   RADII,
@@ -14,7 +8,6 @@ import {
 } from '../../constants/theme.constants';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import { createThemedStyles, useAppTheme } from '../../contexts/ThemeContext';
-import { useIsNarrowScreen } from '../../hooks/useIsNarrowScreen';
 import { useOpenUrl } from '../../hooks/useOpenUrl';
 import type { ItineraryEdit, ItineraryStop } from '../../types/itinerary.types';
 import {
@@ -25,18 +18,14 @@ import {
   listStopProblems,
 } from '../../utils/itinerary-stop.utils';
 import { getDirectionsUrl } from '../../utils/link.utils';
+import { StopAction } from './StopAction';
 import { StopSummary } from './StopSummary';
 import { NODE_SIZE, TimelineRow } from './TimelineRow';
-
-const ACTION_STYLES = {
-  directions: { icon: faDiamondTurnRight, color: 'accent' },
-  swap: { icon: faArrowsRotate, color: 'accent' },
-  remove: { icon: faXmark, color: 'textMuted' },
-} as const;
 
 interface StopRowProps {
   stop: ItineraryStop;
   number: number;
+  isNew: boolean;
   isRemovable: boolean;
   isUpdating: boolean;
   onEdit(edit: ItineraryEdit): void;
@@ -45,6 +34,7 @@ interface StopRowProps {
 export function StopRow({
   stop,
   number,
+  isNew,
   isRemovable,
   isUpdating,
   onEdit,
@@ -80,12 +70,13 @@ export function StopRow({
         aria-busy={isUpdating}
         style={[
           styles.card,
+          isNew && styles.newCard,
           problem && { borderColor: colors[problem.tone] },
           isUpdating && styles.updatingCard,
         ]}
       >
         <View style={styles.summary}>
-          <StopSummary stop={stop} />
+          <StopSummary stop={stop} isNew={isNew} />
         </View>
         <View style={styles.actions}>
           {point && (
@@ -103,48 +94,19 @@ export function StopRow({
             <StopAction
               action="swap"
               stopName={name}
-              onPress={() => onEdit({ type: 'swap', subject: stop })}
+              onPress={() => onEdit({ type: 'swap', stops: [stop] })}
             />
           )}
           {!hasEnded && isRemovable && (
             <StopAction
               action="remove"
               stopName={name}
-              onPress={() => onEdit({ type: 'remove', subject: stop })}
+              onPress={() => onEdit({ type: 'remove', stops: [stop] })}
             />
           )}
         </View>
       </View>
     </TimelineRow>
-  );
-}
-
-interface StopActionProps {
-  action: keyof typeof ACTION_STYLES;
-  stopName: string;
-  onPress(): void;
-}
-
-function StopAction({
-  action,
-  stopName,
-  onPress,
-}: StopActionProps): ReactElement {
-  const { t } = useTranslation();
-  const styles = useStyles();
-  const isNarrowScreen = useIsNarrowScreen();
-  const { icon, color } = ACTION_STYLES[action];
-  return (
-    <Touchable
-      label={t(`itinerary.stop.${action}Label`, { name: stopName })}
-      onPress={onPress}
-      style={styles.action}
-    >
-      {!isNarrowScreen && <Icon icon={icon} size={13} color={color} />}
-      <AppText variant="compactLabel" color={color}>
-        {t(`itinerary.stop.${action}`)}
-      </AppText>
-    </Touchable>
   );
 }
 
@@ -165,6 +127,7 @@ const useStyles = createThemedStyles(colors => ({
     borderColor: colors.divider,
     backgroundColor: colors.card,
   },
+  newCard: { borderColor: colors.accent },
   updatingCard: { opacity: DISABLED_OPACITY },
   summary: { padding: SPACING.md, paddingBottom: 0 },
   actions: {
@@ -174,5 +137,4 @@ const useStyles = createThemedStyles(colors => ({
     minHeight: SPACING.md,
     paddingHorizontal: SPACING.md,
   },
-  action: { flexDirection: 'row', alignItems: 'center', gap: 6 },
 }));

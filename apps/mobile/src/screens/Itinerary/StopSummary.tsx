@@ -22,12 +22,18 @@ import {
 } from '../../utils/itinerary-stop.utils';
 import { formatVisitTime } from '../../utils/itinerary-text.utils';
 
+interface StopSummaryProps {
+  stop: ItineraryStop;
+  /** True if the last edit added it. */
+  isNew?: boolean;
+}
+
 /** Opens the page of the stop's place or event, if that is still listed. */
-export function StopSummary({ stop }: { stop: ItineraryStop }): ReactElement {
+export function StopSummary({ stop, isNew }: StopSummaryProps): ReactElement {
   const { t } = useTranslation();
   const currentTime = useCurrentTime();
   const isLargeText = useIsLargeText();
-  const tileSize = useIsNarrowScreen() ? 48 : 72;
+  const tileSize = useIsNarrowScreen() ? 48 : 64;
   const openPlace = useOpenPlace();
   const openEvent = useOpenEvent();
 
@@ -39,6 +45,9 @@ export function StopSummary({ stop }: { stop: ItineraryStop }): ReactElement {
   const timeFacts: Fact[] = [{ label: formatVisitTime(stop), color: 'text' }];
   if (isCurrentStop(stop, currentTime)) {
     timeFacts.push({ label: t('itinerary.stop.current'), color: 'success' });
+  }
+  if (isNew) {
+    timeFacts.push({ label: t('itinerary.stop.new'), color: 'accent' });
   }
   const label = [
     name,
@@ -94,7 +103,7 @@ export function StopSummary({ stop }: { stop: ItineraryStop }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  summary: { gap: SPACING.xs },
+  summary: { gap: 6 },
   columns: { flexDirection: 'row', gap: SPACING.md },
   texts: { flex: 1, gap: 2 },
   notes: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.xs },

@@ -16,6 +16,8 @@ import {
   getOuterStops,
   hasItineraryEnded,
 } from '../../utils/itinerary-draft.utils';
+import { listRemovedStops } from '../../utils/itinerary-edit.utils';
+import { includesSubject } from '../../utils/itinerary-stop.utils';
 import { formatStopTime } from '../../utils/itinerary-text.utils';
 import { StopRow } from './StopRow';
 import { TimelineRow } from './TimelineRow';
@@ -33,10 +35,9 @@ export function Timeline({
   onEdit,
 }: TimelineProps): ReactElement {
   const { t } = useTranslation();
-  const { stops } = draft;
+  const { stops, addedStops = [] } = draft;
   const { lastStop } = getOuterStops(stops);
-  const pendingStopId =
-    pendingEdit?.type === 'extend' ? undefined : pendingEdit?.subject.id;
+  const pendingStops = pendingEdit ? listRemovedStops(pendingEdit) : [];
   const hasEnded = hasItineraryEnded(draft, useCurrentTime());
   return (
     <>
@@ -48,7 +49,8 @@ export function Timeline({
               stop={stop}
               number={index + 1}
               isRemovable={stops.length > 1}
-              isUpdating={stop.id === pendingStopId}
+              isNew={includesSubject(addedStops, stop)}
+              isUpdating={includesSubject(pendingStops, stop)}
               onEdit={onEdit}
             />
           </Fragment>

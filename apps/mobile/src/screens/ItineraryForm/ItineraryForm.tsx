@@ -1,6 +1,7 @@
 import type { LocationInfo, PlaceCategoryId } from '@cityvane/shared';
 import { faForward } from '@fortawesome/free-solid-svg-icons/faForward';
 import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
+import { faThumbtack } from '@fortawesome/free-solid-svg-icons/faThumbtack';
 import { faWheelchair } from '@fortawesome/free-solid-svg-icons/faWheelchair';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -17,6 +18,9 @@ import { PLACE_CATEGORY_STYLES } from '../../constants/place-category.constants'
 import { SPACING } from '../../constants/theme.constants';
 import type { SearchPoint } from '../../hooks/useSearchPoint';
 import type { ItinerarySeed } from '../../types/itinerary.types';
+import { getSubjectName } from '../../utils/itinerary-stop.utils';
+import { getUtcOffsetMinutes } from '../../utils/time.utils';
+import { ForecastBadge } from '../common/ForecastBadge';
 import { FormSection } from './FormSection';
 import { useItineraryForm } from './hooks/useItineraryForm';
 import { PeriodFields } from './PeriodFields';
@@ -37,7 +41,9 @@ export function ItineraryForm({
   const { t } = useTranslation();
   const cityName = location.cityName ?? t('itinerary.form.unknownCity');
   const form = useItineraryForm(seed, point, location, cityName);
-  const { values, updateValues } = form;
+  const { values, request, updateValues } = form;
+  const { excludedPlaceIds = [], excludedEventIds = [] } = request;
+  const excludedCount = excludedPlaceIds.length + excludedEventIds.length;
 
   function setInterest(categoryId: PlaceCategoryId, isOn: boolean): void {
     const otherIds = values.categoryIds.filter(id => id !== categoryId);
@@ -56,17 +62,34 @@ export function ItineraryForm({
           neighbourhoodName={location.neighbourhoodName}
           isSearchPoint={seed.startPoint === undefined}
         />
-        {form.excludedCount > 0 && (
+        {seed.subject && (
+          <Banner
+            icon={faThumbtack}
+            tone="accent"
+            message={t('itinerary.form.seed', {
+              name: getSubjectName(seed.subject),
+            })}
+          />
+        )}
+        {excludedCount > 0 && (
           <Banner
             icon={faForward}
             tone="accent"
             message={t('itinerary.form.excluded', {
-              count: form.excludedCount,
+              count: excludedCount,
               city: cityName,
             })}
           />
         )}
-        <FormSection title={t('itinerary.form.time', { city: cityName })}>
+        <FormSection
+          title={t('itinerary.form.time')}
+          accessory={
+            <ForecastBadge
+              request={request}
+              utcOffsetMinutes={getUtcOffsetMinutes(location, request.startsAt)}
+            />
+          }
+        >
           <PeriodFields
             period={values.period}
             location={location}

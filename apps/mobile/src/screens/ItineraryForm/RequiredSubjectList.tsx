@@ -19,7 +19,7 @@ const COLLAPSED_ROW_COUNT = 4;
 interface RequiredSubjectListProps {
   cityKey: string | null;
   cityName: string;
-  /** Listed first, whether or not it is saved. */
+  /** It is always required, so it has no checkbox. */
   seedSubject: StopSubject | undefined;
   values: ItineraryFormValues;
   onChange(changes: Partial<ItineraryFormValues>): void;
@@ -36,12 +36,12 @@ export function RequiredSubjectList({
   const savedSubjects = useSavedSubjects(cityKey, period.day);
   const [isExpanded, setExpanded] = useState(false);
   // A checked event stays listed when another day is chosen.
-  const subjects = [seedSubject ?? [], savedSubjects, requiredSubjects]
-    .flat()
-    .filter(
-      (subject, index, all) =>
-        index === all.findIndex(other => isSameSubject(other, subject)),
-    );
+  const subjects = [
+    ...savedSubjects,
+    ...requiredSubjects.filter(
+      subject => !includesSubject(savedSubjects, subject),
+    ),
+  ].filter(subject => !seedSubject || !isSameSubject(subject, seedSubject));
   const shownSubjects = subjects.filter(
     (subject, index) =>
       isExpanded ||

@@ -26,7 +26,8 @@ export function StartPointCard({
   const { t } = useTranslation();
   const navigation = useNavigation();
   const isDevice = point.source === 'device';
-  const name = point.label ?? neighbourhoodName ?? cityName;
+  const name =
+    point.label ?? [neighbourhoodName, cityName].filter(Boolean).join(', ');
   return (
     <Card style={styles.card}>
       <InfoRow

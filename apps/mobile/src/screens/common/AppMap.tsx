@@ -7,6 +7,7 @@ import type { MapMarker, MapProps, Size } from '../../types/map.types';
 import {
   canSplitCluster,
   clusterMarkers,
+  spreadStops,
   toClusterMarker,
   type MarkerCluster,
 } from '../../utils/map-cluster.utils';
@@ -32,7 +33,7 @@ type ForwardedProps = Pick<
 
 interface AppMapProps extends Partial<ForwardedProps> {
   focus: MapFocus;
-  /** Joined by a line, and never clustered. */
+  /** Joined by a line. They are moved apart, never clustered. */
   stops?: MapMarker[];
   /** `markers` are hidden from this zoom on. */
   markerZoomLimit?: number;
@@ -94,7 +95,7 @@ function MeasuredMap({
       region.zoom < markerZoomLimit ? markers : [],
       region.zoom,
     ),
-    ...stops.map((stop): MarkerCluster => [stop]),
+    ...spreadStops(stops, region.zoom).map((stop): MarkerCluster => [stop]),
   ];
 
   function handleMarkerPress(markerId: string): void {

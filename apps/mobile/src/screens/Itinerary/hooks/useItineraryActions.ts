@@ -12,7 +12,7 @@ import {
   describeEditError,
   describeItineraryError,
   getEditOutcome,
-} from '../../../utils/itinerary-text.utils';
+} from '../../../utils/itinerary-message.utils';
 import type { ItineraryDraftState } from './useItineraryDraft';
 
 interface ItineraryActions {
@@ -50,7 +50,7 @@ export function useItineraryActions(
   }
 
   function applyResult(edit: ItineraryEdit, result: ItineraryDraft): void {
-    const { isAccepted, message } = getEditOutcome(draft, edit, result);
+    const { isAccepted, message } = getEditOutcome(edit, result);
     if (isAccepted) {
       const undoEdit = draftState.replaceDraft(result);
       showToast({

@@ -9,7 +9,10 @@ import { useSavedItineraries } from '../../../hooks/queries/useSavedItineraries'
 import { useIgnoreDoubleTap } from '../../../hooks/useIgnoreDoubleTap';
 import { useRequirePremium } from '../../../hooks/useRequirePremium';
 import { useAppSelector } from '../../../store/store.hooks';
-import type { ItinerarySeed } from '../../../types/itinerary.types';
+import type {
+  ItineraryRequest,
+  ItinerarySeed,
+} from '../../../types/itinerary.types';
 import type { Itinerary } from '../../../types/response.types';
 import { toDraftStops } from '../../../utils/itinerary-draft.utils';
 import {
@@ -21,14 +24,13 @@ import {
 import {
   describeItineraryError,
   describeOmission,
-  getDefaultName,
-} from '../../../utils/itinerary-text.utils';
+} from '../../../utils/itinerary-message.utils';
+import { getDefaultName } from '../../../utils/itinerary-text.utils';
 import { toLocationTime } from '../../../utils/time.utils';
 
 interface ItineraryFormState {
   values: ItineraryFormValues;
-  /** The number of stops that other itineraries already cover. */
-  excludedCount: number;
+  request: ItineraryRequest;
   errorMessage: string | null;
   isSubmitting: boolean;
   updateValues(changes: Partial<ItineraryFormValues>): void;
@@ -97,9 +99,7 @@ export function useItineraryForm(
 
   return {
     values,
-    excludedCount:
-      (request.excludedPlaceIds?.length ?? 0) +
-      (request.excludedEventIds?.length ?? 0),
+    request,
     errorMessage,
     isSubmitting: isPending,
     updateValues: changes => {

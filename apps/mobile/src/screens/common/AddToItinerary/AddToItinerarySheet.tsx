@@ -17,9 +17,9 @@ import type {
 import { includesSubject } from '../../../utils/itinerary-stop.utils';
 import {
   describeEditError,
-  formatItinerarySummary,
   getEditOutcome,
-} from '../../../utils/itinerary-text.utils';
+} from '../../../utils/itinerary-message.utils';
+import { formatItinerarySummary } from '../../../utils/itinerary-text.utils';
 
 interface AddToItinerarySheetProps {
   subject: StopSubject;
@@ -44,8 +44,8 @@ export function AddToItinerarySheet({
   const [closeRequest, setCloseRequest] = useState<{ nextAction?(): void }>();
   const edit = { type: 'add', subject } as const;
 
-  function openResult(draft: ItineraryDraft, result: ItineraryDraft): void {
-    const { isAccepted, message } = getEditOutcome(draft, edit, result);
+  function openResult(result: ItineraryDraft): void {
+    const { isAccepted, message } = getEditOutcome(edit, result);
     if (!isAccepted) {
       setErrorMessage(message);
       return;
@@ -53,7 +53,7 @@ export function AddToItinerarySheet({
     setCloseRequest({
       nextAction: () => {
         navigation.navigate('Itinerary', {
-          itineraryId: draft.id,
+          itineraryId: result.id,
           draft: result,
         });
         showToast({ message });
@@ -72,7 +72,7 @@ export function AddToItinerarySheet({
       mutation.mutate(
         { draft, edit },
         {
-          onSuccess: result => openResult(draft, result),
+          onSuccess: openResult,
           onError: error => setErrorMessage(describeEditError(error)),
         },
       );
