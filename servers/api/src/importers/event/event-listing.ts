@@ -60,7 +60,8 @@ function findNoticeReason(event: CategorizedEvent): string | null {
   const segments = splitTitle(event.title);
   const isTicketed = (priceText ?? FREE_PRICE_TEXT) !== FREE_PRICE_TEXT;
   const isUncategorized = categoryId === 'other';
-  const isBareTitle = segments.length === 1 && !PERFORMANCE_CATEGORY_IDS.includes(categoryId);
+  const isBareTitle =
+    segments.length === 1 && !PERFORMANCE_CATEGORY_IDS.includes(categoryId);
   const conditions = {
     uncategorized: !isTicketed && isUncategorized,
     bareTitle: !isTicketed && (isUncategorized || isBareTitle),

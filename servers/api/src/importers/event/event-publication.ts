@@ -7,6 +7,7 @@ import {
 import { retireEvents } from './event-history';
 import { locateEvents } from './event-location';
 import { mergeEvents } from './event-merge';
+import { categorizeByVenue } from './venue-category';
 import { loadVenueRecords } from './venue-records';
 
 /** Rebuilds the city's `events` rows from its sources' records and its current places. */
@@ -23,7 +24,7 @@ export async function publishCityEvents(
   const venues =
     records.length > 0 && (await loadVenueRecords(transaction, city, records));
   const events = venues
-    ? mergeEvents(city, locateEvents(records, city, venues))
+    ? mergeEvents(city, categorizeByVenue(locateEvents(records, city, venues)))
     : [];
   await retireEvents({ transaction, city, now }, events);
   await replaceCityEvents(transaction, cityKey, events);
