@@ -50,16 +50,23 @@ describe("a card's save button", () => {
     expect(screen.getByRole('button', { name: REMOVE_LABEL })).toBeVisible();
   });
 
-  test('changes back and gives the reason after a failure', async () => {
-    await renderEvents({
-      routes: { [SAVE_ROUTE]: createErrorResponse(409, 'saved_event_limit') },
-    });
+  test.each([
+    [409, 'saved_event_limit', /Your Saved list is full/],
+    [404, 'event_not_found', /no longer listed/],
+    [404, 'route_not_found', /isn't available yet/],
+  ])(
+    'changes back and gives the reason after %s %s',
+    async (status, code, expectedText) => {
+      await renderEvents({
+        routes: { [SAVE_ROUTE]: createErrorResponse(status, code) },
+      });
 
-    await pressControl('Save String Quartet');
+      await pressControl('Save String Quartet');
 
-    expect(screen.getByText(/Your Saved list is full/)).toBeVisible();
-    expect(screen.queryByRole('button', { name: REMOVE_LABEL })).toBeNull();
-  });
+      expect(screen.getByText(expectedText)).toBeVisible();
+      expect(screen.queryByRole('button', { name: REMOVE_LABEL })).toBeNull();
+    },
+  );
 
   test('removes an event by the id that it was saved with', async () => {
     const event = buildEvent({ id: 'event-2' });

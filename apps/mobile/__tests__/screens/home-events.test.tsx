@@ -22,7 +22,7 @@ function renderFreeHome(upcomingEventCount) {
   });
 }
 
-test('On today has three events, those that have not begun first', async () => {
+test('On today has three events, preferring those that have not begun', async () => {
   const startsAt = '2027-02-03T06:00:00+01:00';
   await renderHome([
     buildEvent({ id: 'market', title: 'Market', startsAt }),
@@ -31,7 +31,17 @@ test('On today has three events, those that have not begun first', async () => {
     buildEvent({ id: 'opera', title: 'Opera' }),
   ]);
 
-  expect(getCardTitles()).toEqual(['Quiz', 'Opera', 'Market']);
+  expect(getCardTitles()).toEqual(['Market', 'Quiz', 'Opera']);
+});
+
+test('On today prefers the nearest events', async () => {
+  await renderHome([
+    buildEvent({ id: 'talk', title: 'Talk', isLocationExact: false }),
+    buildEvent({ id: 'hike', title: 'Hike', lat: 48.3 }),
+    ...['Fair', 'Quiz', 'Opera'].map(title => buildEvent({ id: title, title })),
+  ]);
+
+  expect(getCardTitles()).toEqual(['Fair', 'Quiz', 'Opera']);
 });
 
 test('All events opens the Events tab', async () => {

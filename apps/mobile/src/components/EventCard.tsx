@@ -1,10 +1,12 @@
+import { UNKNOWN_PRICE_TEXT } from '@cityvane/shared';
 import { memo, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { EVENT_CATEGORY_STYLES } from '../constants/event-category.constants';
-import { SPACING } from '../constants/theme.constants';
+import { SPACING, type ColorName } from '../constants/theme.constants';
 import { useEventDistance } from '../hooks/useEventDistance';
 import { useIsLargeText } from '../hooks/useIsLargeText';
+import { useIsNarrowScreen } from '../hooks/useIsNarrowScreen';
 import type { CityEvent } from '../types/response.types';
 import { getDisplayCategoryId } from '../utils/event-category.utils';
 import { listVenueLines } from '../utils/event-export.utils';
@@ -31,6 +33,13 @@ interface EventCardProps {
   onPress(eventId: string): void;
 }
 
+function getPriceColor({ isFree, priceText }: CityEvent): ColorName {
+  if (isFree) {
+    return 'success';
+  }
+  return priceText === UNKNOWN_PRICE_TEXT ? 'textMuted' : 'text';
+}
+
 export const EventCard = memo(function EventCard({
   event,
   hasStarted,
@@ -42,6 +51,7 @@ export const EventCard = memo(function EventCard({
 }: EventCardProps): ReactElement {
   const { t } = useTranslation();
   const isLargeText = useIsLargeText();
+  const isNarrowScreen = useIsNarrowScreen();
   const distance = useEventDistance(event);
   const { title, priceText, sourceName } = event;
   const categoryId = getDisplayCategoryId(event);
@@ -64,6 +74,7 @@ export const EventCard = memo(function EventCard({
   // Large text stacks the columns and wraps every line.
   const columnsStyle = !isLargeText && styles.columns;
   const maxLineCount = isLargeText ? undefined : 1;
+  const maxTitleLineCount = isNarrowScreen ? 3 : 2;
 
   return (
     <Frame style={[styles.frame, isEmbedded && styles.embeddedFrame]}>
@@ -83,7 +94,7 @@ export const EventCard = memo(function EventCard({
             )}
             <AppText
               variant="label"
-              numberOfLines={isLargeText ? undefined : 2}
+              numberOfLines={isLargeText ? undefined : maxTitleLineCount}
             >
               {title}
             </AppText>
@@ -106,10 +117,16 @@ export const EventCard = memo(function EventCard({
             </AppText>
             {distance && <AppText variant="compactLabel">{distance}</AppText>}
           </View>
-          <View style={columnsStyle}>
+          <View
+            style={[
+              columnsStyle,
+              styles.footer,
+              isNarrowScreen && styles.wrapping,
+            ]}
+          >
             <AppText
               variant={event.isFree ? 'compactLabel' : 'caption'}
-              color={event.isFree ? 'success' : 'text'}
+              color={getPriceColor(event)}
               style={!isLargeText && styles.price}
             >
               {priceText}
@@ -118,7 +135,7 @@ export const EventCard = memo(function EventCard({
               variant="caption"
               color="textMuted"
               numberOfLines={maxLineCount}
-              style={!isLargeText && styles.source}
+              style={styles.source}
             >
               {sourceName}
             </AppText>
@@ -133,12 +150,14 @@ export const EventCard = memo(function EventCard({
 const styles = StyleSheet.create({
   frame: { padding: 0 },
   embeddedFrame: { marginHorizontal: -SPACING.md },
-  target: { gap: SPACING.md, padding: SPACING.md },
-  columns: { flexDirection: 'row', gap: SPACING.sm },
+  target: { rowGap: SPACING.md, columnGap: SPACING.md, padding: SPACING.md },
+  columns: { flexDirection: 'row', columnGap: SPACING.sm },
   column: { flex: 1 },
   besideButton: { marginRight: SPACING.lg + SPACING.xs, marginBottom: 2 },
   status: { alignItems: 'flex-start', marginBottom: SPACING.xs },
+  footer: { justifyContent: 'space-between' },
+  wrapping: { flexDirection: 'row', flexWrap: 'wrap' },
   price: { maxWidth: '60%' },
-  source: { flex: 1, textAlign: 'right' },
+  source: { flexShrink: 1 },
   trailing: { position: 'absolute', top: 0, right: 0 },
 });

@@ -1,6 +1,8 @@
 import {
   EVENT_WINDOWS,
+  getDistanceM,
   getWindowRange,
+  type Coordinates,
   type EventQueryWindow,
   type EventWindow,
 } from '@cityvane/shared';
@@ -58,14 +60,30 @@ export function groupEventsByDay(
   return items;
 }
 
-/** Returns the events that have not ended, with those that can be seen from their start first. */
-export function listNextEvents(events: CityEvent[], time: Date): CityEvent[] {
-  return events
+/** Selects the nearest events, preferring those that have not begun. The result keeps the order of `events`. */
+export function selectNearestEvents(
+  events: CityEvent[],
+  point: Coordinates,
+  time: Date,
+  maxCount: number,
+): CityEvent[] {
+  const selectedEvents = events
     .filter(event => !hasEventEnded(event, time))
+    .map(event => ({
+      event,
+      hasStarted: hasEventStarted(event, time),
+      distanceM: event.isLocationExact
+        ? getDistanceM(point, event)
+        : Number.MAX_SAFE_INTEGER,
+    }))
     .sort(
       (a, b) =>
-        Number(hasEventStarted(a, time)) - Number(hasEventStarted(b, time)),
-    );
+        Number(a.hasStarted) - Number(b.hasStarted) ||
+        a.distanceM - b.distanceM,
+    )
+    .slice(0, maxCount)
+    .map(({ event }) => event);
+  return events.filter(event => selectedEvents.includes(event));
 }
 
 /** Returns the first tab that starts earlier or ends later: on a Sunday the week adds nothing to the day. */

@@ -18,11 +18,18 @@ import type { HttpClient } from '../../services/http-client';
 import type { CityEvent, SavedEvent } from '../../types/response.types';
 import { getErrorCode } from '../../utils/error.utils';
 import { findSavedEvent } from '../../utils/saved-event.utils';
+import { isKeyOf } from '../../utils/type-guard.utils';
 import { useShowError } from '../useShowError';
 import { useIsSignedIn } from './useAccount';
 
 /** The key of both the query and the mutation. */
 const SAVED_EVENTS_KEY = ['savedEvents'];
+
+const FAILURE_MESSAGE_KEYS = {
+  saved_event_limit: 'events.saving.limitReached',
+  event_not_found: 'events.saving.unlisted',
+  route_not_found: 'events.saving.unavailable',
+} as const;
 
 interface SavedStateChange {
   /** To remove a saved event, either its `snapshot` or its `event`. */
@@ -119,9 +126,13 @@ export function useSetEventSaved(): UseMutationResult<
       );
       queryClient.invalidateQueries({ queryKey: SAVED_EVENTS_KEY });
     },
-    onError: error =>
-      getErrorCode(error) === 'saved_event_limit'
-        ? showToast({ message: t('events.saving.limitReached') })
-        : showError(error),
+    onError: error => {
+      const code = getErrorCode(error);
+      if (isKeyOf(FAILURE_MESSAGE_KEYS, code)) {
+        showToast({ message: t(FAILURE_MESSAGE_KEYS[code]) });
+      } else {
+        showError(error);
+      }
+    },
   });
 }

@@ -18,7 +18,7 @@ export function EventCategoryChips({
   categoriesQuery: { data: counts, isPending },
   category,
   onSelect,
-}: EventCategoryChipsProps): ReactElement {
+}: EventCategoryChipsProps): ReactElement | null {
   const { t } = useTranslation();
 
   function isListed(id: EventCategoryId): boolean {
@@ -28,6 +28,9 @@ export function EventCategoryChips({
     return counts ? counts.some(count => count.id === id) : !isPending;
   }
 
+  if (counts?.length === 0 && category === null) {
+    return null;
+  }
   return (
     <ChipSelector
       isCompact

@@ -107,7 +107,7 @@ export function HomeContent({
         onSeeAll={() => openList(query.category ?? null)}
       />
       <TopSightsSection sights={sightsResult.sights} />
-      <TodayEventsSection location={location} />
+      <TodayEventsSection point={point} location={location} />
       <ItineraryCard cityKey={location.cityKey} />
     </ScreenScrollView>
   );

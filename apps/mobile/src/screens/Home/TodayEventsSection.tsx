@@ -1,3 +1,4 @@
+import type { Coordinates } from '@cityvane/shared';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -9,7 +10,7 @@ import { useEvents } from '../../hooks/queries/useEvents';
 import { useSavedEvents } from '../../hooks/queries/useSavedEvents';
 import { useReferenceTime } from '../../hooks/useReferenceTime';
 import { useWindowTimes } from '../../hooks/useWindowTimes';
-import { listNextEvents } from '../../utils/event-list.utils';
+import { selectNearestEvents } from '../../utils/event-list.utils';
 import { EventCards } from '../common/EventCards';
 import type { CoveredLocation } from '../common/SearchPointGate';
 import { LockedEventsSection } from './LockedEventsSection';
@@ -17,25 +18,27 @@ import { LockedEventsSection } from './LockedEventsSection';
 const MAX_EVENT_COUNT = 3;
 
 interface TodayEventsSectionProps {
+  point: Coordinates;
   location: CoveredLocation;
 }
 
-export function TodayEventsSection({
-  location,
-}: TodayEventsSectionProps): ReactElement | null {
+export function TodayEventsSection(
+  props: TodayEventsSectionProps,
+): ReactElement | null {
   const isSignedIn = useIsSignedIn();
   const { data: account } = useAccount();
   if (isSignedIn && !account) {
     return null;
   }
   return account?.isPremium ? (
-    <TodayEvents location={location} />
+    <TodayEvents {...props} />
   ) : (
     <LockedEventsSection />
   );
 }
 
 function TodayEvents({
+  point,
   location,
 }: TodayEventsSectionProps): ReactElement | null {
   const { t } = useTranslation();
@@ -50,7 +53,7 @@ function TodayEvents({
   // The save buttons would request this only after the events have arrived.
   useSavedEvents();
 
-  const events = listNextEvents(data, startTime).slice(0, MAX_EVENT_COUNT);
+  const events = selectNearestEvents(data, point, startTime, MAX_EVENT_COUNT);
   if (events.length === 0) {
     return null;
   }

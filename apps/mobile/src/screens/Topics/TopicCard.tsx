@@ -36,7 +36,9 @@ export function TopicCard({
       style={[styles.card, isSelected && styles.selectedCard]}
     >
       <IconTile {...EVENT_CATEGORY_STYLES[categoryId]} size={32} />
-      <AppText variant="label">{label}</AppText>
+      <AppText variant="label" style={styles.label}>
+        {label}
+      </AppText>
       {isSelected && (
         <View style={styles.checkMark}>
           <Icon icon={faCheck} size={11} color="onAccent" />
@@ -50,12 +52,11 @@ const useStyles = createThemedStyles(colors => ({
   card: {
     flexGrow: 1,
     flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignContent: 'center',
     alignItems: 'center',
     gap: SPACING.sm,
     minHeight: MIN_HEIGHTS.settingsRow,
-    padding: SPACING.sm,
+    padding: SPACING.xs,
+    paddingLeft: SPACING.sm,
     borderRadius: RADII.chip,
     borderWidth: 1,
     borderColor: colors.divider,
@@ -63,10 +64,12 @@ const useStyles = createThemedStyles(colors => ({
   },
   // The padding offsets the wider border, so that the content does not move.
   selectedCard: {
-    padding: SPACING.sm - 1,
+    padding: SPACING.xs - 1,
+    paddingLeft: SPACING.sm - 1,
     borderWidth: 2,
     borderColor: colors.accent,
   },
+  label: { flex: 1 },
   checkMark: {
     position: 'absolute',
     top: -6,

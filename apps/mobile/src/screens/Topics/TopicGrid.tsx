@@ -1,11 +1,13 @@
 import { EVENT_CATEGORY_IDS, type EventCategoryId } from '@cityvane/shared';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Skeleton, SkeletonBlock } from '../../components/Skeleton';
 import { MIN_HEIGHTS, RADII, SPACING } from '../../constants/theme.constants';
-import { useIsLargeText } from '../../hooks/useIsLargeText';
 import type { Received } from '../../types/response.types';
 import { TopicCard } from './TopicCard';
+
+/** In a narrower window, "Exhibitions" would break inside the word. */
+const MIN_TWO_COLUMN_WIDTH = 320;
 
 interface TopicGridProps {
   selectedIds: Received<EventCategoryId>[];
@@ -16,7 +18,8 @@ export function TopicGrid({
   selectedIds,
   onChange,
 }: TopicGridProps): ReactElement {
-  const isLargeText = useIsLargeText();
+  const { width, fontScale } = useWindowDimensions();
+  const isSingleColumn = width < MIN_TWO_COLUMN_WIDTH * fontScale;
 
   function toggleTopic(categoryId: EventCategoryId): void {
     onChange(
@@ -29,7 +32,7 @@ export function TopicGrid({
   return (
     <View style={styles.grid}>
       {EVENT_CATEGORY_IDS.map(id => (
-        <View key={id} style={[styles.cell, isLargeText && styles.wideCell]}>
+        <View key={id} style={[styles.cell, isSingleColumn && styles.wideCell]}>
           <TopicCard
             categoryId={id}
             isSelected={selectedIds.includes(id)}
@@ -62,7 +65,7 @@ export function TopicGridSkeleton(): ReactElement {
 
 const styles = StyleSheet.create({
   grid: { flexDirection: 'row', flexWrap: 'wrap', margin: -SPACING.xs },
-  cell: { width: '50%', padding: SPACING.xs },
+  cell: { flexGrow: 1, width: '50%', padding: SPACING.xs },
   wideCell: { width: '100%' },
   skeleton: { gap: SPACING.gutter },
 });

@@ -1,6 +1,7 @@
 import {
   FREE_PRICE_TEXT,
   getDistanceM,
+  UNKNOWN_PRICE_TEXT,
   type CityEvent,
   type Coordinates,
 } from '@cityvane/shared';
@@ -47,7 +48,7 @@ export function toCityEvent(
       timezone,
     ),
     distanceM: null,
-    priceText: row.priceText ?? 'Price not listed',
+    priceText: row.priceText ?? UNKNOWN_PRICE_TEXT,
     isFree: row.priceText === FREE_PRICE_TEXT,
     imageUrl: row.imageId && getPhotoUrl(publicUrl, row.imageId),
   };
