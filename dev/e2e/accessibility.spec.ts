@@ -66,8 +66,31 @@ test.describe('every control has a role, a name and a 48-point target', () => {
     await openTab(page, 'Events');
     await expectAccessibleControls(page, 'Design and Print Fair');
 
-    await pressButton(page, /^Design and Print Fair/);
+    await pressButton(page, /^Strings by Candlelight/);
     await expectAccessibleControls(page, 'Add to calendar');
+  });
+
+  test("in the event search and the calendar's day picker", async ({
+    app,
+    page,
+  }) => {
+    await app.launchApp({ login: 'premium' });
+    await openTab(page, 'Events');
+    await pressButton(page, 'Search events');
+    await page.getByRole('searchbox').fill('polka');
+    await expectAccessibleControls(page, 'No events found');
+
+    await page.getByRole('searchbox').fill('weather vanes');
+    await pressButton(page, /^Which Way the Wind Blows/);
+    await pressButton(page, 'Add to calendar');
+    await expectAccessibleControls(page, 'Which day?');
+  });
+
+  test('in Your week', async ({ app, page }) => {
+    await app.launchApp({ login: 'premium' });
+    await openTab(page, 'Events');
+    await pressButton(page, 'Your week');
+    await expectAccessibleControls(page, 'Choose topics');
   });
 
   test('in Topics', async ({ app, page }) => {

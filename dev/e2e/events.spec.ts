@@ -1,6 +1,6 @@
 import { expect, test } from './support/fixtures';
 
-const EVENT_TITLE = 'Strings by Candlelight';
+const CARD_NAME = /^Strings by Candlelight/;
 
 test.beforeEach(async ({ app, page }) => {
   await app.launchApp({ login: 'premium' });
@@ -12,7 +12,7 @@ test.beforeEach(async ({ app, page }) => {
 test('acceptance 8: a card shows venue, time, price and source name', async ({
   page,
 }) => {
-  const card = page.getByRole('button', { name: EVENT_TITLE });
+  const card = page.getByRole('button', { name: CARD_NAME });
 
   for (const text of [
     'Konzertsaal Aurora',
@@ -28,7 +28,7 @@ test('acceptance 8: View source opens the browser', async ({
   context,
   page,
 }) => {
-  await page.getByRole('button', { name: EVENT_TITLE }).click();
+  await page.getByRole('button', { name: CARD_NAME }).click();
 
   const browserPage = context.waitForEvent('page');
   await page.getByRole('button', { name: 'View source' }).click();
@@ -41,7 +41,7 @@ test('acceptance 8: View source opens the browser', async ({
 test("an event's page lists three places that stay open after it", async ({
   page,
 }) => {
-  await page.getByRole('button', { name: EVENT_TITLE }).click();
+  await page.getByRole('button', { name: CARD_NAME }).click();
 
   await expect(page.getByText('stay open after 21:30')).toBeVisible();
   await expect(
@@ -54,7 +54,7 @@ test.describe('on a phone in Tokyo', () => {
 
   test("a card shows Vienna's date and time", async ({ page }) => {
     await expect(
-      page.getByRole('button', { name: EVENT_TITLE }),
+      page.getByRole('button', { name: CARD_NAME }),
     ).toHaveAccessibleName(/Wednesday 12 May, 19:30 – 21:30/);
   });
 });

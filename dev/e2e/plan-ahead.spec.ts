@@ -56,7 +56,9 @@ test('a traveller in Vienna plans Saturday evening in Lisbon', async ({
   await test.step("Events shows that evening's concert", async () => {
     await page.getByRole('tab', { name: 'Events' }).click();
     await page.getByRole('tab', { name: 'That day' }).click();
-    await expect(page.getByText('Saturday Sunset Concert')).toBeVisible();
+    await expect(
+      page.getByTestId('event-list').getByText('Saturday Sunset Concert'),
+    ).toBeVisible();
   });
 
   await test.step('one tap returns to the current time in Lisbon', async () => {

@@ -1,0 +1,61 @@
+import { expect, test } from './support/fixtures';
+import { openTab, pressButton } from './support/page-actions';
+
+test.beforeEach(async ({ app, page }) => {
+  await app.launchApp({ login: 'premium' });
+  await openTab(page, 'Events');
+});
+
+test.describe('on the narrowest phone', () => {
+  test.use({ viewport: { width: 320, height: 568 } });
+
+  test('a free family event nearby this weekend is saved, and opens offline after a restart', async ({
+    app,
+    page,
+    server,
+  }) => {
+    for (const name of ['Weekend', 'Free', 'Near me']) {
+      await page.getByRole('checkbox', { name }).click();
+    }
+    await page.getByRole('radio', { name: 'Family' }).click();
+    await expect(
+      page.getByTestId('event-list').getByTestId('event-card'),
+    ).toHaveText([/Kites and Stories in the Park/, /Family Treasure Trail/]);
+
+    await pressButton(page, 'Save Kites and Stories in the Park');
+    await app.waitUntilCached('Fold a paper kite');
+    await server.setControls({ network: 'offline' });
+    await app.restartApp();
+    await openTab(page, 'Saved');
+    // The tab bar's Events tab comes after Saved's own.
+    await page.getByRole('tab', { name: 'Events' }).first().click();
+    await pressButton(page, /^Kites and Stories in the Park/);
+
+    await expect(page.getByText('Fold a paper kite')).toBeVisible();
+    await expect(page.getByText('Saturday 15 May')).toBeVisible();
+    await expect(page.getByRole('link', { name: 'Directions' })).toBeVisible();
+  });
+});
+
+test('four cards fit above the tab bar', async ({ page }) => {
+  const card = await page
+    .getByTestId('event-list')
+    .getByTestId('event-card')
+    .nth(3)
+    .boundingBox();
+  const tab = await page.getByRole('tab', { name: 'Home' }).boundingBox();
+
+  expect(card.y + card.height).toBeLessThanOrEqual(tab.y);
+});
+
+test('a search finds an event by its description, beyond today', async ({
+  page,
+}) => {
+  await pressButton(page, 'Search events');
+
+  await page.getByRole('searchbox').fill('hidden dragons');
+
+  await expect(
+    page.getByTestId('event-list').last().getByTestId('event-card').first(),
+  ).toContainText('Family Treasure Trail');
+});
