@@ -29,8 +29,9 @@ const MAX_DAY_LENGTH_MS = 25 * HOUR_MS;
 /** Events with different starts are compared if their acts begin with this many equal letters. */
 const SHOW_KEY_LENGTH = 3;
 
-/** Bounds the comparisons for a word that most titles have. */
+/** These bound the comparisons for a word that most titles have, and for a record that a feed repeats. */
 const MAX_GROUPS_PER_KEY = 200;
+const MAX_COMPARED_MEMBER_COUNT = 10;
 
 interface Listing {
   event: LocatedEvent;
@@ -67,7 +68,7 @@ function isCopyWithoutVenue(first: Listing, second: Listing): boolean {
 
 function isDuplicate(first: Listing, second: Listing): boolean {
   return (
-    (hasSameTitle(first, second) && isSameVenue(first.venue, second.venue)) ||
+    (isSameVenue(first.venue, second.venue) && hasSameTitle(first, second)) ||
     isCopyWithoutVenue(first, second)
   );
 }
@@ -84,6 +85,14 @@ function contradictsListing(first: Listing, second: Listing): boolean {
   );
 }
 
+function belongsToGroup(listing: Listing, group: Group): boolean {
+  const members = group.slice(0, MAX_COMPARED_MEMBER_COUNT);
+  return (
+    members.some(member => isDuplicate(member, listing)) &&
+    !members.some(member => contradictsListing(member, listing))
+  );
+}
+
 function groupByStart(listings: Listing[]): Group[] {
   const groups: Group[] = [];
   const groupsByKey = new Map<string, Set<Group>>();
@@ -94,11 +103,7 @@ function groupByStart(listings: Listing[]): Group[] {
     );
     let group = uniq(
       keys.flatMap(key => [...(groupsByKey.get(key) ?? [])]),
-    ).find(
-      members =>
-        members.some(member => isDuplicate(member, listing)) &&
-        !members.some(member => contradictsListing(member, listing)),
-    );
+    ).find(candidate => belongsToGroup(listing, candidate));
     if (group) {
       group.push(listing);
     } else {
@@ -137,7 +142,15 @@ function hasCloseStart([first]: Group, [second]: Group): boolean {
   );
 }
 
-/** A feed that lists a show twice on a day lists two performances, so neither is joined. */
+/** A feed that lists a show twice on a day lists two performances. */
+function isOnePerformance(groups: Group[]): boolean {
+  const sourceNames = groups.flatMap(listSourceNames);
+  return (
+    uniq(sourceNames).length === sourceNames.length &&
+    groups.every(group => groups.every(other => hasCloseStart(group, other)))
+  );
+}
+
 function joinCloseStarts(groups: Group[], timezone: string): Group[] {
   const getLocalDate = memoize((timeMs: number) =>
     toLocalTime(new Date(timeMs), timezone).format('YYYY-MM-DD'),
@@ -152,16 +165,15 @@ function joinCloseStarts(groups: Group[], timezone: string): Group[] {
       const others = candidates.filter(
         other =>
           other !== group &&
-          hasSameTitle(group[0], other[0]) &&
-          isSameVenue(group[0].venue, other[0].venue),
+          isSameVenue(group[0].venue, other[0].venue) &&
+          hasSameTitle(group[0], other[0]),
       );
-      const sourceNames = [group, ...others].flatMap(listSourceNames);
+      const members = [group, ...others];
       if (
-        ![group, ...others].some(member => joinedGroups.has(member)) &&
-        uniq(sourceNames).length === sourceNames.length &&
-        others.every(other => hasCloseStart(group, other))
+        !members.some(member => joinedGroups.has(member)) &&
+        isOnePerformance(members)
       ) {
-        group.push(...others.flat());
+        others.flat().forEach(listing => group.push(listing));
         others.forEach(other => joinedGroups.add(other));
       }
     }

@@ -1,6 +1,6 @@
 // Reads what an event's location text says about its venue.
 import type { Coordinates } from '@cityvane/shared';
-import { compact, takeWhile, uniq } from 'es-toolkit';
+import { compact, memoize, takeWhile, uniq } from 'es-toolkit';
 import type { City } from '../../types/city.types';
 import type { SourceEvent } from '../../types/event.types';
 import { normalizeName } from '../../utils/text.utils';
@@ -61,8 +61,9 @@ export function createVenueQuery(
   city: City,
 ): VenueQuery {
   const cityNameKey = getVenueKey(city.name);
-  const parseName = (text: string): VenueName =>
-    parseVenueName(normalizeName(text), cityNameKey);
+  const parseName = memoize((text: string) =>
+    parseVenueName(normalizeName(text), cityNameKey),
+  );
   const nameParts = splitParts(venueName);
   const addressParts = splitParts(address ?? '');
   const parts = [...nameParts, ...addressParts];
