@@ -171,6 +171,14 @@ describe('places of release 1 after the upgrade', () => {
 });
 
 describe('events of release 1 after the upgrade', () => {
+  test('are searchable before the next sync', async () => {
+    const url = '/events?cityKey=eschenfurt&q=flosser+winter';
+
+    expect(await fetchData(app, url)).toMatchObject([
+      { title: 'Brass Band Concert' },
+    ]);
+  });
+
   test('are listed under their ids', async () => {
     expect(await fetchData(app, '/events?cityKey=eschenfurt')).toMatchObject([
       { id: CONCERT_ID },
