@@ -45,7 +45,6 @@ export function RouteBanner({
         />
       </View>
       <View style={styles.overlay}>
-        {' '}
         <View style={styles.expandIcon}>
           <Icon icon={faExpand} color="accent" />
         </View>
