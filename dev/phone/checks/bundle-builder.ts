@@ -1,7 +1,7 @@
+import { withTemporaryDirectory } from '@cityvane/api/src/importers/source/source-file';
 import { execFile } from 'node:child_process';
-import { mkdtemp, readFile, rm, stat, writeFile } from 'node:fs/promises';
+import { readFile, stat, writeFile } from 'node:fs/promises';
 import { createRequire } from 'node:module';
-import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { promisify } from 'node:util';
 import { APP_DIRECTORY, CLI_PATH } from '../react-native-cli';
@@ -31,17 +31,6 @@ const HERMES_BINARIES: Partial<Record<NodeJS.Platform, string>> = {
 };
 
 const execFileAsync = promisify(execFile);
-
-async function withTemporaryDirectory<Result>(
-  callback: (directory: string) => Promise<Result>,
-): Promise<Result> {
-  const directory = await mkdtemp(path.join(tmpdir(), 'cityvane-bundle-'));
-  try {
-    return await callback(directory);
-  } finally {
-    await rm(directory, { recursive: true });
-  }
-}
 
 /** Runs React Native's CLI in the app's directory and returns its standard output. */
 export async function runCli(
