@@ -1,10 +1,10 @@
 import { SECOND_MS } from '@cityvane/shared';
-import helmet from '@fastify/helmet';
 import Fastify, { type FastifyBaseLogger, type FastifyInstance } from 'fastify';
 import { authPlugin } from './plugins/auth.plugin';
 import { errorPlugin, sendError } from './plugins/error.plugin';
 import { openApiPlugin } from './plugins/openapi.plugin';
 import { rateLimitPlugin } from './plugins/rate-limit.plugin';
+import { responseHeadersPlugin } from './plugins/response-headers.plugin';
 import { serializerPlugin } from './plugins/serializer.plugin';
 import { validationPlugin } from './plugins/validation.plugin';
 import { accountRoutes } from './routes/account.routes';
@@ -82,17 +82,10 @@ export async function createApp(
     frameworkErrors: sendError,
   });
 
-  // A phone's HTTP cache would keep account data and coordinates after Delete my data.
-  app.addHook('onRequest', async (_request, reply) => {
-    reply.header('cache-control', 'no-store');
-  });
+  await app.register(responseHeadersPlugin);
   await app.register(errorPlugin);
   await app.register(validationPlugin);
   await app.register(serializerPlugin);
-  // The default directive would break /docs and the pages' forms over plain HTTP.
-  await app.register(helmet, {
-    contentSecurityPolicy: { directives: { upgradeInsecureRequests: null } },
-  });
   await app.register(rateLimitPlugin, dependencies);
   await app.register(openApiPlugin);
   await app.register(authPlugin, dependencies);

@@ -1,6 +1,6 @@
 import { MINUTE_MS, type Clock } from '@cityvane/shared';
 import { round } from 'es-toolkit';
-import { LruMap } from 'toad-cache';
+import { LRUCache } from 'lru-cache';
 import type { ForecastHour, WeatherProvider } from '../types/dependency.types';
 import { findForecastHour } from '../utils/forecast.utils';
 
@@ -23,7 +23,7 @@ export function createCachedWeatherProvider(
   provider: WeatherProvider,
   clock: Clock,
 ): WeatherProvider {
-  const cache = new LruMap<CacheEntry>(MAX_CELL_COUNT);
+  const cache = new LRUCache<string, CacheEntry>({ max: MAX_CELL_COUNT });
   return {
     async getForecast({ lat, lng }) {
       const cellCenter = { lat: round(lat, 1), lng: round(lng, 1) };

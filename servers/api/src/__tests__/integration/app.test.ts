@@ -66,6 +66,15 @@ test('a response forbids HTTP caching', async () => {
   expect(response.headers['cache-control']).toBe('no-store');
 });
 
+test.each(['/health', '/unknown'])('%s has the security headers', async url => {
+  const app = await createTestApp({ database });
+
+  expect((await app.inject(url)).headers).toMatchObject({
+    'content-security-policy': expect.stringContaining("default-src 'self'"),
+    'x-content-type-options': 'nosniff',
+  });
+});
+
 test('an unexpected error hides its message', async () => {
   const app = await createTestApp({ database, logger: createLogger('silent') });
   app.get('/failure', () => {

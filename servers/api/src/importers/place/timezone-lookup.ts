@@ -1,7 +1,7 @@
 import { DAY_MS, type Coordinates } from '@cityvane/shared';
 import { memoize, range } from 'es-toolkit';
 import { find, setCache } from 'geo-tz/all';
-import { LruMap } from 'toad-cache';
+import { LRUCache } from 'lru-cache';
 import type { City } from '../../types/city.types';
 import {
   getUtcOffsetMinutes,
@@ -13,7 +13,7 @@ const COMPARED_DAY_COUNT = 366;
 /** By default, geo-tz retains every border tile that a worker has ever read. */
 const MAX_CACHED_TILE_COUNT = 500;
 
-setCache({ store: new LruMap(MAX_CACHED_TILE_COUNT) });
+setCache({ store: new LRUCache({ max: MAX_CACHED_TILE_COUNT }) });
 
 /** `Etc/` zones are the open sea. geo-tz can also know a zone that is newer than Node's data. */
 const isSupportedLandTimezone = memoize(

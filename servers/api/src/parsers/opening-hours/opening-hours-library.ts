@@ -9,7 +9,7 @@ import OpeningHours, {
   type nominatim_object,
   type optional_conf,
 } from 'opening_hours';
-import { LruMap } from 'toad-cache';
+import { LRUCache } from 'lru-cache';
 import type { HolidayRegion } from '../../types/opening-hours.types';
 
 // The library accepts severities from 0, but its types start at 4 and require every option.
@@ -23,7 +23,10 @@ const CALL_TIMEOUT_MS = 3 * SECOND_MS;
 const callContext = createContext();
 
 /** The library takes milliseconds per value, and a city's values are read once for each source. */
-const standardValueCache = new LruMap<string | null>(10_000);
+const standardValueCache = new LRUCache<
+  string,
+  { standardValue: string | null }
+>({ max: 10_000 });
 
 function toLibraryLocation({
   countryCode,
@@ -77,13 +80,14 @@ export function prettifyValue(
     return null;
   }
   const cacheKey = `${holidayRegion.countryCode} ${holidayRegion.region} ${value}`;
-  let standardValue = standardValueCache.get(cacheKey);
-  if (standardValue === undefined) {
-    standardValue = callLibrary(() =>
-      prettifyWithLibrary(value, toLibraryLocation(holidayRegion)),
-    );
-    standardValueCache.set(cacheKey, standardValue);
+  const cacheEntry = standardValueCache.get(cacheKey);
+  if (cacheEntry) {
+    return cacheEntry.standardValue;
   }
+  const standardValue = callLibrary(() =>
+    prettifyWithLibrary(value, toLibraryLocation(holidayRegion)),
+  );
+  standardValueCache.set(cacheKey, { standardValue });
   return standardValue;
 }
 
