@@ -100,6 +100,29 @@ test.describe('every control has a role, a name and a 48-point target', () => {
     await expectAccessibleControls(page, 'Weekly email');
   });
 
+  test('in Plan my day, on its result and in Add to a plan', async ({
+    app,
+    page,
+  }) => {
+    await app.launchApp({ login: 'premium' });
+    await pressButton(page, 'Plan my day');
+    await expectAccessibleControls(page, 'Must include');
+
+    await pressButton(page, 'Make my plan');
+    await pressButton(page, 'Rename plan');
+    await expectAccessibleControls(page, 'Rename plan');
+
+    await pressButton(page, 'Save');
+    await expectAccessibleControls(page, 'Delete plan');
+
+    await pressButton(page, 'Show the route on a map');
+    await expectAccessibleControls(page, 'Stop 1 of');
+
+    await page.getByTestId('itinerary-stop').last().click();
+    await pressButton(page, 'Add to a plan');
+    await expectAccessibleControls(page, 'Already in this plan');
+  });
+
   test('in the guide', async ({ app, page }) => {
     await app.launchApp({ login: 'premium' });
     await openTab(page, 'Guide');

@@ -11,6 +11,7 @@ const RENDERED_QUERY_COUNTS: Partial<Record<string, CountsByKind>> = {
   PlaceList: { places: Infinity },
   Guide: { guide: 1 },
   Saved: { savedPlaces: Infinity, savedEvents: 1, savedItineraries: 1 },
+  Itinerary: { savedItineraries: 1 },
   Settings: { cities: 1 },
   MapPicker: { cities: 1 },
 };
