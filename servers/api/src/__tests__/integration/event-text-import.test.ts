@@ -1,5 +1,11 @@
 import { beforeEach, expect, test } from 'vitest';
-import { createCalendar, createVevent, importEventFeed, insertEventSource, selectEvents } from '../helpers/event-feeds';
+import {
+  createCalendar,
+  createVevent,
+  importEventFeed,
+  insertEventSource,
+  selectEvents,
+} from '../helpers/event-feeds';
 import { insertCity, insertPlace } from '../helpers/row-builders';
 import { setUpDatabase } from '../helpers/test-database';
 
@@ -15,23 +21,34 @@ async function importEvents(...vevents) {
 }
 
 test("an uncategorized event takes its category from its place's type", async () => {
-  await insertPlace(database, { name: 'Bellaria', category_ids: ['entertainment'], type_ids: ['cinema'] });
+  await insertPlace(database, {
+    name: 'Bellaria',
+    category_ids: ['entertainment'],
+    type_ids: ['cinema'],
+  });
 
   await importEvents(createVevent('SUMMARY:Dusk', 'LOCATION:Bellaria'));
 
   expect(await selectEvents(database)).toMatchObject([{ category_id: 'film' }]);
 });
 
-test.each(['X-COST:No charge', 'X-LIVEWHALE-COST:FREE'])('%s is stored as free', async line => {
-  await importEvents(createVevent(line));
+test.each(['X-COST:No charge', 'X-LIVEWHALE-COST:FREE'])(
+  '%s is stored as free',
+  async line => {
+    await importEvents(createVevent(line));
 
-  expect(await selectEvents(database)).toMatchObject([{ price_text: 'Free' }]);
-});
+    expect(await selectEvents(database)).toMatchObject([
+      { price_text: 'Free' },
+    ]);
+  },
+);
 
 test('a Markdown description is stored as plain text, with its price', async () => {
   await importEvents(createVevent('DESCRIPTION:**Cost:** $54'));
 
-  expect(await selectEvents(database)).toMatchObject([{ description: 'Cost: $54', price_text: '$54' }]);
+  expect(await selectEvents(database)).toMatchObject([
+    { description: 'Cost: $54', price_text: '$54' },
+  ]);
 });
 
 test('each unlisted entry is reported with its reason', async () => {

@@ -83,6 +83,7 @@ test.each([
   ['Board game night', 'social'],
   ['Public transport forum', 'talk'],
   ['Marketing meetup', 'social'],
+  ['Race and the City', 'other'],
   ['My Fair Lady', 'other'],
   ['Northside Food Bank', 'other'],
   ['World-class magic', 'other'],
@@ -101,6 +102,7 @@ test.each([
   ['A hands-on workshop for beginners.', 'class'],
   ['Build a robot. For ages 6-12.', 'family'],
   ['Tickets are $5 for ages 6-12.', 'other'],
+  ['This talk covers glaciers.', 'talk'],
   ['Food is available.', 'other'],
 ])('the description "%s" is %s', (description, expected) => {
   expect(findCategory({ description })).toBe(expected);

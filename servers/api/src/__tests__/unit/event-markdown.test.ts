@@ -9,6 +9,7 @@ test.each([
   ['[Register](https://a.example/x_(1)) now', 'Register now'],
   ['![Poster](https://a.example/poster.png)Gala', 'Gala'],
   [String.raw`Doors \(7pm\) \| Hall`, 'Doors (7pm) | Hall'],
+  ['[vc_row id="1"]Gala[/vc_row]', 'Gala'],
   ['~~$20~~$15', '$15'],
 ])('%j is the plain text %j', (text, expected) => {
   expect(stripMarkdown(text)).toBe(expected);

@@ -12,24 +12,26 @@ import {
 } from './keyword-index';
 import { VENUE_KEYWORDS } from './venue-category.constants';
 
+export type KeywordColumn = 'words' | 'hints' | 'weakHints';
+
 export interface CategoryMatch {
   keyword: string;
   categoryId: EventCategoryId;
   /** The row of the keyword's table. A lower one takes precedence. */
   rowIndex: number;
-  isHint: boolean;
+  column: KeywordColumn;
 }
 
 function listKeywords(
   rows: CategoryKeywords[],
-  column: 'words' | 'substrings' | 'hints',
+  column: KeywordColumn | 'substrings',
 ): CategoryMatch[] {
   return rows.flatMap((row, rowIndex) =>
     splitKeywords(row[column]).map(keyword => ({
       keyword,
       categoryId: row.categoryId,
       rowIndex,
-      isHint: column === 'hints',
+      column: column === 'substrings' ? 'words' : column,
     })),
   );
 }
@@ -41,6 +43,7 @@ const WORD_INDEX = createKeywordIndex<CategoryMatch | null>([
   ...[
     ...listKeywords(CATEGORY_KEYWORDS, 'words'),
     ...listKeywords(CATEGORY_KEYWORDS, 'hints'),
+    ...listKeywords(CATEGORY_KEYWORDS, 'weakHints'),
   ].map(match => [match.keyword, match] as const),
 ]);
 
@@ -58,7 +61,9 @@ export function matchCategoryKeywords(normalizedText: string): CategoryMatch[] {
 export function matchTitlePatterns(title: string): CategoryMatch[] {
   return CATEGORY_KEYWORDS.flatMap(({ categoryId, titlePattern }, rowIndex) => {
     const keyword = titlePattern?.exec(title)?.[0];
-    return keyword ? [{ keyword, categoryId, rowIndex, isHint: true }] : [];
+    return keyword
+      ? [{ keyword, categoryId, rowIndex, column: 'hints' as const }]
+      : [];
   });
 }
 

@@ -14,18 +14,25 @@ import {
 /** The rest of a description is mostly biographies, directions and other events. */
 const DESCRIPTION_LENGTH = 700;
 
+/** "This talk" and "is a documentary" say what the event is, so their keywords score again. */
+const DEFINITION_PATTERN = /\b(?:this|is an?)(?: [\w-]{1,30}){1,3}/gi;
+
 /** What a keyword adds to its category's score, by the field in which it occurs. */
 const FIELD_WEIGHTS = {
-  title: { word: 6, hint: 3 },
-  labels: { word: 5, hint: 3 },
-  venue: { word: 4, hint: 0 },
-  source: { word: 3, hint: 1 },
-  description: { word: 2, hint: 1 },
+  title: { words: 6, hints: 3, weakHints: 2 },
+  labels: { words: 5, hints: 3, weakHints: 3 },
+  venue: { words: 4, hints: 0, weakHints: 0 },
+  source: { words: 3, hints: 1, weakHints: 1 },
+  description: { words: 2, hints: 1, weakHints: 0.5 },
+  definition: { words: 1, hints: 0, weakHints: 0 },
 };
 const MIN_SCORE = 3;
 
 /** A title under these labels is the name of an act, in which any word can occur. */
 const ACT_CATEGORY_IDS: EventCategoryId[] = ['music', 'comedy'];
+
+/** In a title, their words are often a name or a detail, so other fields can outscore them. */
+const INCIDENTAL_CATEGORY_IDS: EventCategoryId[] = ['sport', 'food'];
 
 type Field = keyof typeof FIELD_WEIGHTS;
 type Evidence = CategoryMatch & { field: Field };
@@ -55,6 +62,7 @@ function collectEvidence(event: EventDetails, source: Source): Evidence[] {
       matchVenueKeywords(normalizeName(event.venueName || source.name)),
     ],
     ['source', matchText(`${source.name} ${getUrlDirectories(event.url)}`)],
+    ['definition', matchText(event.description.match(DEFINITION_PATTERN)?.join(' ') ?? '')],
     ['description', matchText(event.description)],
   ];
   return matchesByField.flatMap(([field, matches]) =>
@@ -68,7 +76,7 @@ function listNamedCategories(
   field: Field,
 ): EventCategoryId[] {
   const matches = evidence.filter(
-    match => match.field === field && !match.isHint,
+    match => match.field === field && match.column === 'words',
   );
   return uniq(sortBy(matches, ['rowIndex']).map(match => match.categoryId));
 }
@@ -77,7 +85,7 @@ function findHighestScoring(evidence: Evidence[]): EventCategoryId | undefined {
   const getScore = (categoryId: EventCategoryId): number =>
     sumBy(
       evidence.filter(match => match.categoryId === categoryId),
-      ({ field, isHint }) => FIELD_WEIGHTS[field][isHint ? 'hint' : 'word'],
+      ({ field, column }) => FIELD_WEIGHTS[field][column],
     );
   const categoryIds = uniq(evidence.map(match => match.categoryId));
   return maxBy(
@@ -90,7 +98,10 @@ function findNamedCategory(evidence: Evidence[]): EventCategoryId | undefined {
   const labelIds = listNamedCategories(evidence, 'labels');
   const titleIds = listNamedCategories(evidence, 'title');
   if (labelIds.length === 0) {
-    return titleIds[0];
+    const [titleId] = titleIds;
+    return titleId && INCIDENTAL_CATEGORY_IDS.includes(titleId)
+      ? findHighestScoring(evidence)
+      : titleId;
   }
   if (labelIds.includes('family')) {
     return 'family';

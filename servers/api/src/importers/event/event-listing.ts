@@ -22,7 +22,8 @@ const CANCELLED_TITLE_PATTERN = new RegExp(
 const CAPITALIZED_MARKER_PATTERN =
   /^(CANCELL?ED|POSTPONED) (?=.*\p{Ll})| (CANCELL?ED|POSTPONED)$(?<=\p{Ll}.*)/u;
 
-const SEGMENT_SEPARATOR_PATTERN = /[–—|*!()[\]【】]|:(?!\d)| -|- /;
+const SEGMENT_SEPARATOR_PATTERN =
+  /[–—|*!()[\]【】]|:(?!\d)| -|- |(?<=^CLOSED)-/;
 
 const PERFORMANCE_LABEL_PATTERN =
   /^(concerts?|(live )?music|comedy|films?|screening|theat(er|re))$/i;

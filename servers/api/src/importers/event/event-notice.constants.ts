@@ -63,7 +63,7 @@ export const NOTICE_RULES: NoticeRule[] = [
       ^(open|opening|business|holiday|store|shop|library|museum|regular) hours( \d|$)|
       ^no (\w+ ){0,3}${GATHERING}$|
       \bno (\w+ ){0,3}(${GATHERING}|dance|study) (today|tonight|this week)$|
-      \b(early (dismissal|release)|late start|(first|last) day (of|for) (school|classes|students)|teacher conference day|
+      \b(early (dismissal|release)( day)?|late start|(first|last) day (of|for) (school|classes|students)|teacher conference day|
       report cards( issued)?|end of (marking|grading) period( \d)?|classes (begin|resume|end))$|
       \b(teacher|staff|required|optional) (work ?day|in service)|^test event$`),
     exception: /\b(camps?|party|movie|crafts?|fun|celebration|tour|live)\b/,
@@ -102,9 +102,9 @@ export const NOTICE_RULES: NoticeRule[] = [
     pattern:
       compilePattern(String.raw`\b${GOVERNING_BODY}( \w+){0,4} (meetings?|mtg|hearing|briefing)\b|
       \b${GOVERNING_BODY} (regular |special |budget )?((work|study|executive|closed) )?(session|retreat)\b|
-      \b(staff|faculty|budget|planning|team|leadership|executive|officers|shareholders|annual general) meeting\b|
+      \b(staff|faculty|budget|planning|team|leadership|executive|officers|shareholders|annual general) (meeting|mtg)\b|
       \bstaff (training|retreat)$|^commission on |
-      \b(public|budget|zoning) hearing\b|\d budget workshop$|\b(city|town|county) council( regular)?( workshop)?$|
+      \b(public|budget|zoning) hearing\b|\d budget (workshop|session|adoption)|\b(commissioners|trustees|supervisors) workshop$|\b(city|town|county) council( regular)?( workshop)?$|
       \b(planning|plan|zoning|advisory|steering|executive|finance|preservation|review) ${GOVERNING_BODY}$|
       (gemeinderats|vorstands|ausschuss)sitzung|\bconseil municipal$`),
     exception:

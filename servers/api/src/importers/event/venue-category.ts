@@ -23,7 +23,7 @@ const VENUE_RULE: DominanceRule = {
     venueName ? `venue ${getVenueKey(venueName)}` : `source ${sourceName}`,
   categoryIds: PERFORMANCE_CATEGORY_IDS,
   minShareOfCategorized: 0.6,
-  minShareOfAll: 0.15,
+  minShareOfAll: 0.1,
 };
 
 const SOURCE_RULE: DominanceRule = {

@@ -11,6 +11,8 @@ const MARKDOWN_REPLACEMENTS: [pattern: RegExp, replacement: string][] = [
     /\[([^[\]\n]*)\]\((?:https?:|mailto:|tel:|www\.|[/#])(?:[^()\n]|\([^()\n]*\))*\)/g,
     '$1',
   ],
+  // WordPress shortcodes, such as [vc_row]
+  [/\[\/?[a-z]{2,9}_[a-z_]{1,30}(?: [^[\]\n]*)?\]/g, ''],
   // Horizontal rules, heading and quote markers, bullets
   [/^[-*_=][-*_= ]{2,}$/gm, ''],
   [/^(?:#{1,6}|>) /gm, ''],
