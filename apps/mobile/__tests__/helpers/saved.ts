@@ -1,19 +1,19 @@
 import { fireEvent, screen, within } from '@testing-library/react-native';
+import { buildItinerary, HOFBURG } from './itinerary';
 import {
   buildPlace,
   PREMIUM_ACCOUNT,
   TEST_TIME,
   VIENNA,
-  VIENNA_CENTER,
 } from './record-builders';
 import { flushUpdates, openTab, renderApp } from './render-app';
 
 export const SAVED_PLACES_ROUTE = 'GET /me/saved-places';
-export const SAVED_EVENTS_ROUTE = 'GET /me/saved-events';
-export const SAVED_ITINERARIES_ROUTE = 'GET /me/itineraries';
+const SAVED_EVENTS_ROUTE = 'GET /me/saved-events';
+const SAVED_ITINERARIES_ROUTE = 'GET /me/itineraries';
 
 export const LISBON_CENTER = { lat: 38.7223, lng: -9.1393 };
-export const LISBON = {
+const LISBON = {
   key: 'lisbon',
   name: 'Lisbon',
   ...LISBON_CENTER,
@@ -39,39 +39,8 @@ export function buildLisbonPlace(name, overrides = {}) {
   });
 }
 
-export function buildSavedStop(name, overrides = {}) {
-  return {
-    kind: 'place',
-    id: name,
-    name,
-    place: buildPlace({ id: name, name, distanceM: null }),
-    event: null,
-    reasonCode: 'top_sight',
-    arrivesAt: '2027-02-04T10:00:00+01:00',
-    departsAt: '2027-02-04T11:30:00+01:00',
-    utcOffsetMinutes: 60,
-    travelMinutes: 5,
-    travelMode: 'walk',
-    problemCodes: [],
-    ...overrides,
-  };
-}
-
-/** On the day after TEST_TIME. */
 export function buildSavedItinerary(name, overrides = {}) {
-  return {
-    id: name,
-    name,
-    cityKey: 'vienna',
-    savedAt: TEST_TIME,
-    request: {
-      ...VIENNA_CENTER,
-      startsAt: '2027-02-04T10:00:00+01:00',
-      endsAt: '2027-02-04T18:00:00+01:00',
-    },
-    stops: [buildSavedStop('Hofburg')],
-    ...overrides,
-  };
+  return buildItinerary({ id: name, name, stops: [HOFBURG], ...overrides });
 }
 
 export function renderWithSavedItems({

@@ -1,4 +1,5 @@
 import { screen } from '@testing-library/react-native';
+import { buildStop } from '../helpers/itinerary';
 import { createPageResponse, createPendingResponse } from '../helpers/mock-api';
 import { buildSubscriber } from '../helpers/mock-billing';
 import {
@@ -7,16 +8,21 @@ import {
   skipHours,
 } from '../helpers/prefetch';
 import { buildEvent, buildSavedEvent } from '../helpers/record-builders';
-import { openTab, pressControl, restartApp } from '../helpers/render-app';
+import {
+  openTab,
+  pressControl,
+  restartApp,
+  returnToForeground,
+} from '../helpers/render-app';
 import {
   buildLisbonPlace,
   buildSavedItinerary,
   buildSavedPlace,
-  buildSavedStop,
   getSavedNames,
   getSavedScreen,
   LISBON_CENTER,
   openSavedTab,
+  SAVED_PLACES_ROUTE,
 } from '../helpers/saved';
 
 async function restartOffline({ api, dependencies }) {
@@ -64,8 +70,8 @@ describe('after an offline restart', () => {
     "the page of a saved plan's %s opens",
     async (_kind, stopName, expectedText) => {
       const stops = [
-        buildSavedStop('Hofburg'),
-        buildSavedStop('String Quartet', {
+        buildStop('Hofburg', 10),
+        buildStop('String Quartet', 13, {
           kind: 'event',
           place: null,
           event: buildEvent(),
@@ -142,4 +148,16 @@ test('a stored page is shown, without its state, while its request is pending', 
 
   expect(screen.getByText(PHONE_NUMBER)).toBeVisible();
   expect(screen.queryByText(/^Open\b/)).toBeNull();
+});
+
+test('an old list does not say that a place is open while its request is pending', async () => {
+  const { api } = await renderPrefetchedApp();
+  await openSavedTab();
+  expect(getSavedScreen().getByText('Open')).toBeVisible();
+  api.routes[SAVED_PLACES_ROUTE] = createPendingResponse;
+
+  skipHours(3);
+  await returnToForeground();
+
+  expect(getSavedScreen().queryByText('Open')).toBeNull();
 });

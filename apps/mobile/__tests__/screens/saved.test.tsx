@@ -1,4 +1,5 @@
 import { screen } from '@testing-library/react-native';
+import { buildStop } from '../helpers/itinerary';
 import {
   buildEvent,
   buildPlace,
@@ -9,7 +10,6 @@ import {
   buildLisbonPlace,
   buildSavedItinerary,
   buildSavedPlace,
-  buildSavedStop,
   getSavedNames,
   getSavedScreen,
   openSavedTab,
@@ -176,9 +176,8 @@ describe('a saved itinerary', () => {
   const itineraries = [
     buildSavedItinerary('Museums', {
       stops: [
-        buildSavedStop('Hofburg'),
-        buildSavedStop('Albertina', {
-          departsAt: '2027-02-04T14:00:00+01:00',
+        buildStop('Hofburg', 10),
+        buildStop('Albertina', 13, {
           problemCodes: ['closed'],
         }),
       ],

@@ -3,6 +3,7 @@ import {
   writeStoredPlaces,
 } from '../../src/services/place-store';
 import { buildGuide, buildSection } from '../helpers/guide';
+import { buildStop } from '../helpers/itinerary';
 import {
   getQueryKeys,
   restoreClient,
@@ -14,11 +15,7 @@ import {
   buildSavedEvent,
   VIENNA,
 } from '../helpers/record-builders';
-import {
-  buildSavedItinerary,
-  buildSavedPlace,
-  buildSavedStop,
-} from '../helpers/saved';
+import { buildSavedItinerary, buildSavedPlace } from '../helpers/saved';
 import { createMemoryCacheStorage } from '../helpers/test-dependencies';
 
 const MEGABYTE = 1024 * 1024;
@@ -58,7 +55,7 @@ test.each([
     buildList(50, name =>
       buildSavedItinerary(name, {
         stops: buildList(20, id =>
-          buildSavedStop(id, {
+          buildStop(id, 10, {
             kind: 'event',
             place: null,
             event: buildLongEvent(id),

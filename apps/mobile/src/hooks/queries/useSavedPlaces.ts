@@ -11,6 +11,8 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
+import { STALE_TIMES } from '../../constants/query.constants';
+import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import { useHttpClient } from '../../contexts/HttpClientContext';
 import { useShowToast } from '../../contexts/ToastContext';
 import { listCacheEntries } from '../../services/cache-lookup';
@@ -23,6 +25,9 @@ import {
   createSavedPlacesQueryKey,
   useUpdateCachedPlace,
 } from './usePlaceDetail';
+
+/** Above the refetch interval, so that a list that keeps loading never counts as cached. */
+const MAX_OPENING_STATE_AGE_MS = 2 * STALE_TIMES.medium;
 
 /** The request has no point, so that the cached list stays valid when the user moves. */
 export function createSavedPlacesQueryOptions(
@@ -73,17 +78,21 @@ export function useSavedPlaces(): SavedPlacesResult {
   const httpClient = useHttpClient();
   const queryClient = useQueryClient();
   const isFocused = useIsFocused();
+  const currentTime = useCurrentTime();
   const referenceTime = useReferenceTime();
   const query = useQuery({
     ...createSavedPlacesQueryOptions(httpClient, referenceTime),
     // A tab stays mounted. Enabling the query on each visit reloads outdated open states.
     enabled: isFocused,
+    refetchInterval: STALE_TIMES.medium,
   });
-  const { error, refetch, isStale, isFetchedAfterMount } = query;
+  const { error, refetch } = query;
   const { data, dataUpdatedAt } = query.data
     ? query
     : findFallbackList(queryClient);
-  const isCached = error !== null || (isStale && !isFetchedAfterMount);
+  const isCached =
+    error !== null ||
+    currentTime.getTime() - query.dataUpdatedAt > MAX_OPENING_STATE_AGE_MS;
   return { data, dataUpdatedAt, error, refetch, isCached };
 }
 
