@@ -62,7 +62,10 @@ function collectEvidence(event: EventDetails, source: Source): Evidence[] {
       matchVenueKeywords(normalizeName(event.venueName || source.name)),
     ],
     ['source', matchText(`${source.name} ${getUrlDirectories(event.url)}`)],
-    ['definition', matchText(event.description.match(DEFINITION_PATTERN)?.join(' ') ?? '')],
+    [
+      'definition',
+      matchText(event.description.match(DEFINITION_PATTERN)?.join(' ') ?? ''),
+    ],
     ['description', matchText(event.description)],
   ];
   return matchesByField.flatMap(([field, matches]) =>
