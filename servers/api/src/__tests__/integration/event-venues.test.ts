@@ -150,3 +150,14 @@ test('the report counts an event in another city', async () => {
     { reason: 'in another city', count: 1, exampleLabels: ['Gala'] },
   ]);
 });
+
+test('a distant point that several venues share skips no event', async () => {
+  const city = createCity(
+    ['LOCATION:Loft', 'GEO:30.3;-97.7'],
+    ['LOCATION:Kesselhaus', 'GEO:30.3;-97.7'],
+  );
+
+  await city.syncSources(EVENTS);
+
+  expect(await selectEvents(database)).toHaveLength(2);
+});

@@ -51,6 +51,15 @@ describe('by name', () => {
     expect(locateEvent('Mori Art Museum', [place]).lat).toBe(43.1);
   });
 
+  test.each([
+    ['music_venue', true],
+    ['web_designer', false],
+  ])('a short name of a %s in the gazetteer gives %s', (category, expected) => {
+    const record = { ...createRecord('Echo', 43.1), typeIds: [category] };
+
+    expect(locateEvent('Echo', [record]).isLocationExact).toBe(expected);
+  });
+
   test('a chain without an address does not match', () => {
     expect(
       locateEvent('Red Fox', [

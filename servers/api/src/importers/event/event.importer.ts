@@ -32,6 +32,7 @@ import { publishCityEvents } from './event-publication';
 import { createTextAnalyzer, type TextAnalysis } from './event-text-analysis';
 import { countEventsWithTitle, listWithdrawnTitles } from './event-withdrawal';
 import { isInOtherCity } from './other-city';
+import { removePlaceholderPoints } from './placeholder-points';
 import { assertAnyUsableRecord } from '../source/record-validation';
 
 const RECURRENCE_HORIZON_MS = 400 * DAY_MS;
@@ -108,7 +109,7 @@ async function readEvents(
   const analyzeText = createTextAnalyzer(entry);
   const events: FeedEvent[] = [];
   const skippedRecords = [...feed.skippedRecords];
-  for (const event of feed.events) {
+  for (const event of removePlaceholderPoints(feed.events, city)) {
     const reason =
       (event.endsAt ?? event.startsAt) < range.from
         ? UNLISTED_REASONS.ended

@@ -26,10 +26,16 @@ import type { VenueQuery } from './venue-query';
 import {
   BRANCH_TYPE_WORDS,
   DISTRICT_TYPE_WORDS,
+  VENUE_TYPE_WORDS,
 } from './venue-words.constants';
 
 /** Two publishers can give one large venue, such as a park, points this far apart. */
 export const NAMED_VENUE_RADIUS_M = 500;
+
+const MIN_UNIQUE_WORD_COUNT = 3;
+
+/** As in Overture's "music_venue" and "campus_building". */
+const VENUE_CATEGORY_WORDS = ['venue', 'building', 'auditorium'];
 
 /** These have no rooms. */
 const OUTDOOR_TYPE_IDS = ['park', 'playground', 'beach'];
@@ -96,6 +102,20 @@ function isOutdoors(venue: IndexedVenue): boolean {
   return intersection(venue.typeIds, OUTDOOR_TYPE_IDS).length > 0;
 }
 
+/** Overture has a business for almost any word, so "Music" needs one whose category is a venue's. */
+function isPlausibleVenue(venue: IndexedVenue, name: VenueName): boolean {
+  const categoryWords = venue.typeIds.flatMap(typeId => typeId.split('_'));
+  return (
+    venue.placeId !== null ||
+    categoryWords.length === 0 ||
+    name.mainType !== undefined ||
+    name.distinctiveWords.length >= MIN_UNIQUE_WORD_COUNT ||
+    categoryWords.some(
+      word => VENUE_TYPE_WORDS.has(word) || VENUE_CATEGORY_WORDS.includes(word),
+    )
+  );
+}
+
 function listNameMatches(
   index: VenueIndex,
   name: VenueName,
@@ -123,6 +143,7 @@ function listNameMatches(
   const namesakes = candidates.filter(
     venue =>
       (hasEqualName(venue, name) || hasVariantName(venue, name)) &&
+      isPlausibleVenue(venue, name) &&
       !(hasRoom && isOutdoors(venue)),
   );
   return namesakes.length === 0 && hasRoom ? branches : namesakes;
