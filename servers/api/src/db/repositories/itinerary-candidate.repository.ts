@@ -20,8 +20,8 @@ interface CandidateRow extends Omit<
 
 /** The nearest places that are ranked, as a multiple of those returned. */
 const SCAN_FACTOR = 12;
-/** Holds those of three adjacent cities. */
-const MAX_TOP_SIGHT_COUNT = 150;
+/** Holds those of two adjacent cities. */
+const MAX_TOP_SIGHT_COUNT = 100;
 
 const IS_ACCESSIBLE = `search_tokens @@ ${pg.escapeLiteral(matchFacet('wheelchair:yes'))}`;
 const IS_NOTABLE = '(notability > 0 OR description IS NOT NULL)';

@@ -20,11 +20,11 @@ import {
 } from './visit-rules.constants';
 
 /** The places besides the top sights, divided among the categories of interest. */
-const NEARBY_SIGHT_COUNT = 60;
+const NEARBY_SIGHT_COUNT = 42;
 /** The places for one break, divided among the areas. */
-const BREAK_PLACE_COUNT = 24;
+const BREAK_PLACE_COUNT = 20;
 const BREAK_RADIUS_M = 5000;
-const MAX_AREA_COUNT = 12;
+const MAX_AREA_COUNT = 10;
 const MAX_EVENT_AREA_COUNT = 2;
 const MIN_AREA_SEPARATION_M = 600;
 

@@ -1,16 +1,17 @@
 import { uniq } from 'es-toolkit';
 import type {
   OrienteeringProblem,
+  RouteLeg,
   RouteNode,
 } from '../../types/orienteering.types';
 
-/** A node with the legs that leave it, by the `index` of their destination. */
 export interface Vertex extends Omit<RouteNode, 'groupIds'> {
   index: number;
   /** Indexes of the graph's `groupLimits`. */
   groupIndexes: number[];
-  legDurations: Float64Array;
-  legCosts: Float64Array;
+  /** The legs computed so far, by the `index` of their destination. A search needs few of them. */
+  legs: (RouteLeg | undefined)[];
+  computeLeg(destination: Vertex): RouteLeg;
 }
 
 export interface RouteGraph {
@@ -40,20 +41,16 @@ export function createRouteGraph<Node extends RouteNode>({
   groupLimits,
 }: OrienteeringProblem<Node>): RouteGraph {
   const groupIds = uniq(nodes.flatMap(node => node.groupIds));
-  const destinations = [...nodes, null];
-  const createVertex = (node: Node | null, index: number): Vertex => {
-    const legs = destinations.map(destination => getLeg(node, destination));
-    return {
-      index,
-      score: node?.score ?? 0,
-      duration: node?.duration ?? 0,
-      earliestStart: node?.earliestStart ?? startTime,
-      latestStart: node?.latestStart ?? endTime,
-      groupIndexes: node?.groupIds.map(id => groupIds.indexOf(id)) ?? [],
-      legDurations: new Float64Array(legs.map(leg => leg.duration)),
-      legCosts: new Float64Array(legs.map(leg => leg.cost)),
-    };
-  };
+  const createVertex = (node: Node | null, index: number): Vertex => ({
+    index,
+    score: node?.score ?? 0,
+    duration: node?.duration ?? 0,
+    earliestStart: node?.earliestStart ?? startTime,
+    latestStart: node?.latestStart ?? endTime,
+    groupIndexes: node?.groupIds.map(id => groupIds.indexOf(id)) ?? [],
+    legs: new Array(nodes.length + 1),
+    computeLeg: destination => getLeg(node, nodes[destination.index] ?? null),
+  });
   return {
     vertices: nodes.map(createVertex),
     depot: createVertex(null, nodes.length),
@@ -61,12 +58,8 @@ export function createRouteGraph<Node extends RouteNode>({
   };
 }
 
-export function getLegDuration(from: Vertex, to: Vertex): number {
-  return from.legDurations[to.index] ?? Infinity;
-}
-
-export function getLegCost(from: Vertex, to: Vertex): number {
-  return from.legCosts[to.index] ?? Infinity;
+export function getVertexLeg(from: Vertex, to: Vertex): RouteLeg {
+  return (from.legs[to.index] ??= from.computeLeg(to));
 }
 
 /** With both bounds of each gap, the feasibility of an insertion takes constant time. */
@@ -76,7 +69,7 @@ export function listGaps({ depot }: RouteGraph, route: Vertex[]): Gap[] {
   let departure = depot.earliestStart;
   for (const next of [...route, depot]) {
     gaps.push({ index: gaps.length, previous, next, departure, deadline: 0 });
-    const arrival = departure + getLegDuration(previous, next);
+    const arrival = departure + getVertexLeg(previous, next).duration;
     departure = Math.max(arrival, next.earliestStart) + next.duration;
     previous = next;
   }
@@ -84,7 +77,8 @@ export function listGaps({ depot }: RouteGraph, route: Vertex[]): Gap[] {
   for (const gap of gaps.toReversed()) {
     const { latestStart, duration } = gap.next;
     gap.deadline = Math.min(latestStart, latestDeparture - duration);
-    latestDeparture = gap.deadline - getLegDuration(gap.previous, gap.next);
+    latestDeparture =
+      gap.deadline - getVertexLeg(gap.previous, gap.next).duration;
   }
   return gaps;
 }

@@ -8,8 +8,7 @@ import type {
 } from '../../types/orienteering.types';
 import {
   createRouteGraph,
-  getLegCost,
-  getLegDuration,
+  getVertexLeg,
   listGaps,
   type Gap,
   type RouteGraph,
@@ -18,9 +17,9 @@ import {
 
 const SEED = 1;
 /** The priority of an insertion is multiplied by a random factor from 1 to 1 + NOISE. */
-const NOISE = 1;
+const NOISE = 2;
 /** At first, a route may trail the best by this multiple of the best's lowest node score. */
-const ACCEPTANCE_FACTOR = 2;
+const ACCEPTANCE_FACTOR = 4;
 
 interface SolverOptions<Node> {
   iterationCount: number;
@@ -66,18 +65,25 @@ function findBestInsertion(
     if (departure > vertex.latestStart) {
       break;
     }
-    const arrival = departure + getLegDuration(previous, vertex);
+    // Most gaps are too short even without travel.
+    if (
+      Math.max(departure, vertex.earliestStart) + vertex.duration >
+      deadline
+    ) {
+      continue;
+    }
+    const inboundLeg = getVertexLeg(previous, vertex);
+    const outboundLeg = getVertexLeg(vertex, next);
+    const arrival = departure + inboundLeg.duration;
     const start = Math.max(arrival, vertex.earliestStart);
-    const nextArrival = start + vertex.duration + getLegDuration(vertex, next);
+    const nextArrival = start + vertex.duration + outboundLeg.duration;
     if (start > vertex.latestStart || nextArrival > deadline) {
       continue;
     }
+    const directLeg = getVertexLeg(previous, next);
     const gain =
-      vertex.score +
-      getLegCost(previous, next) -
-      getLegCost(previous, vertex) -
-      getLegCost(vertex, next);
-    const delay = nextArrival - departure - getLegDuration(previous, next);
+      vertex.score + directLeg.cost - inboundLeg.cost - outboundLeg.cost;
+    const delay = nextArrival - departure - directLeg.duration;
     const addedTime = delay - (1 - waitWeight) * (start - arrival);
     const priority = (gain * gain) / Math.max(addedTime, 1);
     if (gain > 0 && priority > (best?.priority ?? 0)) {
