@@ -59,15 +59,15 @@ export const VISIT_RULES: Record<PlaceCategoryId, VisitRule> & Partial<Record<Pl
   pharmacy:         { score: 16, minutes: 15,                     hours: [9, 18] },
   toilet:           { score: 0,  minutes: 15,                     hours: [8, 20] },
   // For a break, the length comes from BREAK_RULES.
-  restaurant:       { score: 40, minutes: 60,                     hours: [12, 22] },
-  pizzeria:         { score: 30, minutes: 60,                     hours: [12, 22] },
+  restaurant:       { score: 70, minutes: 60,                     hours: [12, 22] },
+  pizzeria:         { score: 55, minutes: 60,                     hours: [12, 22] },
   sandwich_shop:    { score: 20, minutes: 30,                     hours: [11, 16] },
   fast_food:        { score: 20, minutes: 30,                     hours: [11, 22] },
   doughnut_shop:    { score: 5,  minutes: 20,                     hours: [8, 18] },
   cafe:             { score: 20, minutes: 30,                     hours: [9, 17] },
   ice_cream_shop:   { score: 10, minutes: 20,                     hours: [12, 18] },
   bubble_tea_shop:  { score: 10, minutes: 20,                     hours: [12, 18] },
-  bar:              { score: 30, minutes: 60,                     hours: [17, 24] },
+  bar:              { score: 60, minutes: 60,                     hours: [17, 24] },
   nightclub:        { score: 10, minutes: 90,                     hours: [22, 26] },
 };
 
