@@ -54,3 +54,16 @@ test('the weekly job mails a user who turned on the weekly email', async ({
     '5 events for your week ahead',
   ]);
 });
+
+test('Your week lists events for topics that were saved without a delivery', async ({
+  page,
+}) => {
+  await page.getByRole('button', { name: 'Save' }).click();
+
+  await page.getByRole('button', { name: 'Your week' }).click();
+
+  await expect(page.getByText('Picked from your topics.')).toBeVisible();
+  await expect(
+    page.getByRole('button', { name: /, (Music|Food), / }),
+  ).toHaveCount(5);
+});

@@ -102,6 +102,10 @@ export const CityEventSchema = Type.Object({
 });
 export type CityEvent = Static<typeof CityEventSchema>;
 
+/** The point applies only while the user's topics have no area. */
+export const WeeklySelectionQuerySchema = Type.Partial(CoordinatesSchema);
+export type WeeklySelectionQuery = Static<typeof WeeklySelectionQuerySchema>;
+
 export const SavedEventsQuerySchema = Type.Partial(CoordinatesSchema);
 export type SavedEventsQuery = Static<typeof SavedEventsQuerySchema>;
 

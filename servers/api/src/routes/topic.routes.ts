@@ -4,6 +4,7 @@ import {
   Nullable,
   PushTokenBodySchema,
   TopicPreferenceSchema,
+  WeeklySelectionQuerySchema,
 } from '@cityvane/shared';
 import { Type } from '@sinclair/typebox';
 import { findTopicPreference } from '../db/repositories/topic.repository';
@@ -59,6 +60,7 @@ export const topicRoutes: RoutePlugin = async (app, dependencies) => {
       schema: {
         summary:
           "Selects the next seven days' events for the user's topics and area (Premium)",
+        querystring: WeeklySelectionQuerySchema,
         response: { 200: DataResponse(Type.Array(CityEventSchema)) },
       },
     },
@@ -67,7 +69,9 @@ export const topicRoutes: RoutePlugin = async (app, dependencies) => {
         requireUser(request.user),
         'The weekly selection',
       );
-      return { data: await getCurrentSelection(dependencies, user) };
+      return {
+        data: await getCurrentSelection(dependencies, user, request.query),
+      };
     },
   );
 

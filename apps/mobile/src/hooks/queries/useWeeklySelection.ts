@@ -5,15 +5,19 @@ import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useHttpClient } from '../../contexts/HttpClientContext';
 import { resolveMissingRoute } from '../../services/request-error';
 import type { CityEvent } from '../../types/response.types';
+import { useSearchPoint } from '../useSearchPoint';
 
 /** `data` is null for a server without the route. */
 export function useWeeklySelection(): UseQueryResult<CityEvent[] | null> {
   const httpClient = useHttpClient();
+  const point = useSearchPoint();
+  const params = { lat: point?.lat, lng: point?.lng };
   return useQuery({
-    queryKey: ['weeklySelection'],
+    queryKey: ['weeklySelection', params],
     queryFn: ({ signal }) =>
       httpClient
         .requestData('/me/weekly-selection', Type.Array(CityEventSchema), {
+          params,
           signal,
         })
         .catch(resolveMissingRoute),

@@ -72,7 +72,7 @@ export function createOperationInputs({
     'DELETE /me/ratings/{id}': { path: { id: placeId } },
     'PUT /me/topics': { body: TOPIC_PREFERENCE },
     'GET /me/topics': {},
-    'GET /me/weekly-selection': {},
+    'GET /me/weekly-selection': { query: VIENNA_CENTER },
     'PUT /me/push-token': { body: { pushToken: TOPIC_PREFERENCE.pushToken } },
     'DELETE /me/push-token': {},
     'GET /unsubscribe/{token}': { path: { token: 'unsubscribe-token' } },

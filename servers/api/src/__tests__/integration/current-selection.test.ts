@@ -30,9 +30,10 @@ beforeEach(async () => {
   app = await createTestApp({ database });
 });
 
-async function listSelectedIds() {
+async function listSelectedIds(query = {}) {
   const response = await app.inject({
     url: '/me/weekly-selection',
+    query,
     headers: user.headers,
   });
   return response.json().data.map(event => event.id);
@@ -54,6 +55,21 @@ test('lists the events of the notification', async () => {
 
   const [, payload] = pushGateway.send.mock.lastCall;
   expect(await listSelectedIds()).toEqual(payload.eventIds);
+});
+
+test("without a saved area, selects around the request's point", async () => {
+  await putTopics(app, user, { weeklyPushEnabled: false, area: null });
+
+  expect(await listSelectedIds({ lat: 48.6, lng: 16.37 })).toEqual(['too-far']);
+});
+
+test("a saved area overrides the request's point", async () => {
+  await putTopics(app, user);
+
+  expect(await listSelectedIds({ lat: 48.6, lng: 16.37 })).toEqual([
+    'concert',
+    'market',
+  ]);
 });
 
 test('is empty before topics are saved', async () => {

@@ -1,8 +1,14 @@
-import { DAY_MS, type CityEvent, type Coordinates } from '@cityvane/shared';
+import {
+  DAY_MS,
+  type CityEvent,
+  type Coordinates,
+  type WeeklySelectionQuery,
+} from '@cityvane/shared';
 import type { Queryable } from '../../db/database';
 import { findTopicPreference } from '../../db/repositories/topic.repository';
 import { listUpcomingEvents } from '../../db/repositories/weekly-selection.repository';
 import type { AppDependencies } from '../../types/dependency.types';
+import { parseOptionalOrigin } from '../../utils/origin.utils';
 import type { AuthenticatedUser } from '../account/session.service';
 import { lookUpEvents } from '../event/event.service';
 import { createEventSelector, type EventSelector } from './event-selection';
@@ -24,17 +30,21 @@ export async function loadEventSelector(
 export async function getCurrentSelection(
   dependencies: AppDependencies,
   user: AuthenticatedUser,
+  query: WeeklySelectionQuery,
 ): Promise<CityEvent[]> {
   const { database, clock } = dependencies;
+  const origin = parseOptionalOrigin(query);
   const preference = await findTopicPreference(
     database,
     user.id,
     user.sessionTokenHash,
   );
-  if (!preference?.area) {
+  // The app saves an area by default only with a weekly delivery.
+  const area = preference?.area ?? origin;
+  if (!preference || !area) {
     return [];
   }
-  const { area, categoryIds } = preference;
+  const { categoryIds } = preference;
   const selectEvents = await loadEventSelector(
     database,
     clock.getCurrentTime(),
