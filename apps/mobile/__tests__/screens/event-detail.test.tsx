@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import {
   EVENT_ROUTE,
   getCardTitles,
@@ -10,7 +10,12 @@ import {
   createPageResponse,
   NETWORK_FAILURE,
 } from '../helpers/mock-api';
-import { buildEvent, buildExhibition, buildPlace, buildPlaceDetail } from '../helpers/record-builders';
+import {
+  buildEvent,
+  buildExhibition,
+  buildPlace,
+  buildPlaceDetail,
+} from '../helpers/record-builders';
 import { advanceMinutes, pressControl } from '../helpers/render-app';
 
 test('the page shows time, venue, distance, price, description and source', async () => {
@@ -77,7 +82,9 @@ test('Directions finds an address without a location in its city', async () => {
 });
 
 test('an event without a location or address has no distance or directions', async () => {
-  await renderEventDetail({ event: buildEvent({ isLocationExact: false, address: null }) });
+  await renderEventDetail({
+    event: buildEvent({ isLocationExact: false, address: null }),
+  });
 
   expect(screen.queryByText(/Directions|away/)).toBeNull();
 });
@@ -101,6 +108,20 @@ test('an image is credited to the source', async () => {
   expect(screen.getByText('Photo: City Listings')).toBeVisible();
 });
 
+test('an image that fails to load is replaced by the map', async () => {
+  await renderEventDetail({
+    event: buildEvent({ imageUrl: 'https://api.example/photos/quartet' }),
+  });
+
+  fireEvent(
+    screen.getByLabelText(/photo.*String Quartet|String Quartet.*photo/i),
+    'error',
+  );
+
+  expect(screen.queryByText('Photo: City Listings')).toBeNull();
+  expect(screen.getByLabelText('Map of String Quartet')).toBeVisible();
+});
+
 test('Add to calendar opens the editor with the event', async () => {
   const { dependencies } = await renderEventDetail();
 
@@ -118,7 +139,10 @@ test('Add to calendar opens the editor with the event', async () => {
 
 test('Add to calendar adds the picked day of a multi-day event', async () => {
   const { dependencies } = await renderEventDetail({
-    event: buildExhibition({ id: 'event-1', endsAt: '2027-03-20T00:00:00+01:00' }),
+    event: buildExhibition({
+      id: 'event-1',
+      endsAt: '2027-03-20T00:00:00+01:00',
+    }),
   });
   await pressControl('Add to calendar');
 
@@ -198,14 +222,19 @@ test('failed places can be retried', async () => {
   expect(screen.getByText('Late Bar')).toBeVisible();
 });
 
-test.each([{ isLocationExact: false }, { endsAt: null }, { isAllDay: true }, { isOngoing: true }])(
-  'an event with %j lists no places',
-  async overrides => {
-    await renderEventDetail({ event: buildEvent(overrides), routes: { [OPEN_AFTER_ROUTE]: [buildPlace()] } });
+test.each([
+  { isLocationExact: false },
+  { endsAt: null },
+  { isAllDay: true },
+  { isOngoing: true },
+])('an event with %j lists no places', async overrides => {
+  await renderEventDetail({
+    event: buildEvent(overrides),
+    routes: { [OPEN_AFTER_ROUTE]: [buildPlace()] },
+  });
 
-    expect(screen.queryByText('Open after the event')).toBeNull();
-  },
-);
+  expect(screen.queryByText('Open after the event')).toBeNull();
+});
 
 test('an event is marked once it has ended', async () => {
   await renderEventDetail({ time: '2027-02-03T21:29:00+01:00' });

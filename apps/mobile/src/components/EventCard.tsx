@@ -51,7 +51,8 @@ export const EventCard = memo(function EventCard({
 }: EventCardProps): ReactElement {
   const { t } = useTranslation();
   const isLargeText = useIsLargeText();
-  const isNarrowScreen = useIsNarrowScreen();
+  // A narrow card takes more lines, unless it would then cover its map.
+  const hasExtraLines = useIsNarrowScreen() && !isEmbedded;
   const distance = useEventDistance(event);
   const { title, priceText, sourceName } = event;
   const categoryId = getDisplayCategoryId(event);
@@ -74,7 +75,7 @@ export const EventCard = memo(function EventCard({
   // Large text stacks the columns and wraps every line.
   const columnsStyle = !isLargeText && styles.columns;
   const maxLineCount = isLargeText ? undefined : 1;
-  const maxTitleLineCount = isNarrowScreen ? 3 : 2;
+  const maxTitleLineCount = hasExtraLines ? 3 : 2;
 
   return (
     <Frame style={[styles.frame, isEmbedded && styles.embeddedFrame]}>
@@ -121,7 +122,7 @@ export const EventCard = memo(function EventCard({
             style={[
               columnsStyle,
               styles.footer,
-              isNarrowScreen && styles.wrapping,
+              hasExtraLines && styles.wrapping,
             ]}
           >
             <AppText
@@ -157,7 +158,7 @@ const styles = StyleSheet.create({
   status: { alignItems: 'flex-start', marginBottom: SPACING.xs },
   footer: { justifyContent: 'space-between' },
   wrapping: { flexDirection: 'row', flexWrap: 'wrap' },
-  price: { maxWidth: '60%' },
+  price: { flexShrink: 0, maxWidth: '60%' },
   source: { flexShrink: 1 },
   trailing: { position: 'absolute', top: 0, right: 0 },
 });

@@ -6,10 +6,6 @@ import { AppButton } from '../../components/AppButton';
 import { AppText } from '../../components/AppText';
 import { Badge } from '../../components/Badge';
 import { Card } from '../../components/Card';
-import {
-  DETAIL_BANNER_HEIGHT,
-  DetailBanner,
-} from '../../components/DetailBanner';
 import { DetailHeaderCard } from '../../components/DetailHeaderCard';
 import { EventStatusBadge } from '../../components/EventStatusBadge';
 import { PinnedFooter } from '../../components/PinnedFooter';
@@ -24,11 +20,11 @@ import { hasEventEnded } from '../../utils/event-time.utils';
 import { toEventMarker } from '../../utils/map-marker.utils';
 import { getSavedEventStatus } from '../../utils/saved-event.utils';
 import { DetailScrollView } from '../common/DetailScrollView';
-import { LocationMap, MAP_BANNER_HEIGHT } from '../common/LocationMap';
-import { CAROUSEL_HEIGHT, PhotoCarousel } from '../PlaceDetail/PhotoCarousel';
+import { LocationMap } from '../common/LocationMap';
 import { ChangeNotice } from './ChangeNotice';
 import { EventActions } from './EventActions';
 import { EventFacts } from './EventFacts';
+import { useEventBanner } from './hooks/useEventBanner';
 import { OpenAfterSection } from './OpenAfterSection';
 
 interface EventDetailContentProps {
@@ -36,27 +32,6 @@ interface EventDetailContentProps {
   savedEvent: SavedEvent | undefined;
   /** Shown below the title card. */
   notice: ReactNode;
-}
-
-/** The image leads, else the map, else the category's icon. */
-function renderBanner(event: CityEvent): { banner: ReactElement; height: number } {
-  if (event.imageUrl !== null) {
-    const photo = { url: event.imageUrl, credit: event.sourceName, sourceUrl: null };
-    return {
-      banner: <PhotoCarousel photos={[photo]} placeName={event.title} />,
-      height: CAROUSEL_HEIGHT,
-    };
-  }
-  if (event.isLocationExact) {
-    return {
-      banner: <LocationMap variant="banner" marker={toEventMarker(event)} />,
-      height: MAP_BANNER_HEIGHT,
-    };
-  }
-  return {
-    banner: <DetailBanner {...EVENT_CATEGORY_STYLES[getDisplayCategoryId(event)]} />,
-    height: DETAIL_BANNER_HEIGHT,
-  };
 }
 
 export function EventDetailContent({
@@ -68,21 +43,24 @@ export function EventDetailContent({
   const { openWebUrl } = useOpenUrl();
   const isPremium = useIsPremium();
   const currentTime = useCurrentTime();
-  const { banner, height } = renderBanner(event);
+  const banner = useEventBanner(event);
   const categoryId = getDisplayCategoryId(event);
-  const savedStatus = savedEvent && getSavedEventStatus(savedEvent, currentTime);
-  const status = savedStatus ?? (hasEventEnded(event, currentTime) ? 'ended' : undefined);
+  const savedStatus =
+    savedEvent && getSavedEventStatus(savedEvent, currentTime);
+  const status =
+    savedStatus ?? (hasEventEnded(event, currentTime) ? 'ended' : undefined);
   const canAttend = status !== 'ended' && status !== 'withdrawn';
-  const hasSessionEnd = event.endsAt !== null && !event.isAllDay && !event.isOngoing;
+  const hasSessionEnd =
+    event.endsAt !== null && !event.isAllDay && !event.isOngoing;
 
   return (
     <>
       <DetailScrollView
         title={event.title}
-        titleOffset={height}
+        titleOffset={banner.height}
         contentContainerStyle={styles.content}
       >
-{banner}
+        {banner.element}
         <DetailHeaderCard title={event.title}>
           <View style={styles.badges}>
             <Badge
@@ -92,7 +70,7 @@ export function EventDetailContent({
             {status && <EventStatusBadge status={status} />}
           </View>
           {savedEvent && <ChangeNotice savedEvent={savedEvent} />}
-<EventFacts event={event} />
+          <EventFacts event={event} />
         </DetailHeaderCard>
         {notice}
         {canAttend && <EventActions event={event} />}
@@ -103,8 +81,10 @@ export function EventDetailContent({
             </AppText>
           </Card>
         )}
-        {event.imageUrl !== null && event.isLocationExact && <LocationMap variant="inline" marker={toEventMarker(event)} />}
-{isPremium && canAttend && event.isLocationExact && hasSessionEnd && (
+        {banner.kind === 'image' && event.isLocationExact && (
+          <LocationMap variant="inline" marker={toEventMarker(event)} />
+        )}
+        {isPremium && canAttend && event.isLocationExact && hasSessionEnd && (
           <OpenAfterSection event={event} />
         )}
       </DetailScrollView>

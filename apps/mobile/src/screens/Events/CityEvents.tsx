@@ -8,6 +8,7 @@ import { UnderlinedTabs } from '../../components/UnderlinedTabs';
 import type { ResultsView } from '../../constants/map.constants';
 import { useEventCategories } from '../../hooks/queries/useEventCategories';
 import { useEvents } from '../../hooks/queries/useEvents';
+import { useIsShortScreen } from '../../hooks/useIsShortScreen';
 import { useReferenceTime } from '../../hooks/useReferenceTime';
 import { useWindowTimes } from '../../hooks/useWindowTimes';
 import { useAppSelector } from '../../store/store.hooks';
@@ -60,6 +61,8 @@ export function CityEvents({
   const query = useEvents(listQuery, times.windowStart);
   const categoriesQuery = useEventCategories(listQuery, times.windowStart);
   const hasFilterSupport = categoriesQuery.data !== null;
+  // On a short screen, a second row of chips would leave no map beside a selected card.
+  const hasRoomForCategories = !useIsShortScreen() || view === 'list';
 
   function updateFilters(changes: Partial<EventFilters>): void {
     setFilters(currentFilters => ({ ...currentFilters, ...changes }));
@@ -90,11 +93,13 @@ export function CityEvents({
             onChange={updateFilters}
           />
         )}
-        <EventCategoryChips
-          categoriesQuery={categoriesQuery}
-          category={filters.category}
-          onSelect={category => updateFilters({ category })}
-        />
+        {(hasRoomForCategories || filters.category) && (
+          <EventCategoryChips
+            categoriesQuery={categoriesQuery}
+            category={filters.category}
+            onSelect={category => updateFilters({ category })}
+          />
+        )}
       </>
     ),
     emptyState: (

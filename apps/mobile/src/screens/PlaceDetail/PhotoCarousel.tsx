@@ -17,9 +17,13 @@ interface PhotoCarouselProps {
   /** At least one. */
   photos: PlacePhoto[];
   placeName: string;
+  onPhotoError?(): void;
 }
 
-export function PhotoCarousel(props: PhotoCarouselProps): ReactElement {
+export function PhotoCarousel({
+  onPhotoError,
+  ...props
+}: PhotoCarouselProps): ReactElement {
   const { t } = useTranslation();
   const [viewerIndex, setViewerIndex] = useState<number | null>(null);
   return (
@@ -33,7 +37,7 @@ export function PhotoCarousel(props: PhotoCarouselProps): ReactElement {
             onPress={() => setViewerIndex(index)}
             style={styles.slide}
           >
-            <PhotoSlide {...slide} />
+            <PhotoSlide {...slide} onError={onPhotoError} />
           </Touchable>
         )}
       />

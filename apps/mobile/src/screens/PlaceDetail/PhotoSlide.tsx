@@ -16,6 +16,7 @@ export interface Slide {
 interface PhotoSlideProps extends Slide {
   /** Shows the photo uncropped, on the viewer's black background. */
   isFullScreen?: boolean;
+  onError?(): void;
 }
 
 /** The placeholder shows until the photo covers it, and stays if the photo fails to load. */
@@ -23,6 +24,7 @@ export function PhotoSlide({
   url,
   label,
   isFullScreen = false,
+  onError,
 }: PhotoSlideProps): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
@@ -43,7 +45,10 @@ export function PhotoSlide({
           resizeMode={isFullScreen ? 'contain' : 'cover'}
           accessible
           aria-label={label}
-          onError={() => setFailed(true)}
+          onError={() => {
+            setFailed(true);
+            onError?.();
+          }}
           style={StyleSheet.absoluteFill}
         />
       )}
