@@ -22,10 +22,14 @@ export async function listGazetteerVenues(
   nameKeys: string[],
   addressKeys: string[],
 ): Promise<VenueRecord[]> {
-  // MATERIALIZED keeps the planner from scanning a new source, of which it has no statistics.
+  // OFFSET 0 forces an index lookup for each key. With thousands of keys, the planner would scan the table.
   const { rows } = await database.query<VenueRecord>(
-    `WITH records AS MATERIALIZED (
-       SELECT * FROM gazetteer_records WHERE name_key = ANY ($2) OR address_key = ANY ($3)
+    `WITH records AS (
+       SELECT record.* FROM unnest($2::text[]) AS key,
+         LATERAL (SELECT * FROM gazetteer_records WHERE name_key = key OFFSET 0) AS record
+       UNION
+       SELECT record.* FROM unnest($3::text[]) AS key,
+         LATERAL (SELECT * FROM gazetteer_records WHERE address_key = key OFFSET 0) AS record
      )
      SELECT NULL AS "placeId", array_remove(ARRAY[category], NULL) AS "typeIds",
        search_name AS "searchName", '{}'::text[] AS "otherNames",
