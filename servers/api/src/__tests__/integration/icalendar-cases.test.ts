@@ -11,8 +11,11 @@ import { setUpDatabase } from '../helpers/test-database';
 const { database } = await setUpDatabase();
 const CASES = JSON.parse(readCalendarFixture('expected.json'));
 
+/** The fixtures' events are in Helsinki, and a city elsewhere would not list them. */
+const HELSINKI_CENTER = { lat: 60.1699, lng: 24.9384 };
+
 async function importOccurrences(fileNames, { timezone, from, to }) {
-  await insertCity(database, { timezone });
+  await insertCity(database, { ...HELSINKI_CENTER, timezone });
   const source = await insertEventSource(database);
   for (const fileName of fileNames) {
     await importEventFeed(
