@@ -1,17 +1,76 @@
-import { expect, test } from 'vitest';
-import { isInOtherCity } from '../../importers/event/other-city';
+import { describe, expect, test } from 'vitest';
+import { createOtherCityCheck } from '../../importers/event/other-city';
 import { parseVenue } from '../../parsers/events/event-venue';
 
-const BOSTON = { name: 'Boston', lat: 42.36, lng: -71.06, radiusKm: 25 };
+const CITIES = {
+  Boston: { countryCode: 'US', lat: 42.36, lng: -71.06 },
+  Ottawa: { countryCode: 'CA', lat: 45.42, lng: -75.7 },
+  Seattle: { countryCode: 'US', lat: 47.61, lng: -122.33 },
+  Vienna: { countryCode: 'AT', lat: 48.21, lng: 16.37 },
+};
 const NEW_YORK = { lat: 40.72, lng: -74 };
 
-test.each([
-  ['far from the city', true, 'North Pier', NEW_YORK],
-  ['just beyond the radius', false, '', { lat: 42.63, lng: -71.06 }],
-  ['in reverse order', false, '', { lat: -71.06, lng: 42.36 }],
-  ['beside an address in the city', false, '1 Elm St, Boston, MA', NEW_YORK],
-])('coordinates %s give %s', (_, expected, location, coordinates) => {
-  expect(isInOtherCity({ ...parseVenue(location), coordinates }, BOSTON)).toBe(
-    expected,
-  );
+function isInOtherCity(name, location, coordinates = null) {
+  const checkVenue = createOtherCityCheck({
+    name,
+    radiusKm: 25,
+    ...CITIES[name],
+  });
+  return checkVenue({ ...parseVenue(location), coordinates });
+}
+
+describe('coordinates', () => {
+  test('far from the city are evidence', async () => {
+    expect(await isInOtherCity('Boston', 'North Pier', NEW_YORK)).toBe(true);
+  });
+
+  test('just beyond the radius are not', async () => {
+    expect(await isInOtherCity('Boston', '', { lat: 42.63, lng: -71.06 })).toBe(
+      false,
+    );
+  });
+
+  test('in reverse order are not', async () => {
+    expect(await isInOtherCity('Boston', '', { lat: -71.06, lng: 42.36 })).toBe(
+      false,
+    );
+  });
+
+  test('that are invalid are not', async () => {
+    expect(await isInOtherCity('Boston', '', { lat: 95.5, lng: 10.5 })).toBe(
+      false,
+    );
+  });
+
+  test('give way to an address in the city', async () => {
+    expect(
+      await isInOtherCity('Boston', '1 Elm St, Boston, MA', NEW_YORK),
+    ).toBe(false);
+  });
+});
+
+describe('an address', () => {
+  test.each([
+    ['Boston', 'Taproom, 210 Elm Street, Denver, CO 80202'],
+    ['Boston', 'Arena, 650 Elm Street Springfield, MA 01103'],
+    ['Boston', 'Knoxville, Tenn. / Hill Stadium'],
+    ['Boston', 'Cambridge, Ohio'],
+    ['Boston', 'Hall, Lyon, France'],
+    ['Ottawa', 'Hall, 1 King St W, Hamilton, ON L8P 1A4, Canada'],
+    ['Vienna', 'Halle, Hauptplatz 1, 8010 Graz, Austria'],
+  ])('is outside %s: %s', async (cityName, location) => {
+    expect(await isInOtherCity(cityName, location)).toBe(true);
+  });
+
+  test.each([
+    ['Boston', 'Hall, 1 Elm St, Cambridge, MA 02139'],
+    ['Boston', 'Phoenix, 1 Elm St'],
+    ['Boston', 'Denver'],
+    ['Boston', 'Barn, Nowhereville, MA'],
+    ['Ottawa', 'Museum, 100 Laurier St, Gatineau, QC'],
+    ['Seattle', 'Hall, Ballard, Washington, United States'],
+    ['Vienna', 'Halle, Graben 1, 1010 Wien, Austria'],
+  ])('may be in %s: %s', async (cityName, location) => {
+    expect(await isInOtherCity(cityName, location)).toBe(false);
+  });
 });

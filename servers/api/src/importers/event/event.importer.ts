@@ -31,7 +31,7 @@ import {
 import { publishCityEvents } from './event-publication';
 import { createTextAnalyzer, type TextAnalysis } from './event-text-analysis';
 import { countEventsWithTitle, listWithdrawnTitles } from './event-withdrawal';
-import { isInOtherCity } from './other-city';
+import { createOtherCityCheck } from './other-city';
 import { removePlaceholderPoints } from './placeholder-points';
 import { assertAnyUsableRecord } from '../source/record-validation';
 
@@ -107,6 +107,7 @@ async function readEvents(
   assertAnyUsableRecord(countReadableRecords(feed), feed);
 
   const analyzeText = createTextAnalyzer(entry);
+  const isInOtherCity = createOtherCityCheck(city);
   const events: FeedEvent[] = [];
   const skippedRecords = [...feed.skippedRecords];
   for (const event of removePlaceholderPoints(feed.events, city)) {
@@ -116,7 +117,7 @@ async function readEvents(
         : analyzeText(event).unlistedReason;
     if (reason) {
       skippedRecords.push({ reason, label: event.title });
-    } else if (isInOtherCity(event, city)) {
+    } else if (await isInOtherCity(event)) {
       skippedRecords.push({
         reason: UNLISTED_REASONS.otherCity,
         label: event.title,
