@@ -6,7 +6,8 @@ const MIN_TARGET_SIZE = 48;
 const CONTROL_SELECTOR = 'a, button, input, [tabindex="0"]';
 
 /** Hidden elements, and the preview's stand-in for the native header's back button. */
-const EXCLUDED_SELECTOR = '[aria-hidden="true"], [aria-label$=", back"]';
+const EXCLUDED_SELECTOR =
+  '[aria-hidden="true"], [aria-label$=", back"], [aria-label="Go back"]';
 
 function listControls(page: Page) {
   return page
