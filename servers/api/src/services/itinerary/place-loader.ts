@@ -1,5 +1,5 @@
 import { getDistanceM, MAX_RADIUS_M, type Coordinates } from '@cityvane/shared';
-import { uniqWith, without } from 'es-toolkit';
+import { orderBy, uniqWith, without } from 'es-toolkit';
 import type { Queryable } from '../../db/database';
 import {
   listNearbyCandidates,
@@ -12,7 +12,9 @@ import type {
   PlanningContext,
 } from '../../types/itinerary.types';
 import { listCoveredBreaks } from './planning-context';
+import { createRouteProblem } from './route-problem';
 import { listOptionalVisits } from './shortlist';
+import { solveOrienteering } from './solver';
 import {
   BREAK_RULES,
   MEAL_ROLES,
@@ -22,11 +24,12 @@ import {
 /** The places besides the top sights, divided among the categories of interest. */
 const NEARBY_SIGHT_COUNT = 42;
 /** The places for one break, divided among the areas. */
-const BREAK_PLACE_COUNT = 20;
+const BREAK_PLACE_COUNT = 28;
 const BREAK_RADIUS_M = 5000;
-const MAX_AREA_COUNT = 10;
+const MAX_AREA_COUNT = 14;
+const ROUGH_ITERATION_COUNT = 30;
 const MAX_EVENT_AREA_COUNT = 2;
-const MIN_AREA_SEPARATION_M = 600;
+const MIN_AREA_SEPARATION_M = 800;
 
 function getCommonCriteria({
   request,
@@ -83,12 +86,18 @@ function listBreakAreas(
   candidates: Candidates,
 ): Coordinates[] {
   const options = listOptionalVisits(context, candidates);
+  // A rough route without breaks shows which distant sights are worth the ride.
+  const { visits } = solveOrienteering(
+    createRouteProblem(context, [], options),
+    { iterationCount: ROUGH_ITERATION_COUNT },
+  );
   const points: Coordinates[] = [
     context.request,
     ...candidates.requiredEvents,
     ...candidates.requiredPlaces,
     ...options.filter(option => option.event).slice(0, MAX_EVENT_AREA_COUNT),
-    ...options,
+    ...visits.map(visit => visit.node),
+    ...orderBy(options, ['score'], ['desc']),
   ];
   return uniqWith(
     points,

@@ -98,7 +98,7 @@ export const SCORE_FACTORS = {
   /** From the least known top sight to the best known. */
   topSight: { min: 2, max: 5.5 },
   /** A minor top sight that no article describes, such as a curiosity with a Wikipedia page. */
-  undescribed: 0.6,
+  undescribed: 0.5,
   /** A sight of which only a name is known. */
   obscure: 0.5,
   notable: 1.2,
@@ -136,7 +136,7 @@ export const BREAK_ROLES = Object.keys(BREAK_RULES) as BreakRole[];
 export const MEAL_ROLES: BreakRole[] = ['lunch', 'dinner'];
 
 export const ROUTE_SCORES = {
-  travelMinuteCost: 1,
+  travelMinuteCost: 1.2,
   waitMinuteCost: 0.3,
   /** For two stops of one category in a row, or two for food or coffee. */
   repetitionCost: 20,
