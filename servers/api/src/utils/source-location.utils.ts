@@ -1,6 +1,7 @@
 import { isWebUrl } from '@cityvane/shared';
 import path from 'node:path';
 import type { SourceDefinition } from '../types/city.types';
+import { toAbsoluteWebUrl } from './web-url.utils';
 
 const URL_SCHEME_PATTERN = /^[a-z][a-z\d+.-]+:\/\//i;
 const TOKEN_PATTERN = /(?=[\w-]*\d)[\w-]{16,}/g;
@@ -20,10 +21,7 @@ export function resolveLocation(
       reference.replaceAll('\\', '/'),
     );
   }
-  const url = URL.canParse(reference, baseUrl)
-    ? new URL(reference, baseUrl).href
-    : '';
-  return isWebUrl(url) ? url : null;
+  return toAbsoluteWebUrl(reference, baseUrl);
 }
 
 /**

@@ -27,11 +27,14 @@ const FILES = {
   basemap: createViennaArchive(),
 };
 
-async function fetchAfterSync(settings, url) {
-  await createCityDirectory(database, FILES).syncSources({
+function syncCity(settings) {
+  return createCityDirectory(database, FILES).syncSources({
     places: [{ source: 'places' }],
     ...settings,
   });
+}
+
+async function fetchData(url) {
   const app = await createTestApp({
     database,
     weatherProvider: createStoredWeatherProvider(database),
@@ -40,7 +43,8 @@ async function fetchAfterSync(settings, url) {
 }
 
 async function fetchCityCredits(settings) {
-  const [city] = await fetchAfterSync(settings, '/cities');
+  await syncCity(settings);
+  const [city] = await fetchData('/cities');
   return city.credits;
 }
 
@@ -76,12 +80,24 @@ describe("a city's credits", () => {
       }),
     ).toEqual([{ name: 'data.example', url: CREDIT.url, license: null }]);
   });
+
+  test('omit a malformed url that an earlier version stored', async () => {
+    await syncCity({});
+    await database.query('UPDATE sources SET entry = $1', [
+      { source: 'places', url: 'https://[portal]/data' },
+    ]);
+    expect(await fetchData('/cities')).toMatchObject([{ credits: [] }]);
+  });
+
+  test('are empty for the key "constructor" before a source loads', async () => {
+    expect(await fetchCityCredits({ key: 'constructor', places: [] })).toEqual(
+      [],
+    );
+  });
 });
 
 test("the weather has its forecast's credit", async () => {
-  const weather = await fetchAfterSync(
-    { weather: [{ source: 'weather', ...CREDIT }] },
-    '/weather',
-  );
+  await syncCity({ weather: [{ source: 'weather', ...CREDIT }] });
+  const weather = await fetchData('/weather');
   expect(weather.credit).toEqual(CREDIT);
 });

@@ -142,6 +142,10 @@ describe('parseCityFile', () => {
       { events: '[{ source: a, name: A, url: "javascript:x" }]' },
       'events[0].url must be an http or https URL',
     ],
+    [
+      { places: '[{ source: a, url: "https://[portal]/data" }]' },
+      'places[0].url must be an http or https URL',
+    ],
     [{ name: 'Oslo\nname: Bergen' }, 'line 3 is not valid YAML'],
   ])('rejects %j with "%s"', (values, message) => {
     expect(() => parseOslo(values)).toThrow(message);

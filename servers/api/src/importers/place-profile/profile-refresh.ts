@@ -32,8 +32,9 @@ function getDescriptionCredit({
   entry,
   sourceUrl,
 }: StoredDescription): Credit | null {
+  const siteUrl = getSourceCredit(entry)?.url;
   const isOtherSite =
-    sourceUrl && entry.url && getSiteName(sourceUrl) !== getSiteName(entry.url);
+    sourceUrl && siteUrl && getSiteName(sourceUrl) !== getSiteName(siteUrl);
   return getSourceCredit({
     ...entry,
     name: isOtherSite ? undefined : entry.name,

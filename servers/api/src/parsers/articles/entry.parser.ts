@@ -1,7 +1,7 @@
-import { isWebUrl } from '@cityvane/shared';
 import { upperFirst } from 'es-toolkit';
 import type wtf from 'wtf_wikipedia';
 import type { Passage } from '../../types/guide.types';
+import { isParsableWebUrl } from '../../utils/web-url.utils';
 import { cleanText, parseSentences } from './sentence.parser';
 
 /** What follows the name in "Name: text", "Name — text" and "Name (other name). Text". */
@@ -12,7 +12,7 @@ function findUrl(line: wtf.Sentence, name: string): string | null {
     .links()
     .find(link => link.type() === 'external' && link.text() === name)
     ?.site();
-  return url && isWebUrl(url) && URL.canParse(url) ? new URL(url).href : null;
+  return url && isParsableWebUrl(url) ? new URL(url).href : null;
 }
 
 /** Splits the text after an entry's name, which often lacks its capital letter or its full stop. */

@@ -1,7 +1,7 @@
-import { isWebUrl } from '@cityvane/shared';
 import { Ajv, type ErrorObject } from 'ajv';
 import { attempt, mapValues } from 'es-toolkit';
 import { isValidTimezone } from '../../utils/timezone.utils';
+import { isParsableWebUrl } from '../../utils/web-url.utils';
 import { CityDocumentSchema, type CityDocument } from './city-file.schema';
 
 interface TextFormat {
@@ -35,7 +35,7 @@ const TEXT_FORMATS: Record<string, TextFormat> = {
     isValid: value => attempt(() => new TextDecoder(value))[0] === null,
     description: 'a text encoding, such as windows-1252',
   },
-  'web-url': { isValid: isWebUrl, description: 'an http or https URL' },
+  'web-url': { isValid: isParsableWebUrl, description: 'an http or https URL' },
 };
 
 const TYPE_DESCRIPTIONS: Record<string, string> = {

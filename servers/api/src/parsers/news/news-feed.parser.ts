@@ -2,6 +2,7 @@ import { isWebUrl } from '@cityvane/shared';
 import { DetectError, parseFeed, type AnyFeed, type AtomFeed } from 'feedsmith';
 import type { Headline } from '../../types/guide.types';
 import type { SkippedRecord } from '../../types/import.types';
+import { toAbsoluteWebUrl } from '../../utils/web-url.utils';
 import { toPlainLine } from '../events/event-text';
 import { parseNewsDate } from './news-date';
 
@@ -83,24 +84,13 @@ function normalizeFeed({ format, feed }: AnyFeed): {
   }
 }
 
-function resolveWebUrl(
-  link: string | undefined,
-  baseUrl: string | undefined,
-): string | null {
-  if (!link || !URL.canParse(link, baseUrl)) {
-    return null;
-  }
-  const { href } = new URL(link, baseUrl);
-  return isWebUrl(href) ? href : null;
-}
-
 function parseItem(
   item: FeedItem,
   index: number,
   baseUrl: string | undefined,
 ): Headline | SkippedRecord {
   const title = toPlainLine(item.title ?? '');
-  const url = resolveWebUrl(item.link, baseUrl);
+  const url = toAbsoluteWebUrl(item.link, baseUrl);
   const label = `item ${index + 1}`;
   if (title === '') {
     return { reason: 'no title', label };
@@ -121,7 +111,7 @@ export function parseNewsFeed(text: string, location: string): ParsedNewsFeed {
   }
   // A resolved link inherits the credentials, path and query of its base, and those can be secret.
   const origin = isWebUrl(location) ? new URL(location).origin : undefined;
-  const siteUrl = resolveWebUrl(link, origin);
+  const siteUrl = toAbsoluteWebUrl(link, origin);
   const results = items.map((item, index) =>
     parseItem(item, index, siteUrl ?? origin),
   );

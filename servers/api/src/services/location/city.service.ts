@@ -1,5 +1,5 @@
 import type { CoveredCity, Neighbourhood } from '@cityvane/shared';
-import { compact, groupBy, uniqBy } from 'es-toolkit';
+import { uniqBy } from 'es-toolkit';
 import { listBasemaps } from '../../db/repositories/basemap.repository';
 import {
   getCityCounts,
@@ -28,15 +28,13 @@ export async function listCoveredCities({
 }: CoreDependencies): Promise<CoveredCity[]> {
   const cities = await listCities(database);
   const countsByCity = await getCityCounts(database, clock.getCurrentTime());
-  const sourcesByCity = groupBy(
-    await listLoadedSourceEntries(database),
-    source => source.cityKey,
-  );
+  const sources = await listLoadedSourceEntries(database);
   const basemaps = await listBasemaps(database);
   return cities.map(city => {
     const basemap = basemaps.find(({ cityKey }) => cityKey === city.key);
-    const sources = sourcesByCity[city.key] ?? [];
-    const credits = compact(sources.map(({ entry }) => getSourceCredit(entry)));
+    const credits = sources
+      .filter(({ cityKey }) => cityKey === city.key)
+      .flatMap(({ entry }) => getSourceCredit(entry) ?? []);
     return {
       ...city,
       ...(countsByCity.get(city.key) ?? EMPTY_COUNTS),
