@@ -83,16 +83,17 @@ function getRowCondition(
     : 'false';
 }
 
-/** The copy has no trigger to update `hours_level`, and no request needs its slow GiST indexes. */
-async function adaptPlacesCopy(client: PoolClient): Promise<void> {
+/** No trigger updates `hours_level` in the copy of `places`, and no request needs its slow GiST indexes. */
+async function createCopy(
+  client: PoolClient,
+  { name, qualifiedName }: Table,
+): Promise<void> {
   await client.query(
-    'ALTER TABLE pg_temp.places DROP CONSTRAINT places_hours_level_check',
+    name === 'places'
+      ? `CREATE TEMPORARY TABLE places (LIKE ${qualifiedName} INCLUDING ALL EXCLUDING INDEXES, PRIMARY KEY (id));
+         ALTER TABLE pg_temp.places DROP CONSTRAINT places_hours_level_check`
+      : `CREATE TEMPORARY TABLE ${name} (LIKE ${qualifiedName} INCLUDING ALL)`,
   );
-  const { rows } = await client.query<{ name: string }>(
-    `SELECT indexrelid::regclass AS name FROM pg_index
-     WHERE indrelid = 'pg_temp.places'::regclass AND pg_get_indexdef(indexrelid) LIKE '% USING gist %'`,
-  );
-  await client.query(`DROP INDEX ${rows.map(row => row.name).join()}`);
 }
 
 async function fillCopy(
@@ -131,12 +132,9 @@ export async function createDryRunTables(
   await client.query('BEGIN ISOLATION LEVEL REPEATABLE READ');
   const tables = await listTables(client);
   const cityKeys = await listAffectedCityKeys(client, city);
-  for (const { name, qualifiedName } of tables) {
-    await client.query(
-      `CREATE TEMPORARY TABLE ${name} (LIKE ${qualifiedName} INCLUDING ALL)`,
-    );
+  for (const table of tables) {
+    await createCopy(client, table);
   }
-  await adaptPlacesCopy(client);
   for (const table of tables) {
     await fillCopy(client, table, cityKeys);
   }
