@@ -5,6 +5,14 @@ import globals from 'globals';
 import typescript from 'typescript-eslint';
 
 const TEST_FILES = ['**/__tests__/**', 'dev/e2e/**'];
+/** These load slow modules on demand. */
+const DYNAMIC_IMPORT_FILES = [
+  'servers/api/src/operator.ts',
+  'servers/api/src/db/migrate.ts',
+  'servers/api/src/importers/city/source-kinds.ts',
+  'servers/api/src/importers/place-profile/profile-refresh.ts',
+  'servers/api/src/importers/source/source-file.ts',
+];
 
 const DEV_IMPORTS = {
   group: ['@cityvane/dev', '**/dev/**'],
@@ -85,6 +93,20 @@ export default defineConfig(
   {
     files: ['apps/mobile/__tests__/**'],
     languageOptions: { globals: globals.jest },
+  },
+  {
+    files: ['apps/**', 'servers/**'],
+    ignores: [...TEST_FILES, ...DYNAMIC_IMPORT_FILES],
+    rules: {
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: 'ImportExpression',
+          message:
+            'Use a static import: the layer rules do not check import().',
+        },
+      ],
+    },
   },
   restrictImports(['apps/mobile/**'], OUTSIDE_MOBILE_IMPORTS),
   restrictImports(
