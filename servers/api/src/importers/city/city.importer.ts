@@ -23,8 +23,8 @@ import { refreshSchedules } from '../place/schedule';
 import { assertTimezoneMatchesCenter } from '../place/timezone-lookup';
 import { createSourceClient } from '../source/source-client';
 import { readCityFile } from './city-file-reader';
-import type { SyncContext } from './file-import';
 import { syncSourceList } from './source-list-sync';
+import type { SyncContext } from './source-session';
 
 export interface SyncProgress extends Pick<SourceReport, 'kind' | 'label'> {
   /** Starts at 1. */

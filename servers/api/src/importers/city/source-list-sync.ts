@@ -12,10 +12,10 @@ import type {
 import { getErrorMessage } from '../../utils/error.utils';
 import { getSourceLabel } from '../../utils/source-location.utils';
 import { assertMostPlacesRemain } from '../place/removal-guard';
-import type { SyncContext } from './file-import';
 import { assignPredecessors } from './source-predecessors';
 import { publishChangedSources } from './source-publication';
 import { removeSources } from './source-removal';
+import type { SyncContext } from './source-session';
 import { syncSource } from './source-sync';
 
 function toReport(source: Source, outcome: SourceOutcome): SourceReport {

@@ -7,9 +7,8 @@ import type { Source, SourceOutcome } from '../../types/source.types';
 import { getSourceLabel } from '../../utils/source-location.utils';
 import { refreshCityGuide } from '../guide/guide-generation';
 import { createSourceClient } from '../source/source-client';
-import type { SyncContext } from './file-import';
 import { publishChangedSources } from './source-publication';
-import { runInSourceSession } from './source-session';
+import { runInSourceSession, type SyncContext } from './source-session';
 import { syncSource } from './source-sync';
 
 /** The worker queues a city's feeds together, so one that was read earlier than this has a job waiting. */

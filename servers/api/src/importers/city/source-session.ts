@@ -6,11 +6,19 @@ import { findCity } from '../../db/repositories/city.repository';
 import { findSource } from '../../db/repositories/source.repository';
 import type { City } from '../../types/city.types';
 import type { CoreDependencies } from '../../types/dependency.types';
-import type { Source } from '../../types/source.types';
+import type { Source, SourceClient } from '../../types/source.types';
 
 export interface CitySession extends ImportSession {
   city: City;
   now: Date;
+}
+
+export interface SyncContext extends CitySession {
+  sourceClient: SourceClient;
+  isForced: boolean;
+  /** True in the worker, which retries a failure. */
+  isScheduled?: boolean;
+  unlistedSourceIds?: number[];
 }
 
 /** Runs `operation` under the import lock of the source's city. Resolves to null if the source was removed. */
