@@ -1,4 +1,4 @@
-import { grantPremium } from '../services/account/subscription.service';
+import { grantPremium } from '../services/account/premium-grant.service';
 import { runWithDependencies } from './command-runner';
 
 export async function runCommand(

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { grantPremium } from '../../services/account/subscription.service';
+import { grantPremium } from '../../services/account/premium-grant.service';
 import { dumpTables, getPlaceRating } from '../helpers/account-queries';
 import {
   createSignInApp,

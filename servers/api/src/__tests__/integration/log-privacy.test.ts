@@ -13,7 +13,7 @@ import {
 } from '../helpers/operations';
 import { VIENNA_CENTER } from '../helpers/row-builders';
 import { setUpDatabase } from '../helpers/test-database';
-import { grantPremium } from '../../services/account/subscription.service';
+import { grantPremium } from '../../services/account/premium-grant.service';
 
 const { database } = await setUpDatabase();
 

@@ -1,5 +1,5 @@
 import { expect, onTestFinished, test, vi } from 'vitest';
-import { grantPremium } from '../../services/account/subscription.service';
+import { grantPremium } from '../../services/account/premium-grant.service';
 import { fetchAccount } from '../helpers/account-requests';
 import {
   createBillingApp,

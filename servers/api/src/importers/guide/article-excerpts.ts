@@ -1,16 +1,8 @@
 import type { GuideSource } from '@cityvane/shared';
-import {
-  dropRightWhile,
-  groupBy,
-  orderBy,
-  takeWhile,
-  uniqBy,
-} from 'es-toolkit';
-import type { Article, Passage, SectionContent } from '../../types/guide.types';
+import { dropRightWhile, takeWhile } from 'es-toolkit';
+import type { Article, Passage } from '../../types/guide.types';
 import { normalizeName } from '../../utils/text.utils';
 import { getTopic, type Topic } from './article-topics';
-import { createGuideItem } from '../../services/guide/guide-item';
-import type { PlaceLinker } from './place-links';
 import {
   isCleanText,
   isQuotable,
@@ -20,19 +12,13 @@ import {
   reportsClosure,
 } from './sentence-rules';
 import {
-  mayBeFragment,
   resolveSentenceFragments,
   separateRunInTitle,
 } from './sentence-fragments';
-import { computeRelevanceScore } from './text-scores';
 
 const MAX_TITLE_LENGTH = 80;
 /** Listings end in notes such as "Great atmosphere." and "Accessible by ferry." */
 const MIN_LAST_SENTENCE_WORD_COUNT = 4;
-/** The first passage under a heading is usually the most relevant. */
-const FIRST_UNDER_HEADING_BONUS = 1;
-const REPEATED_HEADING_PENALTY = 1;
-const FRAGMENT_PENALTY = 2;
 const TEXT_LENGTHS = {
   paragraph: { min: 40, max: 420 },
   entry: { min: 20, max: 300 },
@@ -124,42 +110,6 @@ export function extractLeadingExcerpt(
   return isReadable ? [{ ...passage, sentences }] : [];
 }
 
-function scoreExcerpt({ kind, title, headings, sentences }: Excerpt): number {
-  const hasFragment = kind === 'entry' && sentences.some(mayBeFragment);
-  const text = [title ?? headings.at(-1), ...sentences].join(' ');
-  return computeRelevanceScore(text) - (hasFragment ? FRAGMENT_PENALTY : 0);
-}
-
-/** Scores the excerpts under one heading. All but the best get a penalty, so headings vary. */
-function scoreHeadingGroup(
-  excerpts: Excerpt[],
-): { excerpt: Excerpt; score: number }[] {
-  const scored = excerpts.map((excerpt, index) => ({
-    excerpt,
-    score:
-      scoreExcerpt(excerpt) + (index === 0 ? FIRST_UNDER_HEADING_BONUS : 0),
-  }));
-  return orderBy(scored, ['score'], ['desc']).map(
-    ({ excerpt, score }, rank) => ({
-      excerpt,
-      score: score - rank * REPEATED_HEADING_PENALTY,
-    }),
-  );
-}
-
-/** Selects the `count` highest-scoring excerpts, and keeps their reading order. */
-export function selectBestExcerpts(
-  excerpts: Excerpt[],
-  count: number,
-): Excerpt[] {
-  const groups = groupBy(excerpts, ({ headings }) => JSON.stringify(headings));
-  const scored = Object.values(groups).flatMap(scoreHeadingGroup);
-  const selected = orderBy(scored, ['score'], ['desc'])
-    .slice(0, count)
-    .map(({ excerpt }) => excerpt);
-  return excerpts.filter(excerpt => selected.includes(excerpt));
-}
-
 /** The set of texts that a guide has quoted, so that no sentence or title appears twice. */
 export class QuotedTexts {
   private readonly normalizedTexts = new Set<string>();
@@ -177,21 +127,4 @@ export class QuotedTexts {
     texts.forEach(text => this.normalizedTexts.add(normalizeName(text)));
     return true;
   }
-}
-
-export function createSectionContent(
-  excerpts: Excerpt[],
-  linkPlaces: PlaceLinker,
-): SectionContent {
-  return {
-    items: excerpts.map(({ title, sentences, url, topic }) => {
-      const item = createGuideItem({ title, text: sentences.join(' '), url });
-      // A trip leads to another town, whose places can have the same names as this city's.
-      return topic === 'trips' ? item : linkPlaces(item);
-    }),
-    sources: uniqBy(
-      excerpts.map(excerpt => excerpt.credit),
-      credit => credit.url,
-    ),
-  };
 }

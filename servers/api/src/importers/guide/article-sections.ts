@@ -1,4 +1,5 @@
-import { mapValues, maxBy } from 'es-toolkit';
+import { mapValues, maxBy, uniqBy } from 'es-toolkit';
+import { createGuideItem } from '../../services/guide/guide-item';
 import type {
   Article,
   Passage,
@@ -6,15 +7,14 @@ import type {
   SectionContent,
 } from '../../types/guide.types';
 import {
-  createSectionContent,
   extractLeadingExcerpt,
   listPassages,
   QuotedTexts,
-  selectBestExcerpts,
   type Excerpt,
 } from './article-excerpts';
 import type { Topic } from './article-topics';
 import { selectCuriosities } from './curiosity-section';
+import { selectBestExcerpts } from './excerpt-ranking';
 import type { PlaceLinker } from './place-links';
 import { containsDate, isCleanText } from './sentence-rules';
 
@@ -141,6 +141,23 @@ function selectSection(
     );
   }
   return addHeadingTitles(excerpts);
+}
+
+function createSectionContent(
+  excerpts: Excerpt[],
+  linkPlaces: PlaceLinker,
+): SectionContent {
+  return {
+    items: excerpts.map(({ title, sentences, url, topic }) => {
+      const item = createGuideItem({ title, text: sentences.join(' '), url });
+      // A trip leads to another town, whose places can have the same names as this city's.
+      return topic === 'trips' ? item : linkPlaces(item);
+    }),
+    sources: uniqBy(
+      excerpts.map(excerpt => excerpt.credit),
+      credit => credit.url,
+    ),
+  };
 }
 
 /** A section has no items if no article covers it. */

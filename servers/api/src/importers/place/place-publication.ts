@@ -41,8 +41,48 @@ import { mergeVenues, type Venue } from './venue-merge';
 /** Above this, queries must not wait for autovacuum to renew the planner's statistics. */
 const MIN_CHANGE_COUNT_TO_ANALYZE = 1000;
 
+type PublicationContext = CityTransaction &
+  Pick<WriteContext, 'unlistedSourceIds'>;
+
 function listIds(places: ListedPlace[]): string[] {
   return places.map(place => place.id);
+}
+
+/** Merges `newRecords` with the other sources' records of `previousIds`, and gives each venue its id. */
+async function identifyVenues(
+  context: PublicationContext,
+  sourceIds: number[],
+  newRecords: StoredPlaceRecord[],
+  previousIds: string[],
+): Promise<{ venues: Venue[]; retiredIds: string[] }> {
+  const { transaction, unlistedSourceIds = [] } = context;
+  const storedRecords = await listPlaceRecords(transaction, previousIds);
+  const [replacedRecords, otherRecords] = partition(
+    storedRecords,
+    ({ sourceId }) => sourceIds.includes(sourceId),
+  );
+  const history = await loadPlaceHistory(
+    context,
+    {
+      listedIds: new Set(previousIds),
+      unlistedSourceIds,
+      outgoingRecords: replacedRecords.concat(
+        otherRecords.filter(({ sourceId }) =>
+          unlistedSourceIds.includes(sourceId),
+        ),
+      ),
+    },
+    [...otherRecords, ...newRecords].map(({ record }) => record),
+  );
+  const venues = assignPlaceIds(
+    mergeVenues([
+      ...otherRecords,
+      ...linkToPreviousPlaces(newRecords, history),
+    ]),
+    history,
+  );
+  const retiredIds = history.retiredRecords.map(({ placeId }) => placeId);
+  return { venues, retiredIds };
 }
 
 /** Replaces the records of `sourceIds`, and updates the other records whose place changed. */
@@ -110,39 +150,20 @@ async function writeChangedPlaces(
  * source in and around the city into `places`. The caller holds `lockPlaces`.
  */
 export async function publishPlaces(
-  context: CityTransaction & Pick<WriteContext, 'unlistedSourceIds'>,
+  context: PublicationContext,
   sourceIds: number[],
   newRecords: StoredPlaceRecord[],
 ): Promise<Venue[]> {
-  const { transaction, city, now, unlistedSourceIds = [] } = context;
+  const { transaction, city, now } = context;
   const previousPlaces = await listMergeablePlaces(transaction, city);
   const previousIds = listIds(previousPlaces).concat(
     await listClosedPlaceIds(transaction, city),
   );
-  const storedRecords = await listPlaceRecords(transaction, previousIds);
-  const [replacedRecords, otherRecords] = partition(
-    storedRecords,
-    ({ sourceId }) => sourceIds.includes(sourceId),
-  );
-  const history = await loadPlaceHistory(
+  const { venues, retiredIds } = await identifyVenues(
     context,
-    {
-      listedIds: new Set(previousIds),
-      unlistedSourceIds,
-      outgoingRecords: replacedRecords.concat(
-        otherRecords.filter(({ sourceId }) =>
-          unlistedSourceIds.includes(sourceId),
-        ),
-      ),
-    },
-    [...otherRecords, ...newRecords].map(({ record }) => record),
-  );
-  const venues = assignPlaceIds(
-    mergeVenues([
-      ...otherRecords,
-      ...linkToPreviousPlaces(newRecords, history),
-    ]),
-    history,
+    sourceIds,
+    newRecords,
+    previousIds,
   );
   const openVenues = await applyCorrections(transaction, venues);
   const places = await applySameNameLimits(
@@ -152,13 +173,9 @@ export async function publishPlaces(
   );
   const venueIds = venues.map(({ place }) => place.id);
   const removedIds = difference(previousIds, listIds(places));
-  const returnedIds = intersection(
-    history.retiredRecords.map(({ placeId }) => placeId),
-    venueIds,
-  );
 
   await retirePlaceRecords(transaction, difference(previousIds, venueIds));
-  await deleteRetiredRecords(transaction, returnedIds);
+  await deleteRetiredRecords(transaction, intersection(retiredIds, venueIds));
   await writeRecords(transaction, venues, sourceIds);
   await deletePlaces(transaction, removedIds);
   await unlinkEventsFromPlaces(transaction, removedIds);

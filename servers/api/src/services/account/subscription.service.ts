@@ -11,13 +11,11 @@ import {
   markPurchaseCancelled,
   summarizePurchases,
 } from '../../db/repositories/purchase.repository';
-import { extendGrant } from '../../db/repositories/subscription.repository';
 import type {
   AppDependencies,
   CoreDependencies,
 } from '../../types/dependency.types';
 import { ApiError } from '../../utils/api-error';
-import { normalizeEmail } from '../../utils/email.utils';
 import {
   isRenewing,
   requiresStoreCancellation,
@@ -28,8 +26,6 @@ import {
   runInUserTransaction,
   type AuthenticatedUser,
 } from './session.service';
-
-const MAX_GRANT_DAY_COUNT = 36_500;
 
 /** Each claim costs one provider call per check. */
 const MAX_CLAIM_COUNT = 20;
@@ -163,33 +159,4 @@ export async function cancelSubscription(
       'A purchase of this account can only be cancelled in its store',
     );
   }
-}
-
-/** Adds `dayCount` days after any running Premium, paid or granted, and returns the new end. */
-export async function grantPremium(
-  { database, clock }: CoreDependencies,
-  email: string,
-  dayCount: number,
-): Promise<Date> {
-  if (
-    !Number.isInteger(dayCount) ||
-    dayCount < 1 ||
-    dayCount > MAX_GRANT_DAY_COUNT
-  ) {
-    throw new Error(
-      `The number of days must be an integer from 1 to ${MAX_GRANT_DAY_COUNT}, not ${dayCount}`,
-    );
-  }
-  const grantedUntil = await extendGrant(
-    database,
-    normalizeEmail(email),
-    dayCount,
-    clock.getCurrentTime(),
-  );
-  if (!grantedUntil) {
-    throw new Error(
-      `No account has the email address ${email}. The user must sign in once first.`,
-    );
-  }
-  return grantedUntil;
 }

@@ -1,25 +1,8 @@
 // Turns search text into the matchers that GET /places?q and GET /search share.
 import { MAX_SEARCH_QUERY_LENGTH } from '@cityvane/shared';
-import {
-  cartesianProduct,
-  compact,
-  intersection,
-  range,
-  uniq,
-} from 'es-toolkit';
+import { compact, range } from 'es-toolkit';
 import type { Queryable } from '../../db/database';
-import {
-  listKnownPrefixes,
-  type KnownPrefix,
-} from '../../db/repositories/search.repository';
-import {
-  matchAll,
-  matchAny,
-  matchFacet,
-  matchPrefix,
-  matchWholeName,
-  truncateWord,
-} from '../../db/search-tokens';
+import { truncateWord } from '../../db/search-tokens';
 import type {
   Matcher,
   SearchCity,
@@ -27,8 +10,13 @@ import type {
 } from '../../types/search.types';
 import { normalizeName } from '../../utils/text.utils';
 import { findFacetTerm, listNamesWithoutCategory } from './facet-terms';
+import {
+  resolveClause,
+  resolvePhrases,
+  type Phrase,
+} from './phrase-resolution';
 import { STOP_WORDS } from './search-terms.constants';
-import { isCorrectable, listAlphabet } from './typo';
+import { isCorrectable } from './typo';
 import {
   listCityAlternatives,
   listLiteralAlternatives,
@@ -40,13 +28,6 @@ import {
 const MAX_PHRASE_WORD_COUNT = 3;
 /** Further words are ignored: they add corrections to test, and exclude next to no places. */
 const MAX_QUERY_WORD_COUNT = 12;
-
-/** Consecutive words of the query, and what they can mean together. */
-interface Phrase {
-  wordIndexes: number[];
-  words: string[];
-  alternatives: WordAlternative[];
-}
 
 export function splitQueryWords(text: string): string[] {
   // Normalization expands some characters to as many as 18.
@@ -80,72 +61,6 @@ function listPhrases(queryWords: string[], cities: SearchCity[]): Phrase[] {
       };
     }),
   );
-}
-
-function resolveAlternative(
-  alternative: WordAlternative,
-  knownPrefixesByPattern: Map<string, KnownPrefix[]>,
-): WordAlternative[] {
-  if (alternative.facet) {
-    return [alternative];
-  }
-  const matchesByPattern = alternative.prefixes.map(
-    pattern => knownPrefixesByPattern.get(pattern) ?? [],
-  );
-  return cartesianProduct(...matchesByPattern).map(matches => {
-    const cityKeyLists = compact(matches.map(match => match.cityKeys));
-    return {
-      wholeName: alternative.wholeName,
-      prefixes: matches.map(match => match.prefix),
-      cityKeys:
-        cityKeyLists.length > 0
-          ? cityKeyLists.reduce((keys, otherKeys) =>
-              intersection(keys, otherKeys),
-            )
-          : undefined,
-    };
-  });
-}
-
-/** Expands the wildcards, and keeps the alternatives whose prefixes occur in a stored name. */
-async function resolvePhrases(
-  database: Queryable,
-  phrases: Phrase[],
-): Promise<Phrase[]> {
-  const patterns = phrases
-    .flatMap(phrase => phrase.alternatives)
-    .flatMap(alternative => alternative.prefixes);
-  const alphabet = patterns.some(pattern => pattern.includes('_'))
-    ? listAlphabet(phrases.flatMap(phrase => phrase.words).join(''))
-    : [];
-  const knownPrefixesByPattern = new Map<string, KnownPrefix[]>(
-    patterns.map(pattern => [pattern, []]),
-  );
-  for (const row of await listKnownPrefixes(
-    database,
-    uniq(patterns),
-    alphabet,
-  )) {
-    knownPrefixesByPattern.get(row.pattern)?.push(row);
-  }
-  return phrases.map(phrase => ({
-    ...phrase,
-    alternatives: phrase.alternatives.flatMap(alternative =>
-      resolveAlternative(alternative, knownPrefixesByPattern),
-    ),
-  }));
-}
-
-/** Each of `alternatives` stands for all of `words`. */
-async function resolveClause(
-  database: Queryable,
-  words: string[],
-  alternatives: WordAlternative[],
-): Promise<WordAlternative[]> {
-  const phrases = await resolvePhrases(database, [
-    { wordIndexes: range(words.length), words, alternatives },
-  ]);
-  return phrases.flatMap(phrase => phrase.alternatives);
 }
 
 function buildClause(phrases: Phrase[], wordIndex: number): WordAlternative[] {
@@ -230,37 +145,4 @@ export async function requireWholeName(
         }));
   const clause = await resolveClause(database, words, alternatives);
   return { ...matcher, clauses: [clause, ...matcher.clauses] };
-}
-
-function matchAlternative({
-  facet,
-  prefixes,
-  wholeName,
-}: WordAlternative): string {
-  return matchAll(
-    compact([
-      facet && matchFacet(facet),
-      wholeName && matchWholeName(wholeName),
-      ...prefixes.map(matchPrefix),
-    ]),
-  );
-}
-
-/** Returns the tsquery of `matcher` for `cityKeys`, or null if nothing in those cities can match. */
-export function toTextQuery(
-  { clauses }: Matcher,
-  cityKeys: string[],
-): string | null {
-  const cityClauses = clauses.map(clause =>
-    clause.filter(
-      alternative =>
-        alternative.cityKeys?.some(key => cityKeys.includes(key)) ?? true,
-    ),
-  );
-  if (cityClauses.some(clause => clause.length === 0)) {
-    return null;
-  }
-  return matchAll(
-    cityClauses.map(clause => matchAny(uniq(clause.map(matchAlternative)))),
-  );
 }

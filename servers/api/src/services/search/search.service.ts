@@ -18,15 +18,11 @@ import type {
 } from '../../types/search.types';
 import { parseOptionalOrigin } from '../../utils/origin.utils';
 import { listMatchingCities } from './city-match';
-import {
-  generateMatchers,
-  requireWholeName,
-  splitQueryWords,
-  toTextQuery,
-} from './matcher';
+import { generateMatchers, requireWholeName, splitQueryWords } from './matcher';
 import { rankMatches, toSearchMatches, type SearchMatch } from './ranking';
 import { getSearchCities } from './search-cities';
 import { toCandidateResult, toCityResult } from './search-mapping';
+import { toTextQuery } from './text-query';
 
 const RESULT_LIMIT = 10;
 // These two limits bound the time of a search for common words.

@@ -1,8 +1,9 @@
 import { getDistanceM, MAX_RADIUS_M, type Coordinates } from '@cityvane/shared';
 import { hasMatchingPlace } from '../../db/repositories/search.repository';
 import type { CoreDependencies } from '../../types/dependency.types';
-import { generateMatchers, splitQueryWords, toTextQuery } from './matcher';
+import { generateMatchers, splitQueryWords } from './matcher';
 import { getSearchCities } from './search-cities';
+import { toTextQuery } from './text-query';
 
 /**
  * Returns `listRows` for the strictest matcher that finds a place within MAX_RADIUS_M of `origin`.
