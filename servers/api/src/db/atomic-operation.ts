@@ -8,12 +8,12 @@ interface AtomicOptions {
 /** Commits the writes of `operation` on `client`, or rolls them back and rethrows its error. */
 export async function runAtomicOperation<Result>(
   client: PoolClient,
-  operation: () => Promise<Result>,
+  operation: (transaction: PoolClient) => Promise<Result>,
   { canRollBack = () => true }: AtomicOptions = {},
 ): Promise<Result> {
   await client.query('BEGIN');
   try {
-    const result = await operation();
+    const result = await operation(client);
     await client.query('COMMIT');
     return result;
   } catch (error) {

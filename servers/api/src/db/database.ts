@@ -72,7 +72,7 @@ export async function runInTransaction<Result>(
   const client = await database.connect();
   let isReusable = true;
   try {
-    return await runAtomicOperation(client, () => operation(client), {
+    return await runAtomicOperation(client, operation, {
       // After a query timeout, a rollback would wait behind the query that is still running.
       canRollBack: error => !isConnectionError(error),
     });

@@ -26,7 +26,7 @@ export async function runInImportSession<Result>(
     return await operation({
       connection,
       runAtomically: atomicOperation =>
-        runAtomicOperation(connection, () => atomicOperation(connection)),
+        runAtomicOperation(connection, atomicOperation),
     });
   } finally {
     // Closing the connection releases the lock and drops the tables of a dry run.

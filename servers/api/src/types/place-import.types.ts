@@ -34,6 +34,8 @@ export interface VenueIdentity extends NamedPoint {
 
 /** The `notability` that a Wikipedia article gives a place. */
 export const WELL_KNOWN_NOTABILITY = 10;
+/** The `notability` that a Wikidata item gives a place. A name in two scripts gives less. */
+export const WIKIDATA_NOTABILITY = 5;
 
 export interface PlaceFacets {
   /** Every matching type, the most specific first. */

@@ -1,12 +1,7 @@
 import type { EventCategoryId } from '@cityvane/shared';
 import type { Dayjs } from 'dayjs';
+import type { EventTimes } from '../types/event.types';
 import { toLocalTime } from './timezone.utils';
-
-interface EventTimes {
-  startsAt: Date;
-  endsAt: Date | null;
-  isAllDay: boolean;
-}
 
 /** Returns the local end of an event that has started. Null before its start, or without an end. */
 export function findStartedEventEnd(

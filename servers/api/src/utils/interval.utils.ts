@@ -1,7 +1,7 @@
 import type { Interval } from '../types/opening-hours.types';
 
 /** Returns the union in ascending order, without empty, overlapping or adjacent intervals. */
-export function mergeIntervals(intervals: Interval[]): Interval[] {
+function mergeIntervals(intervals: Interval[]): Interval[] {
   const sortedIntervals = intervals
     .filter(({ start, end }) => start < end)
     .sort((first, second) => first.start - second.start);

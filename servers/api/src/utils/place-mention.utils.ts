@@ -5,6 +5,7 @@ import {
   type PlaceCategoryId,
 } from '@cityvane/shared';
 import { compact, groupBy, maxBy, uniq } from 'es-toolkit';
+import { WIKIDATA_NOTABILITY } from '../types/place-import.types';
 import { normalizeName } from './text.utils';
 
 export interface MentionablePlace {
@@ -31,8 +32,6 @@ interface Word {
 }
 
 const MAX_NAME_WORD_COUNT = 10;
-/** A Wikidata item gives this much, whereas a name in two scripts does not. */
-const MIN_NOTABILITY = 5;
 /** A possessive ending is a word of its own, so that "the Old Mill's wheel" mentions the Old Mill. */
 const WORD_PATTERN = /['’]s\b|&|[\p{L}\p{M}\p{N}]+/gu;
 const CAPITALIZED_PATTERN = /^\p{Lu}/u;
@@ -56,6 +55,14 @@ export function toNameKey(name: string): string {
   return normalizeName(name).replace(/^the | and | /g, '');
 }
 
+export function listNameKeys({
+  name,
+  englishName,
+  alternativeNames,
+}: MentionablePlace): string[] {
+  return compact([name, englishName, ...alternativeNames]).map(toNameKey);
+}
+
 const GENERIC_NAME_KEYS = [
   ...Object.values(PLACE_CATEGORIES),
   ...Object.values(PLACE_TYPES),
@@ -63,7 +70,7 @@ const GENERIC_NAME_KEYS = [
 
 /** A single word, such as "Summer" or "6", identifies only a notable place, and never as an alias. */
 function listDistinctiveNames(place: MentionablePlace): string[] {
-  const isNotable = place.notability >= MIN_NOTABILITY;
+  const isNotable = place.notability >= WIKIDATA_NOTABILITY;
   // Businesses are often named after streets, people and dishes.
   if (!isNotable && !isLandmark(place)) {
     return [];
@@ -87,7 +94,7 @@ function indexPlacesByName(places: MentionablePlace[]): Map<string, string> {
   );
   const placeIdByKey = new Map<string, string>();
   for (const sameNameEntries of Object.values(
-    groupBy(entries, ({ key }) => ` ${key}`),
+    groupBy(entries, ({ key }) => key),
   )) {
     const best = maxBy(sameNameEntries, ({ place }) => place.notability);
     const tiedEntries = sameNameEntries.filter(

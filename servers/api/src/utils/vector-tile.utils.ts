@@ -2,6 +2,7 @@ import { VectorTile } from '@mapbox/vector-tile';
 import { gunzipSync } from 'node:zlib';
 import Pbf from 'pbf';
 import { getErrorCode } from './error.utils';
+import { MEGABYTE } from './size.constants';
 
 export const MAX_BLOCK_MEGABYTES = 10;
 
@@ -14,7 +15,9 @@ export interface ParsedVectorTile {
 /** Decompresses one tile, directory or metadata block of a basemap archive. */
 export function gunzipBlock(bytes: Uint8Array): Buffer {
   try {
-    return gunzipSync(bytes, { maxOutputLength: MAX_BLOCK_MEGABYTES * 1e6 });
+    return gunzipSync(bytes, {
+      maxOutputLength: MAX_BLOCK_MEGABYTES * MEGABYTE,
+    });
   } catch (error) {
     throw getErrorCode(error) === 'ERR_BUFFER_TOO_LARGE'
       ? new Error(

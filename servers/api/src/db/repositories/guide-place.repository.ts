@@ -20,7 +20,7 @@ export interface GuidePlace {
   distanceM: number;
 }
 
-export interface PlaceCount {
+interface PlaceCount {
   count: number;
   vegetarianCount: number;
 }
@@ -158,16 +158,4 @@ export async function listCitySights(
     values: [cityKey],
   });
   return rows;
-}
-
-export async function filterListedPlaceIds(
-  database: Queryable,
-  placeIds: string[],
-): Promise<Set<string>> {
-  const { rows } = await database.query<{ id: string }>({
-    name: 'filter-listed-place-ids',
-    text: 'SELECT id FROM places WHERE id = ANY ($1)',
-    values: [placeIds],
-  });
-  return new Set(rows.map(row => row.id));
 }

@@ -4,7 +4,7 @@ import { queryInBatches } from '../batch-query';
 import type { Queryable } from '../database';
 import type { StoredPhoto } from './photo.repository';
 
-export interface PlaceDetail extends PlaceDetailValues {
+export interface ImportedDetail extends PlaceDetailValues {
   placeId: string;
 }
 
@@ -14,7 +14,7 @@ interface WikidataLink {
   categoryIds: PlaceCategoryId[];
 }
 
-export interface PlacePhoto extends StoredPhoto {
+export interface ImportedPhoto extends StoredPhoto {
   placeId: string;
   sortIndex: number;
   credit: string | null;
@@ -51,7 +51,7 @@ export async function deletePlaceDetails(
 export async function insertPlaceDetails(
   database: Queryable,
   sourceId: number,
-  details: PlaceDetail[],
+  details: ImportedDetail[],
 ): Promise<void> {
   await queryInBatches(
     database,
@@ -70,7 +70,7 @@ export async function insertPlaceDetails(
 export async function insertPlacePhotos(
   database: Queryable,
   sourceId: number,
-  photos: PlacePhoto[],
+  photos: ImportedPhoto[],
 ): Promise<void> {
   await queryInBatches(
     database,

@@ -41,6 +41,18 @@ export async function listCityPlaceIds(
   return rows.map(row => row.id);
 }
 
+export async function listPlaceNames(
+  database: Queryable,
+  cityKeys: string[],
+  excludedIds: string[],
+): Promise<{ cityKey: string; name: string }[]> {
+  const { rows } = await database.query(
+    `SELECT city_key AS "cityKey", name FROM places WHERE city_key = ANY ($1) AND id <> ALL ($2)`,
+    [cityKeys, excludedIds],
+  );
+  return rows;
+}
+
 /** Counts the stored places of `city.key` within and beyond the radius that `city` states. */
 export async function countPlacesByCoverage(
   database: Queryable,
@@ -53,17 +65,6 @@ export async function countPlacesByCoverage(
     [city.key, city.lat, city.lng, city.radiusKm * 1000],
   );
   return rows[0];
-}
-
-export async function filterListedIds(
-  database: Queryable,
-  ids: string[],
-): Promise<string[]> {
-  const { rows } = await database.query<{ id: string }>(
-    'SELECT id FROM places WHERE id = ANY ($1)',
-    [ids],
-  );
-  return rows.map(row => row.id);
 }
 
 /** Returns those of `ids` that have details, photos or users' ratings. */

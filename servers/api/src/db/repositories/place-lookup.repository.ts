@@ -73,3 +73,15 @@ export async function listPlaceDetails(
   });
   return rows;
 }
+
+export async function filterListedPlaceIds(
+  database: Queryable,
+  placeIds: string[],
+): Promise<Set<string>> {
+  const { rows } = await database.query<{ id: string }>({
+    name: 'filter-listed-place-ids',
+    text: 'SELECT id FROM places WHERE id = ANY ($1)',
+    values: [placeIds],
+  });
+  return new Set(rows.map(row => row.id));
+}

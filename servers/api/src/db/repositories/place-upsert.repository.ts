@@ -5,7 +5,7 @@ import { normalizeName } from '../../utils/text.utils';
 import { queryInBatches } from '../batch-query';
 import { copyRows, type TableRow } from '../copy-rows';
 import type { Queryable } from '../database';
-import { filterListedIds } from './place-import.repository';
+import { filterListedPlaceIds } from './place-lookup.repository';
 
 function toPlaceRow(place: ListedPlace): TableRow {
   return {
@@ -99,7 +99,7 @@ export async function upsertPlaces(
   places: ListedPlace[],
 ): Promise<void> {
   const ids = places.map(place => place.id);
-  const storedIds = new Set(await filterListedIds(transaction, ids));
+  const storedIds = await filterListedPlaceIds(transaction, ids);
   const [storedPlaces, newPlaces] = partition(places, place =>
     storedIds.has(place.id),
   );

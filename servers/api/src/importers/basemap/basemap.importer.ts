@@ -9,7 +9,7 @@ import {
 import { validateVectorTile } from '../../parsers/basemap/tile-validation';
 import type { City, SourceEntry } from '../../types/city.types';
 import type { SourceImporter } from '../../types/import.types';
-import { MEGABYTE } from '../source/source-limits';
+import { MEGABYTE } from '../../utils/size.constants';
 
 const MAX_DECOMPRESSED_MEGABYTES = 2000;
 

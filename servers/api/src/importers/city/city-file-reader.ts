@@ -4,8 +4,8 @@ import { parseCityFile } from '../../parsers/city-file/city-file.parser';
 import { assertKnownRegion } from '../../parsers/opening-hours/holiday-region';
 import type { CityFile } from '../../types/city.types';
 import { getErrorMessage } from '../../utils/error.utils';
+import { MEGABYTE } from '../../utils/size.constants';
 import { assertUsableFile } from '../source/source-file';
-import { MEGABYTE } from '../source/source-limits';
 import { decodeSourceText } from '../source/source-text';
 
 /** Throws an Error with one line per problem, each of which names the file. */

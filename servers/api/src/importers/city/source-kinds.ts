@@ -8,11 +8,8 @@ import type {
 } from '../../types/city.types';
 import type { SourceImporter } from '../../types/import.types';
 import type { SourceLimits } from '../../types/source.types';
-import {
-  EXTRACT_TIMEOUTS,
-  FEED_TIMEOUTS,
-  MEGABYTE,
-} from '../source/source-limits';
+import { MEGABYTE } from '../../utils/size.constants';
+import { EXTRACT_TIMEOUTS, FEED_TIMEOUTS } from '../source/source-limits';
 
 interface SourceKindRules<Entry extends SourceEntry> {
   /** On demand, because loading the parser libraries takes longer than a sync of unchanged sources. */

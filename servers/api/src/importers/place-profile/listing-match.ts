@@ -4,7 +4,11 @@ import type {
   Listing,
   ProfileCandidate,
 } from '../../types/place-profile.types';
-import { isLandmark, toNameKey } from '../../utils/place-mention.utils';
+import {
+  isLandmark,
+  listNameKeys,
+  toNameKey,
+} from '../../utils/place-mention.utils';
 import { groupByWikidataId } from '../../utils/wikidata.utils';
 
 /** A listing marks a park's entrance, whereas the place is at its centre. */
@@ -23,9 +27,8 @@ function indexByName(
     ]),
   );
   for (const place of placesByNameKey.size > 0 ? places : []) {
-    const { name, englishName, alternativeNames } = place;
-    for (const placeName of compact([name, englishName, ...alternativeNames])) {
-      placesByNameKey.get(toNameKey(placeName))?.push(place);
+    for (const key of listNameKeys(place)) {
+      placesByNameKey.get(key)?.push(place);
     }
   }
   return placesByNameKey;

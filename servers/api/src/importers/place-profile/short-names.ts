@@ -1,6 +1,7 @@
-import { compact, escapeRegExp } from 'es-toolkit';
+import { escapeRegExp } from 'es-toolkit';
 import {
   isLandmark,
+  listNameKeys,
   toNameKey,
   type MentionablePlace,
 } from '../../utils/place-mention.utils';
@@ -29,13 +30,7 @@ export function addShortNames(
   cityName: string,
 ): MentionablePlace[] {
   const patterns = listOptionalPartPatterns(cityName);
-  const ownNameKeys = new Set(
-    places
-      .filter(isLandmark)
-      .flatMap(({ name, englishName, alternativeNames }) =>
-        compact([name, englishName, ...alternativeNames]).map(toNameKey),
-      ),
-  );
+  const ownNameKeys = new Set(places.filter(isLandmark).flatMap(listNameKeys));
   return places.map(place => {
     if (!isLandmark(place)) {
       return place;

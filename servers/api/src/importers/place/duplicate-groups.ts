@@ -57,18 +57,18 @@ function getIdKeys({ venue }: VenueNode): string[] {
   return isOsmElementId(venue.id) ? [venue.id] : [];
 }
 
-function toNameKey(name: string): string {
+function toComparableName(name: string): string {
   return normalizeName(name) || name;
 }
 
 export function getNameKeys({ name, englishName }: VenueIdentity): string[] {
   return englishName
-    ? uniq([name, englishName].map(toNameKey))
-    : [toNameKey(name)];
+    ? uniq([name, englishName].map(toComparableName))
+    : [toComparableName(name)];
 }
 
 export function isKnownAs(venue: VenueIdentity, name: string): boolean {
-  return getNameKeys(venue).includes(toNameKey(name));
+  return getNameKeys(venue).includes(toComparableName(name));
 }
 
 /** A shared English name alone is no match: it often omits the branch that the local names state. */

@@ -8,8 +8,8 @@ import {
   insertPlaceDetails,
   insertPlacePhotos,
   listStoredPhotos,
-  type PlaceDetail,
-  type PlacePhoto,
+  type ImportedDetail,
+  type ImportedPhoto,
 } from '../../db/repositories/place-detail-import.repository';
 import { listPlaceCityKeys } from '../../db/repositories/place-profile.repository';
 import { PLACE_PHOTO_SIZE } from '../../parsers/photo.parser';
@@ -47,8 +47,8 @@ interface PlaceDetailContent extends ResolvedDetailTable {
 }
 
 /** A place has one row per photo. The first value in each column counts. */
-function mergeRows(placeId: string, rows: PlaceDetailRow[]): PlaceDetail {
-  const findRow = (column: keyof PlaceDetail): PlaceDetailRow | undefined =>
+function mergeRows(placeId: string, rows: PlaceDetailRow[]): ImportedDetail {
+  const findRow = (column: keyof ImportedDetail): PlaceDetailRow | undefined =>
     rows.find(row => row[column] !== null);
   return {
     placeId,
@@ -62,7 +62,7 @@ function mergeRows(placeId: string, rows: PlaceDetailRow[]): PlaceDetail {
   };
 }
 
-function listDetails(rows: PlaceDetailRow[]): PlaceDetail[] {
+function listDetails(rows: PlaceDetailRow[]): ImportedDetail[] {
   const rowsByPlaceId = groupByKeys(rows, row => [row.placeId]);
   return [...rowsByPlaceId].map(([placeId, placeRows]) =>
     mergeRows(placeId, placeRows),
@@ -72,7 +72,7 @@ function listDetails(rows: PlaceDetailRow[]): PlaceDetail[] {
 function listPlacePhotos(
   rows: PlaceDetailRow[],
   photoResults: PhotoResults,
-): PlacePhoto[] {
+): ImportedPhoto[] {
   const placePhotos = rows.flatMap((row, sortIndex) => {
     const photo = photoResults.get(row.photo)?.photo;
     const { placeId, photoCredit: credit, photoSourceUrl: sourceUrl } = row;
@@ -97,8 +97,8 @@ function listPhotoFailures(
 async function replacePlaceDetails(
   { transaction, city, now }: CityTransaction,
   sourceId: number,
-  details: PlaceDetail[],
-  photos: PlacePhoto[],
+  details: ImportedDetail[],
+  photos: ImportedPhoto[],
 ): Promise<void> {
   const previousCorrections = await listPlaceCorrections(transaction);
   const previousPlaceIds = await deletePlaceDetails(transaction, sourceId);

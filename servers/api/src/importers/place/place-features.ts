@@ -3,9 +3,9 @@ import {
   PLACE_FEATURES,
   type PlaceFeatureId,
 } from '@cityvane/shared';
-import { uniq } from 'es-toolkit';
+import { countBy, uniq } from 'es-toolkit';
 import type { Queryable } from '../../db/database';
-import { listPlaceNames } from '../../db/repositories/place-name.repository';
+import { listPlaceNames } from '../../db/repositories/place-import.repository';
 import type { ListedPlace, PlaceFacets } from '../../types/place-import.types';
 import { normalizeName } from '../../utils/text.utils';
 
@@ -39,11 +39,8 @@ export async function applySameNameLimits(
   const nameKeys = [...places, ...otherPlaces].map(
     ({ cityKey, name }) => `${cityKey}/${normalizeName(name)}`,
   );
-  const countByNameKey = new Map<string, number>();
-  for (const key of nameKeys) {
-    countByNameKey.set(key, (countByNameKey.get(key) ?? 0) + 1);
-  }
-  const sameNameCounts = nameKeys.map(key => countByNameKey.get(key));
+  const countByNameKey = countBy(nameKeys, key => key);
+  const sameNameCounts = nameKeys.map(key => countByNameKey[key]);
   return places.map((place, index) => {
     const sameNameCount = sameNameCounts[index] ?? 1;
     const featureIds = place.featureIds.filter(

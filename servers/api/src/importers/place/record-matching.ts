@@ -17,7 +17,7 @@ import {
 type Condition = (record: VenueIdentity, previous: VenueIdentity) => boolean;
 
 /** States when a record describes the same venue as a record of an earlier import. */
-export interface MatchRule {
+interface MatchRule {
   /** The two records must share one of these keys. */
   getKeys(record: VenueIdentity): string[];
   maxDistanceM: number;
@@ -25,7 +25,7 @@ export interface MatchRule {
 }
 
 /** A match on partial evidence, between a venue without an id and a place that would be removed. */
-export interface ChangeRule extends MatchRule {
+interface ChangeRule extends MatchRule {
   /** The branches of a chain differ only in position. */
   requiresUniqueName: boolean;
   /** After an absence, another name or category at the same address is a new tenant. */

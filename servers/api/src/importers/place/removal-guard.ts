@@ -1,8 +1,6 @@
 import type { PoolClient } from 'pg';
-import {
-  countPlacesByCoverage,
-  filterListedIds,
-} from '../../db/repositories/place-import.repository';
+import { countPlacesByCoverage } from '../../db/repositories/place-import.repository';
+import { filterListedPlaceIds } from '../../db/repositories/place-lookup.repository';
 import type { City } from '../../types/city.types';
 import { isLargeLoss } from '../source/loss-guard';
 
@@ -11,9 +9,12 @@ export async function assertMostPlacesRemain(
   transaction: PoolClient,
   previousPlaceIds: string[],
 ): Promise<void> {
-  const remainingIds = await filterListedIds(transaction, previousPlaceIds);
-  const removedCount = previousPlaceIds.length - remainingIds.length;
-  if (isLargeLoss(previousPlaceIds.length, remainingIds.length)) {
+  const remainingIds = await filterListedPlaceIds(
+    transaction,
+    previousPlaceIds,
+  );
+  const removedCount = previousPlaceIds.length - remainingIds.size;
+  if (isLargeLoss(previousPlaceIds.length, remainingIds.size)) {
     throw new Error(
       `this would remove ${removedCount} of ${previousPlaceIds.length} places; run sync-city with --force to accept that`,
     );

@@ -1,4 +1,4 @@
-import { DAY_MS, PLAN_AHEAD_DAYS } from '@cityvane/shared';
+import { DAY_MS, PLAN_AHEAD_DAYS, WEEK_DAYS } from '@cityvane/shared';
 import { memoize } from 'es-toolkit';
 import type { ScheduleDefinition } from '../../db/repositories/schedule.repository';
 import { createCalendar } from '../../parsers/opening-hours/calendar';
@@ -11,7 +11,6 @@ import type {
 } from '../../types/opening-hours.types';
 import { toLocalTime } from '../../utils/timezone.utils';
 
-const WEEK_DAYS = 7;
 const WORKER_DOWNTIME_DAYS = 5;
 
 const REQUIRED_PAST_DAYS = 2;

@@ -1,8 +1,7 @@
 import { MINUTE_MS, SECOND_MS } from '@cityvane/shared';
 import type { SourceLimits } from '../../types/source.types';
+import { MEGABYTE } from '../../utils/size.constants';
 import { SizeLimitError } from './download-errors';
-
-export const MEGABYTE = 1_000_000;
 
 export const FEED_TIMEOUTS = {
   stallTimeoutMs: 15 * SECOND_MS,

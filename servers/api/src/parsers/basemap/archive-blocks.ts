@@ -5,6 +5,7 @@ import {
   type DecompressFunc,
   type Source,
 } from 'pmtiles';
+import { MEGABYTE } from '../../utils/size.constants';
 import {
   gunzipBlock,
   MAX_BLOCK_MEGABYTES,
@@ -25,7 +26,7 @@ export function createBlockSource(file: Blob, key: string): Source {
   return {
     getKey: () => key,
     async getBytes(offset, length) {
-      if (length > MAX_BLOCK_MEGABYTES * 1e6) {
+      if (length > MAX_BLOCK_MEGABYTES * MEGABYTE) {
         throw new Error(
           `a block of ${length} bytes exceeds the limit of ${MAX_BLOCK_MEGABYTES} MB`,
         );
@@ -41,7 +42,7 @@ export function createDirectoryCache(): Cache {
   return new ResolvedValueCache(Infinity, true, async (bytes, compression) => {
     const directory = await decompressBlock(bytes, compression);
     byteCount += Math.max(directory.byteLength, bytes.byteLength);
-    if (byteCount > MAX_DIRECTORY_MEGABYTES * 1e6) {
+    if (byteCount > MAX_DIRECTORY_MEGABYTES * MEGABYTE) {
       throw new Error(
         `the directories exceed the limit of ${MAX_DIRECTORY_MEGABYTES} MB when decompressed`,
       );

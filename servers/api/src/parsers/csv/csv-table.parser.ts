@@ -64,9 +64,9 @@ function parseHeaderCandidates(lines: string[]): CsvHeader[] {
 /** The header is the line and delimiter that yield the most known column names. */
 function findHeader(
   lines: string[],
-  { requiredColumns, optionalColumns = [] }: CsvColumns<string>,
+  columns: string[],
+  requiredColumns: CsvColumns<string>['requiredColumns'],
 ): CsvHeader {
-  const columns = [...requiredColumns.flat(), ...optionalColumns];
   const countOccurrences = (header: CsvHeader, column: string): number =>
     header.columnNames.filter(name => isColumn(name, column)).length;
   const header = maxBy(
@@ -145,19 +145,20 @@ export function parseCsvTable<Column extends string>(
   text: string,
   { requiredColumns, optionalColumns = [] }: CsvColumns<Column>,
 ): CsvTable<Column> {
-  const lines = text.replace(/^\uFEFF/, '').split(/\r*\n|\r/);
-  const { lineNumber, delimiter, columnNames } = findHeader(lines, {
-    requiredColumns,
-    optionalColumns,
-  });
-  const body = lines.slice(lineNumber).join('\n');
-  const records = parseRecords(body, delimiter, lineNumber);
-  assertNotTruncated(text, records, columnNames.length);
-
   const columns = [
     ...requiredColumns.flatMap(column => column),
     ...optionalColumns,
   ];
+  const lines = text.replace(/^\uFEFF/, '').split(/\r*\n|\r/);
+  const { lineNumber, delimiter, columnNames } = findHeader(
+    lines,
+    columns,
+    requiredColumns,
+  );
+  const body = lines.slice(lineNumber).join('\n');
+  const records = parseRecords(body, delimiter, lineNumber);
+  assertNotTruncated(text, records, columnNames.length);
+
   const columnIndexes = columns.map(
     column =>
       [column, columnNames.findIndex(name => isColumn(name, column))] as const,

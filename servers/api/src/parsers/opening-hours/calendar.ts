@@ -1,10 +1,9 @@
+import { DAY_MINUTES } from '@cityvane/shared';
 import type { Dayjs } from 'dayjs';
 import { memoize, range } from 'es-toolkit';
 import type { HolidayRegion } from '../../types/opening-hours.types';
 import { fromLocalTime } from '../../utils/timezone.utils';
 import { createDayMatcher, type DayMatcher } from './date-selector';
-
-const MINUTES_PER_DAY = 24 * 60;
 
 /** Consecutive local days. It caches its results, so many values should share one calendar. */
 export interface Calendar {
@@ -28,7 +27,7 @@ export function createCalendar(
   return {
     dayCount,
     getInstant: (dayIndex, minutes) =>
-      toInstant(dayIndex * MINUTES_PER_DAY + minutes),
+      toInstant(dayIndex * DAY_MINUTES + minutes),
     matchDays: memoize(createDayMatcher(holidayRegion, days)),
   };
 }

@@ -4,7 +4,7 @@ import { prettifyValue } from './opening-hours-library';
 /** Twice OpenStreetMap's limit for a tag value. */
 const MAX_VALUE_LENGTH = 510;
 
-/** The library rejects to parse `PH` and `SH` for a region without that calendar. */
+/** The library rejects `PH` and `SH` for a region without that calendar. */
 const REGION_WITH_ALL_CALENDARS = { countryCode: 'DE', region: 'Berlin' };
 
 export const WEEKDAY = '(?:Mo|Tu|We|Th|Fr|Sa|Su)';

@@ -7,7 +7,7 @@ import type { PbfElement } from './pbf-elements';
 export const MAX_BATCH_BUILDING_COUNT = 1_000_000;
 
 /** Holds only ids, because a city has too many buildings to retain their tags and outlines. */
-export interface BuildingBatch {
+interface BuildingBatch {
   wayIds: number[];
   nodeIds: number[];
 }

@@ -3,7 +3,7 @@ import { clamp } from 'es-toolkit';
 const MIN_BIT_COUNT = 2 ** 16;
 const MAX_BIT_COUNT = 2 ** 27;
 
-export interface IdFilter {
+interface IdFilter {
   addId(id: number): void;
   /** True for every added id, and rarely for another. */
   mayContainId(id: number): boolean;

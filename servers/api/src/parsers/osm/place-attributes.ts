@@ -2,6 +2,7 @@ import { isWebUrl, type Diet, type WheelchairAccess } from '@cityvane/shared';
 import { compact } from 'es-toolkit';
 import {
   WELL_KNOWN_NOTABILITY,
+  WIKIDATA_NOTABILITY,
   type OsmTags,
 } from '../../types/place-import.types';
 import { matchesTags, splitTagValues } from './osm-tags';
@@ -10,7 +11,6 @@ const BARE_DOMAIN_PATTERN = /^([\p{L}\d-]+\.)+\p{L}{2,}(\/\S*)?$/u;
 const PHONE_EXTENSION_PATTERN = / ?(x|ext\.?) ?\d+$/i;
 const PHONE_PATTERN = /^\(?\+?([ ().\-–/]*\d){5,15}$/;
 const TRANSLATED_NAME_KEY_PATTERN = /^name:[a-z]{2,3}$/;
-const WIKIDATA_NOTABILITY = 5;
 
 /** Returns the first http or https URL in `tagValues`. A bare domain gets https. */
 export function findWebUrl(tagValues: (string | undefined)[]): string | null {

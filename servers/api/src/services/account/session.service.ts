@@ -1,4 +1,4 @@
-import { createHash, randomBytes } from 'node:crypto';
+import { hash, randomBytes } from 'node:crypto';
 import type { Pool, PoolClient } from 'pg';
 import { runInTransaction, type Queryable } from '../../db/database';
 import {
@@ -29,7 +29,7 @@ export interface AuthenticatedUser {
 }
 
 export function hashToken(token: string): Buffer {
-  return createHash('sha256').update(token).digest();
+  return hash('sha256', token, 'buffer');
 }
 
 export function createInvalidTokenError(): ApiError {

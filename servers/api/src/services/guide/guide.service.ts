@@ -5,11 +5,11 @@ import {
   type GuideSection,
 } from '@cityvane/shared';
 import type { Queryable } from '../../db/database';
-import { filterListedPlaceIds } from '../../db/repositories/guide-place.repository';
 import {
   findGuide,
   type StoredGuide,
 } from '../../db/repositories/guide.repository';
+import { filterListedPlaceIds } from '../../db/repositories/place-lookup.repository';
 import type { CoreDependencies } from '../../types/dependency.types';
 import { generateEventSection } from './event-section';
 import {

@@ -1,4 +1,10 @@
-import { DAY_MS, MINUTE_MS, type OpeningPeriod } from '@cityvane/shared';
+import {
+  DAY_MINUTES,
+  DAY_MS,
+  MINUTE_MS,
+  WEEK_DAYS,
+  type OpeningPeriod,
+} from '@cityvane/shared';
 import { memoize, range } from 'es-toolkit';
 import { parseMultirange } from '../../utils/interval.utils';
 import {
@@ -6,8 +12,6 @@ import {
   getUtcOffsetMinutes,
 } from '../../utils/timezone.utils';
 
-const DAY_MINUTES = DAY_MS / MINUTE_MS;
-const WEEK_DAYS = 7;
 const WEEK_MINUTES = WEEK_DAYS * DAY_MINUTES;
 
 /** The seven local days from a reference time's day. */

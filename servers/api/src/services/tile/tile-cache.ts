@@ -7,7 +7,7 @@ interface TileCacheLimits {
   maxPendingCount: number;
 }
 
-export interface TileCache {
+interface TileCache {
   /** True if the image is cached or being drawn. */
   hasImage(key: string): boolean;
   /** Concurrent calls for one key share one call of `drawImage`. A failure is not cached. */

@@ -22,14 +22,14 @@ const BASEMAP_LIST_TTL_MS = SECOND_MS;
 
 const CACHE_LIMITS = { maxBytes: 64_000_000, maxPendingCount: 64 };
 
-export interface TileCoverage {
+interface TileCoverage {
   /** The basemaps that include the tile, in order of preference. */
   basemaps: StoredBasemap[];
   /** Changes when one of them is added, replaced or removed. */
   version: string;
 }
 
-export interface TileService {
+interface TileService {
   /** Throws a 404 error for a tile outside every basemap. */
   getCoverage(address: TileAddress): Promise<TileCoverage>;
   /** Returns a WebP image. `authorizeDrawing` is called, and may throw, only if the tile is undrawn. */

@@ -9,7 +9,7 @@ const SAMPLE_SPACING = 4;
 /** How far a street may bend away from its straight label. */
 const MAX_DEVIATION = 3.5;
 
-export interface Size {
+interface Size {
   width: number;
   height: number;
 }

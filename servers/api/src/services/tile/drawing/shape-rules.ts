@@ -6,7 +6,7 @@ export interface AreaRule extends FeatureFilter {
   minZoom?: number;
 }
 
-export interface LineRule extends AreaRule {
+interface LineRule extends AreaRule {
   /** In points, at zoom 15. */
   width: number;
   casingColor?: MapColorName;
