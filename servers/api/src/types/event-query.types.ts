@@ -7,7 +7,7 @@ export interface EventCriteria extends TimeRange {
   categoryId?: EventCategoryId;
   isFree?: boolean;
   circle?: { center: Coordinates; radiusM: number };
-  /** Word prefixes. An empty list matches no event. */
+  /** Word prefixes, as typed. Punctuation alone matches no event. */
   words?: string[];
 }
 

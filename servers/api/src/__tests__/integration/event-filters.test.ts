@@ -100,6 +100,11 @@ describe('q', () => {
     ['2027', { title: '東京ジャズ祭2027' }],
     ['재즈', { title: '서울재즈페스티벌' }],
     ['ดนตรี', { title: 'เทศกาลดนตรี' }],
+    ['jazz near me', { title: 'Jazz' }],
+    ['Som\u00admer', { title: 'Som\u00admerfest' }],
+    ['ŋuoŧ', { title: 'ŋuoŧ' }],
+    ['ג׳אז', { title: 'ערב ג׳אז' }],
+    ['אביב', { title: 'תל־אביב' }],
     ['संगी', { title: 'शास्त्रीय संगीत' }],
   ])('%s finds %j', async (q, columns) => {
     await insertLocalEvent('match', columns);
@@ -119,6 +124,12 @@ describe('q', () => {
     await insertLocalEvent('event', columns);
 
     expect(await listEventIds({ q })).toEqual([]);
+  });
+
+  test('finds an event with a word that normalization makes very long', async () => {
+    await insertLocalEvent('ball', { description: 'ﷲ'.repeat(300) });
+
+    expect(await listEventIds({ q: 'ﷲ'.repeat(100) })).toEqual(['ball']);
   });
 
   test("does not find another city's event", async () => {

@@ -3,8 +3,8 @@
 CREATE FUNCTION to_search_text(raw_text text) RETURNS text
 LANGUAGE plpgsql IMMUTABLE PARALLEL SAFE AS $$
 DECLARE
-  ignored_character CONSTANT text = '[''`\u00ad\u2018\u2019\u02bc\u0300-\u036f]';
-  separators CONSTANT text = '[\u0001-/:-@[-`{-\u00bf\u00d7\u060c\u0964\u2000-\u2bff\u3000-\u3004\u3008-\u3020\u30fb\ufe00-\ufe0f\U0001f000-\U0001ffff]+';
+  ignored_character CONSTANT text = '[''`\u00ad\u2018\u2019\u02bc\u0300-\u036f\u05f3\u05f4]';
+  separators CONSTANT text = '[\u0001-/:-@[-`{-\u00bf\u00d7\u00f7\u0589\u05be\u060c\u061b\u061f\u06d4\u0964\u0965\u2000-\u2bff\u3000-\u3004\u3008-\u3020\u30fb\ufe00-\ufe0f\U0001f000-\U0001ffff]+';
   -- Thai, Lao, Burmese, Khmer, kana, Han and Hangul do not separate their words, so each of their
   -- characters counts as one.
   unspaced_letter CONSTANT text = '[\u0e00-\u0eff\u1000-\u109f\u1780-\u17ff\u3040-\u9fff\uac00-\ud7af\U00020000-\U0003ffff]';
@@ -18,7 +18,9 @@ BEGIN
     result = replace(replace(replace(replace(result, 'ß', 'ss'), 'æ', 'ae'), 'œ', 'oe'), 'þ', 'th');
     result = regexp_replace(normalize(result, NFC), unspaced_letter, ' \& ', 'g');
   END IF;
-  RETURN rtrim(regexp_replace(' ' || result, separators, ' ', 'g'));
+  result = rtrim(regexp_replace(' ' || result, separators, ' ', 'g'));
+  -- PostgreSQL rejects a token of over 2,046 bytes.
+  RETURN regexp_replace(result, '( [^ ]{100})[^ ]+', '\1', 'g');
 END $$;
 
 CREATE FUNCTION to_category_words(category_id text) RETURNS text

@@ -29,11 +29,13 @@ import { ApiError, createInvalidParameterError } from '../../utils/api-error';
 import { decodeCursor, encodeCursor } from '../../utils/cursor.utils';
 import { parseOptionalOrigin } from '../../utils/origin.utils';
 import { fromLocalTime, toLocalTime } from '../../utils/timezone.utils';
-import { splitQueryWords } from '../search/matcher';
 import { STOP_WORDS } from '../search/search-terms.constants';
 import { addDistance, toCityEvent } from './event.service';
 
 const MAX_TIME_MS = Date.UTC(10_001, 0);
+
+/** With "me" for "jazz near me". */
+const IGNORED_WORDS = new Set([...STOP_WORDS, 'me']);
 
 const EventCursorSchema = Type.Tuple([
   Type.Boolean(),
@@ -82,9 +84,10 @@ function parseCircle(query: EventsQuery): EventCriteria['circle'] {
   return { center, radiusM: query.radiusM };
 }
 
+/** The words stay as typed, because the SQL function `to_search_text` normalizes both them and the events. */
 function parseSearchWords(text: string): string[] {
-  const words = splitQueryWords(text);
-  const keywords = words.filter(word => !STOP_WORDS.has(word));
+  const words = text.trim().split(/\s+/);
+  const keywords = words.filter(word => !IGNORED_WORDS.has(word.toLowerCase()));
   return keywords.length > 0 ? keywords : words;
 }
 
