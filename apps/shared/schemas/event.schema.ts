@@ -102,7 +102,7 @@ export const CityEventSchema = Type.Object({
 });
 export type CityEvent = Static<typeof CityEventSchema>;
 
-/** The point applies only while the user's topics have no area. */
+/** The point gives the distances, and the area while the user's topics have none. */
 export const WeeklySelectionQuerySchema = Type.Partial(CoordinatesSchema);
 export type WeeklySelectionQuery = Static<typeof WeeklySelectionQuerySchema>;
 

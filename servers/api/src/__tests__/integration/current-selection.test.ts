@@ -2,7 +2,11 @@ import { beforeEach, expect, test, vi } from 'vitest';
 import { sendWeeklySelections } from '../../services/weekly-selection/weekly-selection.service';
 import { putTopics } from '../helpers/account-requests';
 import { insertEvent } from '../helpers/event-rows';
-import { insertCity, insertPremiumUser } from '../helpers/row-builders';
+import {
+  insertCity,
+  insertPremiumUser,
+  VIENNA_CENTER,
+} from '../helpers/row-builders';
 import { createTestApp, createTestDependencies } from '../helpers/test-app';
 import { setUpDatabase } from '../helpers/test-database';
 
@@ -30,13 +34,17 @@ beforeEach(async () => {
   app = await createTestApp({ database });
 });
 
-async function listSelectedIds(query = {}) {
+async function fetchSelection(query = {}) {
   const response = await app.inject({
     url: '/me/weekly-selection',
     query,
     headers: user.headers,
   });
-  return response.json().data.map(event => event.id);
+  return response.json().data;
+}
+
+async function listSelectedIds(query) {
+  return (await fetchSelection(query)).map(event => event.id);
 }
 
 test("lists the week's events of the user's topics and area, with both channels off", async () => {
@@ -70,6 +78,17 @@ test("a saved area overrides the request's point", async () => {
     'concert',
     'market',
   ]);
+});
+
+test("gives the distances from the request's point", async () => {
+  await putTopics(app, user);
+
+  const events = await fetchSelection({
+    ...VIENNA_CENTER,
+    lat: VIENNA_CENTER.lat + 0.01,
+  });
+
+  expect(events.map(event => event.distanceM)).toEqual([1112, 1112]);
 });
 
 test('is empty before topics are saved', async () => {

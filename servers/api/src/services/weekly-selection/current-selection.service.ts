@@ -10,7 +10,7 @@ import { listUpcomingEvents } from '../../db/repositories/weekly-selection.repos
 import type { AppDependencies } from '../../types/dependency.types';
 import { parseOptionalOrigin } from '../../utils/origin.utils';
 import type { AuthenticatedUser } from '../account/session.service';
-import { lookUpEvents } from '../event/event.service';
+import { addDistance, lookUpEvents } from '../event/event.service';
 import { createEventSelector, type EventSelector } from './event-selection';
 
 const SELECTION_WINDOW_MS = 7 * DAY_MS;
@@ -52,5 +52,7 @@ export async function getCurrentSelection(
   );
   const eventIds = selectEvents({ ...area, categoryIds }).map(({ id }) => id);
   const eventById = await lookUpEvents(dependencies, eventIds);
-  return eventIds.flatMap(id => eventById.get(id) ?? []);
+  return eventIds
+    .flatMap(id => eventById.get(id) ?? [])
+    .map(event => addDistance(event, origin));
 }
