@@ -3,6 +3,8 @@ import type { Coordinates, EventCategoryId } from '@cityvane/shared';
 export interface City extends Coordinates {
   key: string;
   name: string;
+  /** The name and its aliases, as `normalizeName` returns them. */
+  searchNames: string[];
   countryCode: string;
   region: string | null;
   timezone: string;
@@ -71,6 +73,5 @@ export interface SourceDefinition<Kind extends SourceKind = SourceKind> {
 
 export interface CityFile {
   city: City;
-  aliases: string[];
   sources: SourceDefinition[];
 }

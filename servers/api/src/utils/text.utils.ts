@@ -15,3 +15,8 @@ export function normalizeName(name: string): string {
     .replace(/[^\p{L}\p{M}\p{N}]+/gu, ' ')
     .trim();
 }
+
+/** Splits a word list that is written as one string. */
+export function toWordSet(words: string): Set<string> {
+  return new Set(words.trim().split(/\s+/));
+}

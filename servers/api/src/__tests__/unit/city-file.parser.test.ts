@@ -35,6 +35,7 @@ describe('parseCityFile', () => {
       city: {
         key: 'oslo',
         name: 'Oslo',
+        searchNames: ['oslo'],
         countryCode: 'NO',
         region: null,
         timezone: 'Europe/Oslo',
@@ -42,7 +43,6 @@ describe('parseCityFile', () => {
         lng: 10.75,
         radiusKm: 15,
       },
-      aliases: [],
       sources: [],
     });
   });
@@ -77,8 +77,9 @@ describe('parseCityFile', () => {
   });
 
   test('reads a single alias without brackets', () => {
-    expect(parseOslo({ aliases: 'Christiania' }).aliases).toEqual([
-      'Christiania',
+    expect(parseOslo({ aliases: 'Christiania' }).city.searchNames).toEqual([
+      'oslo',
+      'christiania',
     ]);
   });
 

@@ -4,7 +4,6 @@ import type { Queryable } from '../database';
 export async function upsertCity(
   database: Queryable,
   city: City,
-  searchNames: string[],
 ): Promise<void> {
   await database.query(
     `INSERT INTO cities (key, name, search_names, country_code, region, timezone, lat, lng, radius_km)
@@ -15,7 +14,7 @@ export async function upsertCity(
     [
       city.key,
       city.name,
-      searchNames,
+      city.searchNames,
       city.countryCode,
       city.region,
       city.timezone,

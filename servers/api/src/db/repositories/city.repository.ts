@@ -1,8 +1,8 @@
 import type { City } from '../../types/city.types';
 import type { Queryable } from '../database';
 
-const CITY_COLUMNS = `key, name, country_code AS "countryCode", region, timezone, lat, lng,
-  radius_km AS "radiusKm"`;
+const CITY_COLUMNS = `key, name, search_names AS "searchNames", country_code AS "countryCode",
+  region, timezone, lat, lng, radius_km AS "radiusKm"`;
 
 export async function findCity(
   database: Queryable,

@@ -1,4 +1,3 @@
-import { compact, uniq } from 'es-toolkit';
 import { createDryRunTables } from '../../db/dry-run-tables';
 import { runInImportSession } from '../../db/import-session';
 import { upsertCity } from '../../db/repositories/city-import.repository';
@@ -13,7 +12,6 @@ import type {
   SourceReport,
 } from '../../types/source.types';
 import { getSourceLabel } from '../../utils/source-location.utils';
-import { normalizeName } from '../../utils/text.utils';
 import {
   refreshCityGuide,
   type GuideRefreshResult,
@@ -55,15 +53,11 @@ async function syncCityFile(
   cityFile: CityFile,
   onProgress: SyncOptions['onProgress'],
 ): Promise<SourceReport[]> {
-  const { city, aliases, sources } = cityFile;
+  const { city, sources } = cityFile;
   if (!context.isForced) {
     await assertMostPlacesCovered(context.connection, city);
   }
-  await upsertCity(
-    context.connection,
-    city,
-    uniq(compact([city.name, ...aliases].map(normalizeName))),
-  );
+  await upsertCity(context.connection, city);
 
   let sourceNumber = 0;
   function reportProgress(source: Source): void {

@@ -1,3 +1,4 @@
+import { compact, uniq } from 'es-toolkit';
 import { LineCounter, parseDocument } from 'yaml';
 import {
   SOURCE_KINDS,
@@ -7,6 +8,7 @@ import {
 } from '../../types/city.types';
 import { resolveLocation } from '../../utils/source-location.utils';
 import { toStorableLine } from '../../utils/storable-text.utils';
+import { normalizeName } from '../../utils/text.utils';
 import type { CityDocument } from './city-file.schema';
 import { assertCityDocument } from './city-file.validator';
 
@@ -117,10 +119,12 @@ function listSources(
 export function parseCityFile(text: string, filePath: string): CityFile {
   const document = parseYaml(text);
   assertCityDocument(document);
+  const names = [document.name, ...(document.aliases ?? [])];
   return {
     city: {
       key: document.key,
       name: document.name,
+      searchNames: uniq(compact(names.map(normalizeName))),
       // Intl.Locale fixes the letter case and turns UK into GB.
       countryCode:
         new Intl.Locale('en', { region: document.countryCode }).region ??
@@ -131,7 +135,6 @@ export function parseCityFile(text: string, filePath: string): CityFile {
       lng: document.center.lng,
       radiusKm: document.radiusKm,
     },
-    aliases: document.aliases ?? [],
     sources: SOURCE_KINDS.flatMap(kind =>
       listSources(document, kind, filePath),
     ),

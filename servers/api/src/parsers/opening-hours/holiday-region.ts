@@ -21,7 +21,10 @@ interface CalendarCodes {
 }
 
 /** Lists a country's regions, or a region's local calendars, in English and the country's languages. */
-function listNamedCodes(countryCode: string, regionCode?: string): NamedCode[] {
+export function listNamedCodes(
+  countryCode: string,
+  regionCode?: string,
+): NamedCode[] {
   return new Holidays(countryCode)
     .getLanguages()
     .flatMap(language =>
