@@ -86,7 +86,6 @@ async function loadImages(
         photoId ? [{ ...image, photoId }] : [],
       ),
       size: EVENT_IMAGE_SIZE,
-      isLocalSourceTrusted: false,
       timeLimitMs: TIME_LIMIT_MS,
     },
   );

@@ -138,7 +138,6 @@ async function readPlaceDetails(
         context.sourceId,
       ),
       size: PLACE_PHOTO_SIZE,
-      isLocalSourceTrusted: true,
     }),
   };
 }

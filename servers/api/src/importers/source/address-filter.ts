@@ -22,13 +22,12 @@ export function createFilteringAgents(allowedPrivateAddresses: string[]): {
 /**
  * Returns the private addresses to which the file at `url` may refer: those of its own host.
  * A file from a public `serverAddress` gets none, because its owner can repoint the host name.
- * Nor does a local file, whose `serverAddress` is null.
  */
 export async function listAllowedPrivateAddresses(
   url: string,
-  serverAddress: string | null,
+  serverAddress: string,
 ): Promise<string[]> {
-  if (!serverAddress || ipaddr.process(serverAddress).range() === 'unicast') {
+  if (ipaddr.process(serverAddress).range() === 'unicast') {
     return [];
   }
   const { hostname } = urlToHttpOptions(new URL(url));

@@ -11,7 +11,7 @@ import { hashContent } from '../../utils/hash.utils';
 import { resolveLocation } from '../../utils/source-location.utils';
 import { listAllowedPrivateAddresses } from './address-filter';
 import { DownloadTimeoutError, RateLimitError } from './download-errors';
-import { getFileVersion, isInsideDirectory } from './source-file';
+import { getFileVersion } from './source-file';
 import { PHOTO_LIMITS } from './source-limits';
 
 const CONCURRENT_PHOTO_COUNT = 4;
@@ -22,11 +22,6 @@ interface PhotoOptions {
   /** The source's copies from earlier imports. */
   storedPhotos: StoredPhoto[];
   size: PhotoSize;
-  /**
-   * True if the operator writes local sources of this kind, so that they may name any path or
-   * address. Otherwise, they reach only their own directory and public addresses.
-   */
-  isLocalSourceTrusted: boolean;
   /** No photo starts to load after this long. */
   timeLimitMs?: number;
 }
@@ -90,22 +85,18 @@ async function loadPhoto(
 export async function loadPhotos(
   context: ReadContext,
   references: string[],
-  {
-    storedPhotos,
-    size,
-    isLocalSourceTrusted,
-    timeLimitMs = Infinity,
-  }: PhotoOptions,
+  { storedPhotos, size, timeLimitMs = Infinity }: PhotoOptions,
 ): Promise<Map<string, PhotoResult>> {
   const { location: sourceLocation, serverAddress, isForced } = context;
   const deadlineMs = performance.now() + timeLimitMs;
   const storedByLocation = new Map(
     storedPhotos.map(photo => [photo.location, photo]),
   );
-  const isTrusted = isLocalSourceTrusted && serverAddress === null;
-  const allowedPrivateAddresses = isTrusted
-    ? undefined
-    : await listAllowedPrivateAddresses(sourceLocation, serverAddress);
+  // A local source is the operator's own, whereas a third party may control a downloaded one.
+  const allowedPrivateAddresses =
+    serverAddress === null
+      ? undefined
+      : await listAllowedPrivateAddresses(sourceLocation, serverAddress);
   const errorByUnavailableHost = new Map<string, string | undefined>();
 
   const loadLocation = limitAsync(
@@ -143,13 +134,7 @@ export async function loadPhotos(
       return { error: 'the URL is not a valid http or https URL' };
     }
     const host = isWebUrl(location) ? new URL(location).host : '';
-    const isAllowed =
-      host !== '' ||
-      isTrusted ||
-      (await isInsideDirectory(location, path.dirname(sourceLocation)));
-    return isAllowed
-      ? getHostLoader(host)(location, host)
-      : { error: "the path is outside the source's directory" };
+    return getHostLoader(host)(location, host);
   }
 
   return new Map(

@@ -1,5 +1,5 @@
 import { isWebUrl } from '@cityvane/shared';
-import { mkdtemp, realpath, rm, stat } from 'node:fs/promises';
+import { mkdtemp, rm, stat } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 import type { SourceFile, SourceRequest } from '../../types/source.types';
@@ -11,22 +11,6 @@ export function getFileVersion(filePath: string): Promise<string> {
   return stat(filePath).then(
     ({ size, mtimeMs }) => `${size}:${mtimeMs}`,
     () => 'missing',
-  );
-}
-
-/** True if `filePath` is at any depth of `directory`, also with its symbolic links resolved. Both are absolute. */
-export async function isInsideDirectory(
-  filePath: string,
-  directory: string,
-): Promise<boolean> {
-  if (!filePath.startsWith(path.join(directory, path.sep))) {
-    return false;
-  }
-  const realDirectory = path.join(await realpath(directory), path.sep);
-  // A path that cannot be resolved cannot be read either, and that error names the cause.
-  return realpath(filePath).then(
-    realPath => realPath.startsWith(realDirectory),
-    () => true,
   );
 }
 
