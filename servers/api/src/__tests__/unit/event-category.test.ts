@@ -1,19 +1,9 @@
 import { EVENT_CATEGORY_IDS } from '@cityvane/shared';
 import { expect, test } from 'vitest';
-import { categorizeEvent } from '../../importers/event/event-category';
+import { analyzeEventText } from '../helpers/event-text';
 
 function findCategory(fields, source = {}) {
-  const event = {
-    title: 'Untitled',
-    description: '',
-    categoryNames: [],
-    venueName: '',
-    url: null,
-  };
-  return categorizeEvent(
-    { ...event, ...fields },
-    { name: 'Calendar', ...source },
-  );
+  return analyzeEventText(fields, source).categoryId;
 }
 
 test.each(EVENT_CATEGORY_IDS.filter(id => id !== 'other'))(
@@ -75,6 +65,7 @@ test.each([
   ['夏祭り', 'festival'],
   ['Short film festival', 'film'],
   ["Children's storytime", 'family'],
+  ['Night Band (1984) - classics series', 'film'],
   ['Jazz festival', 'festival'],
   ['Winter Festival: opening concert', 'music'],
   ['Jazz workshop', 'class'],
@@ -100,8 +91,6 @@ test('a feed category of "Other" leaves the category to the title', () => {
 test.each([
   ['A rock band plays its new album.', 'music'],
   ['A hands-on workshop for beginners.', 'class'],
-  ['Build a robot. For ages 6-12.', 'family'],
-  ['Tickets are $5 for ages 6-12.', 'other'],
   ['This talk covers glaciers.', 'talk'],
   ['Food is available.', 'other'],
 ])('the description "%s" is %s', (description, expected) => {
@@ -120,4 +109,62 @@ test('an event for adults is not family', () => {
   expect(
     findCategory({ title: 'Lego and trivia', description: 'Ages 19+' }),
   ).toBe('social');
+});
+
+test("a festival's event that is labelled a concert is music", () => {
+  expect(
+    findCategory({
+      title: 'Ada Reed - Winter Festival',
+      categoryNames: ['Concert', 'Festival'],
+    }),
+  ).toBe('music');
+});
+
+test("a description's category line counts as the feed's categories", () => {
+  expect(
+    findCategory({ description: 'Ada Reed returns.\nCategory: Comedy' }),
+  ).toBe('comedy');
+});
+
+test('the title overrides a long list of tags', () => {
+  const categoryNames = ['Live Music', 'Kids', 'Food', 'Winter', 'Downtown'];
+
+  expect(findCategory({ title: 'Night market', categoryNames })).toBe('fair');
+});
+
+test('the last part of a category that was split at its commas is ignored', () => {
+  const categoryNames = ['Performances', 'shows', 'and films'];
+
+  expect(findCategory({ title: 'Ada Reed, piano', categoryNames })).toBe(
+    'music',
+  );
+});
+
+test.each([
+  { title: 'Kids Yoga' },
+  { title: 'Teen Cooking Club' },
+  { title: 'Family Chess' },
+  { title: 'Puzzles (Grades K-3rd)' },
+  { description: 'Build a robot. For ages 6-12.' },
+  { description: 'Kids from 8 to 14 sing in our choir.' },
+  { description: 'Science, Toddlers, Children\nPlay with magnets.' },
+  { categoryNames: ['Family Saturday'] },
+])('%j is for families', fields => {
+  expect(findCategory(fields)).toBe('family');
+});
+
+test.each([
+  { title: 'Paper Moon Kids' },
+  { title: 'Paper Moon Kids with Ada Reed' },
+  { title: 'The Reed Family' },
+  { title: 'Family Law Advice' },
+  { description: 'Tickets are $5 for ages 6-12.' },
+  { description: 'Ages 6-12 pay $5.' },
+  { description: 'For ages 18-35.' },
+  { description: 'Not intended for children.' },
+  { description: 'A widower raises three children through their teens.' },
+  { categoryNames: ['Family Friendly'] },
+  { categoryNames: ['Teens', 'Adults'] },
+])('%j mentions children but is not for families', fields => {
+  expect(findCategory(fields)).toBe('other');
 });

@@ -33,6 +33,12 @@ test.each([
   ['Free for members; $15 non-members', '$15'],
   ['Tickets $65 General Admission $50 Members', '$65'],
   ['Parking fee $5. Admission is free.', 'Free'],
+  ['This program is $30 per term.', '$30'],
+  ['Tickets for the late show are just $65', '$65'],
+  ['$5/player, cash only', '$5'],
+  ['$150 + $15 materials fee', '$150'],
+  ['Storytime is always free!', 'Free'],
+  ['Free homework help on Mondays', 'Free'],
   ['Cost: $0', 'Free'],
   ['Cost: 25-45. An evening of song.', '25-45'],
   ['Suggested donation of $5', '$5 suggested'],
@@ -77,6 +83,8 @@ test.each([
   'Tickets are $3 in addition to admission',
   'This is not a free event.',
   'Free event parking',
+  'Free pizza after class',
+  'Dyeing. Fee: $15. Mending. Fee: $20. Weaving. Fee: $180.',
   'Parking:\nFree',
 ])('%j states no admission price', description => {
   expect(findPriceInText(description)).toBeNull();

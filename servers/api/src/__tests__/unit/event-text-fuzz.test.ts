@@ -1,12 +1,12 @@
 import { EVENT_CATEGORY_IDS, FREE_PRICE_TEXT } from '@cityvane/shared';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { createTextAnalyzer } from '../../importers/event/event-text-analysis';
 import { stripMarkdown } from '../../parsers/events/event-markdown';
 import {
   findPriceInText,
   parsePriceField,
 } from '../../parsers/events/event-price';
+import { analyzeEventText } from '../helpers/event-text';
 
 const OPTIONS = { seed: 20270108, numRuns: 500 };
 
@@ -29,14 +29,6 @@ const textArbitrary = fc
   )
   .map(tokens => tokens.join(''));
 
-function analyzeText(fields) {
-  return createTextAnalyzer({ source: 'feed', name: 'Calendar' })({
-    priceText: null,
-    url: null,
-    ...fields,
-  });
-}
-
 test('any text gets a known category', () => {
   const eventArbitrary = fc.record({
     title: textArbitrary,
@@ -47,7 +39,7 @@ test('any text gets a known category', () => {
   });
   fc.assert(
     fc.property(eventArbitrary, event => {
-      expect(EVENT_CATEGORY_IDS).toContain(analyzeText(event).categoryId);
+      expect(EVENT_CATEGORY_IDS).toContain(analyzeEventText(event).categoryId);
     }),
     OPTIONS,
   );

@@ -1,32 +1,67 @@
-const CHILD =
-  '(?:kids|children|toddlers|babies|preschoolers|tweens|teens|families)';
+import {
+  compilePhrases,
+  FEW_WORDS,
+  joinAlternatives,
+  WORD,
+} from '../../parsers/events/phrase-pattern';
+import type { EventDetails } from '../../types/event.types';
 
-/** "Ages 6-12", "grades 1 to 3" or "a workshop for kids", but not "ages 16 and up". */
-const CHILD_AUDIENCE_PATTERN = new RegExp(
-  [
-    String.raw`\bage[sd]?:? \(?\d\d?(?: months)? ?(?:[-–]|to|through) ?(?:1[0-8]|\d)\b`,
-    String.raw`\b\d\d? ?(?:[-–]|to) ?(?:1[0-7]|\d)[ -](?:years?|yrs?)[ -](?:old|of age)`,
-    String.raw`\bgrades? (?:pre-?k|k|\d) ?(?:[-–]|to|through) ?\d`,
-    String.raw`\b(?:designed|intended|program(?:me)?|club|class|workshop|activity|crafts?|stories|making) for (?:young |school[- ]aged? )?${CHILD}\b`,
-    String.raw`\b${CHILD} (?:will|are invited|and their (?:caregivers|carers|parents|grown-?ups))\b`,
-  ].join('|'),
-  'i',
+const CHILDREN = joinAlternatives(
+  'kids, children, toddlers, babies, infants, preschoolers, little ones, tweens, teens',
+);
+const CHILD_AGE = '(1[0-8]|[0-9])(?![0-9])';
+const RANGE_SEPARATOR = ' ?([-–]|to|through) ?';
+
+const ACTIVITY =
+  joinAlternatives(`program, programme, club, class, workshop, activity,
+  crafts?, stories, making, adventure, play, show`);
+
+const CHILD_AUDIENCE_PATTERN = compilePhrases(
+  `(age[sd]?:?|${CHILDREN}( from)?) [(]?[0-9]{1,2}( months)?${RANGE_SEPARATOR}${CHILD_AGE}`,
+  `[0-9]{1,2}${RANGE_SEPARATOR}${CHILD_AGE}[ -](years?|yrs?)[ -](olds?|of age)`,
+  `birth${RANGE_SEPARATOR}(age )?[0-9]|ages [0-9]+ months|months (and|&) (under|younger)`,
+  // The end of a list of tags
+  `${WORD}, ${CHILDREN}(, families)?$`,
+  `grades? (pre-?k|t?k|[0-9])${RANGE_SEPARATOR}[0-9]+(st|nd|rd|th)?`,
+  `(designed|intended|best|recommended|${ACTIVITY}) for (young |school[- ]aged? )?(${CHILDREN}|families)`,
+  `${CHILDREN} (will|can|are invited|are encouraged)`,
+  `${CHILDREN} and their (caregivers|carers|parents|grown-?ups|families)`,
+  `^families (will|are invited)|is an? ${FEW_WORDS}family (event|program)|kids[ -]only`,
 );
 
-/** A sentence about prices or childcare names children who are not the audience. */
-const OTHER_CONTEXT_PATTERN =
-  /\p{Currency_Symbol}|\b(?:tickets?|admission|admitted|child ?care|(?:are|is|in) free|free for)\b/iu;
+/** A sentence about prices, childcare or an exclusion names children who are not the audience. */
+const OTHER_CONTEXT_PATTERN = compilePhrases(
+  String.raw`\p{Currency_Symbol}`,
+  'tickets?|admission|admitted|(are|is|in) free|free for|for free',
+  'child ?care|not (intended|designed|recommended)|can (attend|come|be)',
+);
 
-const ADULT_AUDIENCE_PATTERN = /\b(?:18|19|21) ?\+|\badults?[ -]only\b/i;
-const ADULT_TITLE_PATTERN = /^adults?\b|\bfor adults\b/i;
+const ADULTS_ONLY_PATTERN =
+  /\b(18|19|21) ?\+|\badults?[ -]only\b|\bmature audiences\b/i;
+const ADULT_TITLE_PATTERN = compilePhrases(
+  '^adults?|for adults',
+  'parent (workshop|support)',
+);
+
+function isLabelledForAdults(categoryNames: string[]): boolean {
+  const labels = categoryNames.join();
+  return (
+    /(?<!young )\badults?\b/i.test(labels) && !/famil|child|kid/i.test(labels)
+  );
+}
 
 /** Returns whom the text says that the event is for, or null if it does not say. */
-export function findAudience(
-  title: string,
-  description: string,
-): 'children' | 'adults' | null {
+export function findAudience({
+  title,
+  description,
+  categoryNames,
+}: EventDetails): 'children' | 'adults' | null {
   const text = `${title}\n${description}`;
-  if (ADULT_TITLE_PATTERN.test(title) || ADULT_AUDIENCE_PATTERN.test(text)) {
+  if (
+    ADULT_TITLE_PATTERN.test(title) ||
+    ADULTS_ONLY_PATTERN.test(text) ||
+    isLabelledForAdults(categoryNames)
+  ) {
     return 'adults';
   }
   const isForChildren = text

@@ -2,9 +2,9 @@ import type { EventCategoryId } from '@cityvane/shared';
 import { compact } from 'es-toolkit';
 import {
   CATEGORY_KEYWORDS,
-  NEUTRAL_PHRASES,
   type CategoryKeywords,
-} from './event-category.constants';
+} from './event-category-keywords.constants';
+import { NEUTRAL_PHRASES, TITLE_PATTERNS } from './event-category.constants';
 import {
   createKeywordIndex,
   findKeywords,
@@ -12,7 +12,9 @@ import {
 } from './keyword-index';
 import { VENUE_KEYWORDS } from './venue-category.constants';
 
-export type KeywordColumn = 'words' | 'hints' | 'weakHints';
+const KEYWORD_COLUMNS = ['words', 'hints', 'weakHints'] as const;
+
+type KeywordColumn = (typeof KEYWORD_COLUMNS)[number];
 
 export interface CategoryMatch {
   keyword: string;
@@ -36,20 +38,20 @@ function listKeywords(
   );
 }
 
+function listIndexEntries(rows: CategoryKeywords[]): [string, CategoryMatch][] {
+  return KEYWORD_COLUMNS.flatMap(column => listKeywords(rows, column)).map(
+    match => [match.keyword, match],
+  );
+}
+
 const SUBSTRINGS = listKeywords(CATEGORY_KEYWORDS, 'substrings');
 
 const WORD_INDEX = createKeywordIndex<CategoryMatch | null>([
   ...splitKeywords(NEUTRAL_PHRASES).map(phrase => [phrase, null] as const),
-  ...[
-    ...listKeywords(CATEGORY_KEYWORDS, 'words'),
-    ...listKeywords(CATEGORY_KEYWORDS, 'hints'),
-    ...listKeywords(CATEGORY_KEYWORDS, 'weakHints'),
-  ].map(match => [match.keyword, match] as const),
+  ...listIndexEntries(CATEGORY_KEYWORDS),
 ]);
 
-const VENUE_INDEX = createKeywordIndex(
-  listKeywords(VENUE_KEYWORDS, 'words').map(match => [match.keyword, match]),
-);
+const VENUE_INDEX = createKeywordIndex(listIndexEntries(VENUE_KEYWORDS));
 
 export function matchCategoryKeywords(normalizedText: string): CategoryMatch[] {
   return [
@@ -59,12 +61,16 @@ export function matchCategoryKeywords(normalizedText: string): CategoryMatch[] {
 }
 
 export function matchTitlePatterns(title: string): CategoryMatch[] {
-  return CATEGORY_KEYWORDS.flatMap(({ categoryId, titlePattern }, rowIndex) => {
-    const keyword = titlePattern?.exec(title)?.[0];
-    return keyword
-      ? [{ keyword, categoryId, rowIndex, column: 'hints' as const }]
-      : [];
-  });
+  return TITLE_PATTERNS.filter(({ pattern }) => pattern.test(title)).map(
+    ({ categoryId, column }) => ({
+      keyword: title,
+      categoryId,
+      rowIndex: CATEGORY_KEYWORDS.findIndex(
+        row => row.categoryId === categoryId,
+      ),
+      column,
+    }),
+  );
 }
 
 export function matchVenueKeywords(normalizedName: string): CategoryMatch[] {

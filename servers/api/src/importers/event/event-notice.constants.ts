@@ -1,159 +1,166 @@
 import { UNLISTED_REASONS } from '../../parsers/events/event-feed';
+import {
+  compilePhrases,
+  FEW_WORDS,
+  joinAlternatives,
+  WORD,
+} from '../../parsers/events/phrase-pattern';
+
+/**
+ * The likelier a real event is to have a rule's title, the narrower its condition.
+ * - `unpriced`: the event has no ticket price.
+ * - `bareTitle`: it is also in `other`, or has a title of one segment and is no performance.
+ * - `uncategorized`: it has no ticket price and is in `other`.
+ * - `dateOnly`: it is all-day, and has no price and no venue.
+ */
+export type NoticeCondition =
+  'always' | 'unpriced' | 'bareTitle' | 'uncategorized' | 'dateOnly';
 
 export interface NoticeRule {
   reason: string;
+  condition: NoticeCondition;
   /** Matches a segment of the title, between separators such as ":", after `normalizeName`. */
-  pattern: RegExp;
+  title: RegExp;
+  /** A match in the description suffices as well. */
+  description?: RegExp;
   /** The event stays if this matches its whole normalized title. */
   exception?: RegExp;
-  /**
-   * For titles that a real event could also have. None applies to an event with a ticket price.
-   * - `uncategorized`: the event's category is `other`.
-   * - `bareTitle`: that, or the title has one segment and the event is no performance.
-   * - `dateOnly`: the event is all-day and has no venue.
-   */
-  condition?: 'bareTitle' | 'uncategorized' | 'dateOnly';
 }
 
-/** Compiles a pattern that is wrapped over several lines. */
-function compilePattern(source: string): RegExp {
-  return new RegExp(source.replace(/\n */g, ''));
-}
+const FACILITY =
+  joinAlternatives(`offices?, library, libraries, museum, gallery, buildings?, campus,
+  center, centre, city hall, town hall, schools?, branch, branches, shop, store, park, pool, facility,
+  facilities, taproom`);
 
-const FACILITY = `(offices?|library|libraries|museum|gallery|buildings?|campus|cent(er|re)|city hall|
-  town hall|schools?|branch(es)?|shop|store|park|pool|facility|facilities|taproom)`;
+const ACTIVITY = joinAlternatives(
+  'school, class, classes, meeting, rehearsal, practice, services?, session, programs?, programming',
+);
 
-const GATHERING =
-  '(school|class(es)?|meeting|rehearsal|practice|services?|session|programs?)';
+const SCHOOL_TERM = joinAlternatives(
+  'semester, term, quarter, marking period, grading period, nine weeks',
+);
 
-const GOVERNING_BODY = `(board|(sub)?committee?|commission(ers)?|council|trustees|
-  supervisors|authority|task force|caucus|vestry|elders|deacons|senate|pt[ao]|hoa)`;
+const SUBMISSION = joinAlternatives(
+  'applications?, submissions?, nominations?, registration, enroll?ment',
+);
 
-const HOLIDAY = `(new years( day| eve)?|christmas( day| eve)?|boxing day|thanksgiving( day)?|
-  easter( sunday| monday)?|good friday|palm sunday|ash wednesday|maundy thursday|pentecost|epiphany|
-  lent|advent|halloween|juneteenth|kwanzaa|diwali|holi|ramadan|eid( [a-z]+ [a-z]+)?|passover|pesach|
-  purim|c?hanukk?ah|rosh hashanah?|yom [a-z]+|sukkot|shavuot|shemini atzeret|simchat torah|
-  (lunar|chinese) new year|(dr )?(martin luther king|mlk)( jr)?( day)?|daylight savings?( time)?|
-  (memorial|labou?r|independence|veterans|presidents|columbus|indigenous peoples|election|flag|canada|
-  victoria|remembrance|australia|anzac|mothers|fathers|valentines|st patricks|groundhog|earth) day|
-  (international|national|world)( [a-z]+){0,4} (day|week|month)( (of|for) .+)?|
-  .+ (history|heritage|awareness) month|feiertag)`;
+const NAMED_DAY =
+  joinAlternatives(`memorial, labou?r, independence, veterans, presidents, columbus,
+  indigenous peoples, election, flag, canada, victoria, remembrance, australia, anzac, mothers, fathers,
+  valentines, st patricks, groundhog, earth, arbor, may, boxing`);
+
+const HOLIDAY =
+  joinAlternatives(`${NAMED_DAY} day, (${WORD} )?new years?, (orthodox )?christmas,
+  thanksgiving, easter, good friday, palm sunday, ash wednesday, maundy thursday, pentecost, epiphany,
+  lent, advent, halloween, juneteenth, kwanzaa, diwali, holi, ramadan, eid( al ${WORD})?, passover,
+  pesach, purim, c?hanukk?ah, rosh hashanah?, yom ${WORD}, sukkot, shavuot, shemini atzeret,
+  simchat torah, (dr )?martin luther king( jr)?, mlk( jr)?, daylight savings?( time)?, feiertag`);
+
+const HOLIDAY_SUFFIX = joinAlternatives(
+  'day, eve, sunday, monday, holiday, observed, begins, starts, ends, [0-9]+, [iv]+',
+);
 
 export const NOTICE_RULES: NoticeRule[] = [
   {
     reason: UNLISTED_REASONS.closure,
-    pattern:
-      compilePattern(String.raw`^(closed|geschlossen|ferme|cerrado|suljettu|休館日?)$|
-      \bclosed (for|from|today|until|due|all day|on|[a-z]{3,6}days?)\b|\bclos(ing|es?|ed) (early|(at|from) \d)|
-      \b${FACILITY} (is |are |will be )?(closed|closure)\b|
-      \b(early|holiday|temporary|seasonal) clos(ure|ing)( \d|$)|\bdelayed opening$`),
-    exception: /\bclosed caption|\bregistration (is )?closed/,
+    condition: 'always',
+    title: compilePhrases(
+      '^(closed|geschlossen|ferme|cerrado|suljettu|休館日?)$',
+      'closed (for|from|today|until|due|all day|on|[a-z]{3,6}days?)',
+      '(close[sd]?|closing) (early|(at|from) [0-9]+([ap]m)?)',
+      `${FACILITY} (is |are |will be )?(closed|closure)`,
+      '(early|holiday|temporary|seasonal) (closure|closing)( [0-9].*)?$',
+      'delayed opening$',
+    ),
+    exception: /closed caption|registration (is )?closed/,
   },
   {
     reason: UNLISTED_REASONS.closure,
-    pattern: / (closed|closures?)$/,
-    exception:
-      /\b(registrations?|sign ups?|rsvps?|waitlist|sales|case|eyes) |^the closure/,
     condition: 'bareTitle',
+    title: / (closed|closures?)$|^(closes?|closing) \d/,
+    exception: compilePhrases(
+      'registrations?|sign ups?|rsvps?|waitlist|sales|case|eyes|^the closure',
+    ),
   },
   {
     reason: UNLISTED_REASONS.notice,
-    pattern:
-      compilePattern(String.raw`^offices? (is )?open( \d|$)|\bout of (the )?office$|
-      ^(open|opening|business|holiday|store|shop|library|museum|regular) hours( \d|$)|
-      ^no (\w+ ){0,3}${GATHERING}$|
-      \bno (\w+ ){0,3}(${GATHERING}|dance|study) (today|tonight|this week)$|
-      \b(early (dismissal|release)( day)?|late start|(first|last) day (of|for) (school|classes|students)|teacher conference day|
-      report cards( issued)?|end of (marking|grading) period( \d)?|classes (begin|resume|end))$|
-      \b(teacher|staff|required|optional) (work ?day|in service)|^test event$`),
-    exception: /\b(camps?|party|movie|crafts?|fun|celebration|tour|live)\b/,
+    condition: 'always',
+    title: compilePhrases(
+      '^offices? (is )?open( [0-9].*)?$',
+      'out of (the )?office$',
+      '^(open|opening|business|holiday|store|shop|library|museum|regular) hours( [0-9].*)?$',
+      `^no ${FEW_WORDS}${ACTIVITY}$`,
+      `no ${FEW_WORDS}(${ACTIVITY}|dance|study) (today|tonight|this week)$`,
+      '(early dismissal|early release|late start)( day)?$',
+      '(first|last) day (of|for) (school|classes|students)$',
+      '(school|classes) (begins?|resumes?|reconvenes?|ends?)$',
+      `end of ${FEW_WORDS}${SCHOOL_TERM}( [0-9])?$`,
+      'report cards( issued| distributed)?$',
+      '(teacher|staff|required|optional) (work ?days?|in service)',
+      'parent teacher conferences?( day)?$',
+      '^test event$',
+    ),
+    exception: compilePhrases(
+      'camps?|party|movie|crafts?|fun|celebration|concert|recital|show|tour|live',
+    ),
   },
   {
     reason: UNLISTED_REASONS.notice,
-    pattern:
-      /^open \d+( \d\d)? ?[ap]m( \d|$)|\boffice hours?$|\b(trash|garbage|recycling|leaf|waste) (collection|pick ?up)$/,
     condition: 'uncategorized',
+    title: compilePhrases(
+      '^open [0-9 ]+[ap]m( [0-9].*)?$',
+      'office hours?$',
+      '(trash|garbage|recycling|leaf|waste) (collection|pick ?up)$',
+      '(exams|picture day|make ?up day|annual leave)$',
+    ),
   },
   {
     reason: UNLISTED_REASONS.deadline,
-    pattern:
-      compilePattern(String.raw`\w deadlines?$|^deadline (for|to)\b|^due (today|tonight|date)\b|
-      \b(applications?|submissions?|nominations?|payments?|forms?|grades|reports?|tuition|fees?) (are |is )?due\b|
-      \b(applications?|registration|nominations?|enroll?ment) (opens|begins|closes|ends)$|
-      \bapplications? (open|close)$|^last day to (apply|register|drop|add|withdraw|submit|pay|enroll?)\b`),
-    exception: /\b(the|on|a) deadline\b/,
+    condition: 'always',
+    title: compilePhrases(
+      `${WORD} deadlines?$`,
+      '^deadline (for|to)',
+      '^due (today|tonight|date)',
+      `(${SUBMISSION}|payments?|forms?|grades|reports?|tuition|fees?) (are |is )?due`,
+      `${SUBMISSION} (opens|begins|closes|ends)( ${WORD} [0-9]+)?$`,
+      'applications? (open|close)$',
+      '^last day to (apply|register|drop|add|withdraw|submit|pay|enroll?)',
+      '^call for (art|artists|entries|papers|proposals|submissions|vendors)',
+    ),
+    exception: compilePhrases('(the|on|a) deadline'),
   },
   {
     reason: UNLISTED_REASONS.deadline,
-    pattern: /^deadline$|\bdeadline (for|to)\b/,
     condition: 'uncategorized',
+    title: compilePhrases(
+      '^deadline$',
+      'deadline (for|to)',
+      `${SUBMISSION} opens? for`,
+    ),
   },
   {
     reason: UNLISTED_REASONS.holiday,
-    pattern:
-      compilePattern(String.raw`^(happy |erev |first day of )?${HOLIDAY}( (holiday|observed|begins|starts|ends|\d+|[iv]+))*$|
-      ^(\w+ )?holidays?$|^(spring|winter|fall|summer|march|thanksgiving) (break|recess)$`),
-    exception:
-      /\b(party|parade|festival|celebration|concert|market|camps?|dinner|brunch|fireworks|show|run|walk|hike)\b/,
     condition: 'dateOnly',
+    title: compilePhrases(
+      `^(happy |erev |first day of )?${HOLIDAY}( ${HOLIDAY_SUFFIX})*$`,
+      `^(international|national|world) (${WORD} )?${FEW_WORDS}(day|week|month)( (of|for) .+)?$`,
+      '(history|heritage|awareness) month$',
+      `^(${WORD} )?holidays?$`,
+      '^(spring|winter|fall|summer|march|thanksgiving) (break|recess)$',
+    ),
+    exception: compilePhrases(
+      'party|parade|festival|celebration|concert|market|camps?|dinner|brunch|fireworks|show|run|walk|hike',
+    ),
   },
   {
-    reason: UNLISTED_REASONS.meeting,
-    pattern:
-      compilePattern(String.raw`\b${GOVERNING_BODY}( \w+){0,4} (meetings?|mtg|hearing|briefing)\b|
-      \b${GOVERNING_BODY} (regular |special |budget )?((work|study|executive|closed) )?(session|retreat)\b|
-      \b(staff|faculty|budget|planning|team|leadership|executive|officers|shareholders|annual general) (meeting|mtg)\b|
-      \bstaff (training|retreat)$|^commission on |
-      \b(public|budget|zoning) hearing\b|\d budget (workshop|session|adoption)|\b(commissioners|trustees|supervisors) workshop$|\b(city|town|county) council( regular)?( workshop)?$|
-      \b(planning|plan|zoning|advisory|steering|executive|finance|preservation|review) ${GOVERNING_BODY}$|
-      (gemeinderats|vorstands|ausschuss)sitzung|\bconseil municipal$`),
-    exception:
-      /\bboard ?gam|\b(skate|paddle|vision|surf) board|\bhearing (aid|loss|test)|\b(presented|hosted|sponsored) by\b/,
-  },
-  {
-    reason: UNLISTED_REASONS.meeting,
-    pattern:
-      compilePattern(String.raw`\w ${GOVERNING_BODY}( (meets|reorganization|interviews?|working group))?$|
-      \bboard of \w+( \w+){0,2}$|^council (on|for) `),
-    exception:
-      compilePattern(String.raw`\b(vision|charcuterie|cheese|cutting|mood|paddle|skate|surf|chess|game|on|the|a|own) board\b|
-      \b(with|by|from|party|meet|make|build|paint)\b`),
-    condition: 'bareTitle',
-  },
-  {
-    reason: UNLISTED_REASONS.meeting,
-    pattern: /\w (meetings?|mtg)( \d+)?$|^meeting$|\bagm$/,
-    exception:
-      compilePattern(String.raw`\b(with|by|club|group|society|guild|circle|anonymous|anon|aa|na|scouts?|troop|
-      information|info|worship|prayer|(community|first|the) meeting)\b`),
-    condition: 'uncategorized',
-  },
-  {
-    reason: UNLISTED_REASONS.booking,
-    pattern:
-      compilePattern(String.raw`\bprivate (event|party|booking|function|rental|hire|meeting)$|
-      ^(room|hall|facility|building|venue|party) (rental|reservation|reserved|booking|booked)$|^reserved for\b|
-      ^(not open|closed) to the public$|^geschlossene gesellschaft$`),
-  },
-  {
-    reason: UNLISTED_REASONS.booking,
-    pattern: /^(private|reserved|rental|busy|hold|blocked|unavailable)$/,
-    condition: 'uncategorized',
-  },
-];
-
-/** Match the description of an event that has no category and no ticket price. */
-export const DESCRIPTION_NOTICE_RULES: Pick<
-  NoticeRule,
-  'reason' | 'pattern'
->[] = [
-  {
-    reason: UNLISTED_REASONS.meeting,
-    pattern:
-      /\bmeeting (agendas?|packets?)\b|\bagendas? (and|&) (minutes|packets?)\b/i,
-  },
-  {
-    reason: UNLISTED_REASONS.booking,
-    pattern: /\bthis is a private (event|booking|rental)\b/i,
+    reason: UNLISTED_REASONS.addOn,
+    condition: 'always',
+    title: compilePhrases(
+      '(event|premium|vip|reserved) parking$|parking (pass|passes)$',
+      '(add ons?|plus ups?)$',
+      '(vip|ticket|seat|lounge) upgrades?$',
+      '(fan|fast lane) (pass|access)$',
+    ),
+    exception: compilePhrases('with|optional|free|includes'),
   },
 ];

@@ -1,7 +1,10 @@
 import { memoize } from 'es-toolkit';
 import { stripMarkdown } from '../../parsers/events/event-markdown';
 import { findEventPrice } from '../../parsers/events/event-price';
-import { summarizeDescription } from '../../parsers/events/event-text';
+import {
+  findCategoryNames,
+  summarizeDescription,
+} from '../../parsers/events/event-text';
 import type { EventSourceEntry } from '../../types/city.types';
 import type { FeedEvent, SourceEvent } from '../../types/event.types';
 import { categorizeEvent } from './event-category';
@@ -19,17 +22,22 @@ function analyzeText(
   feedEvent: FeedEvent,
   entry: EventSourceEntry,
 ): TextAnalysis {
-  const event = {
-    ...feedEvent,
-    description: stripMarkdown(feedEvent.description),
-  };
+  const description = stripMarkdown(feedEvent.description);
+  const categoryNames = [
+    ...feedEvent.categoryNames,
+    ...findCategoryNames(description),
+  ];
+  const event = { ...feedEvent, description, categoryNames };
   const categoryId = categorizeEvent(event, entry);
   const priceText = findEventPrice(event);
   return {
     categoryId,
     priceText,
-    summary: summarizeDescription(event.description, event.title),
-    unlistedReason: findUnlistedReason({ ...event, categoryId, priceText }),
+    summary: summarizeDescription(description, event.title),
+    unlistedReason: findUnlistedReason(
+      { ...event, categoryId, priceText },
+      entry.venue?.name,
+    ),
   };
 }
 

@@ -3,7 +3,7 @@ import { listUpcomingSourceTitles } from '../../db/repositories/event-import.rep
 import { UNLISTED_REASONS } from '../../parsers/events/event-feed';
 import type { SkippedRecord, WriteContext } from '../../types/import.types';
 import { normalizeName } from '../../utils/text.utils';
-import { splitAtCancellationMarker } from './event-listing';
+import { splitAtCancellationMarker } from './event-cancellation';
 
 /** The feed still has these records, so their loss is no sign of a truncated file. */
 const WITHDRAWAL_REASONS = Object.values(

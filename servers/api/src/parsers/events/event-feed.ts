@@ -5,6 +5,7 @@ const MAX_OCCURRENCE_COUNT = 100_000;
 
 /** Why a well-formed event is not listed. Any other reason is a defect of the feed. */
 export const UNLISTED_REASONS = {
+  addOn: 'a ticket add-on, not an event',
   booking: 'a private booking',
   cancelled: 'cancelled or postponed',
   closure: 'a closure notice, not an event',

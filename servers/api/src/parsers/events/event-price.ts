@@ -2,7 +2,8 @@ import { FREE_PRICE_TEXT } from '@cityvane/shared';
 import type { EventDetails } from '../../types/event.types';
 import { toPlainLine } from './event-text';
 import { statesFreeAdmission } from './free-admission';
-import { CURRENCY, CURRENCY_SUFFIX, findAmounts } from './price-amount';
+import { findAmounts } from './price-amount';
+import { CURRENCY, CURRENCY_SUFFIX } from './price-words.constants';
 
 const PAY_WHAT_YOU_CAN_TEXT = 'Pay what you can';
 
@@ -12,16 +13,28 @@ const PAY_WHAT_YOU_CAN_PATTERN =
 /** Beside this, "free" refers to something other than the event. */
 const PAID_ENTRY_PATTERN = /\b(?:included|free) with (?:\w+ ){0,3}admission\b/i;
 
-/** A slash separates "Doors 9pm/No cover". A bar before an amount follows that amount's label. */
-const CLAUSE_SEPARATOR_PATTERN =
-  /https?:\/\/\S+|[\n;•·。]|[.!](?!\d)|[|?](?! ?\p{Currency_Symbol})|\/ ?(?=no cover|free)/iu;
+const CLAUSE_SEPARATOR_PATTERN = new RegExp(
+  [
+    String.raw`https?://\S+|[\n;•·。]|[.!](?!\d)`,
+    // In "General admission | $20", the bar joins a label to its amount.
+    String.raw`[|?](?! ?\p{Currency_Symbol})`,
+    // "Doors 9pm/No cover"
+    '/ ?(?=no cover|free)',
+  ].join('|'),
+  'iu',
+);
+
+const FEE_LABEL_PATTERN = /\b(?:fee|cost): ?.{0,20}?\d+/gi;
+
+/** A text with more distinct fees is a programme of several events. */
+const MAX_FEE_COUNT = 2;
 
 /** The line after such a heading is not the admission price. */
 const RESTRICTING_HEADING_PATTERN =
   /^(parking|prizes?|drinks|materials|members|children|kids|students|seniors):?\n/gim;
 
 /** "Yoga (free)" and "FREE: Yoga", but not "Wild / Free" in a line-up. */
-const TITLE_SEPARATOR_PATTERN = /[()[\]|!]| [-–—] |(?<=^free):/i;
+const TITLE_SEPARATOR_PATTERN = /[()[\]|!]| [-–—] |--|(?<=^free):/i;
 
 const ZERO = String.raw`(?:${CURRENCY} ?){0,2}0+(?:[.,](?:0+|-+))?(?: ?${CURRENCY_SUFFIX})?`;
 const ZERO_PATTERN = new RegExp(`^${ZERO}(?: ?[-–] ?${ZERO})?$`, 'iu');
@@ -61,6 +74,9 @@ function findPriceInClauses(clauses: string[]): string | null {
 
 /** Returns the admission price that a plain-text description states, else null. */
 export function findPriceInText(description: string): string | null {
+  if (new Set(description.match(FEE_LABEL_PATTERN)).size > MAX_FEE_COUNT) {
+    return null;
+  }
   return findPriceInClauses(
     splitClauses(
       description.replace(RESTRICTING_HEADING_PATTERN, '$1: '),

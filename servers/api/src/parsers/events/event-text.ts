@@ -18,6 +18,9 @@ const LINK_PATTERN = /(^[^:.]{1,25}:\s*(\S+\s+)?)?https?:\/\/\S+/g;
 const PAGE_CONTROL_PATTERN =
   /^(events?|(get|buy) tickets|register( now)?|(read|learn) more|become a member|add to calendar)$/i;
 
+/** A feed that was generated from a web page may have its categories only as a line of the description. */
+const CATEGORY_LINE_PATTERN = /^Categor(?:y|ies): (.+)$/im;
+
 const wordSegmenter = new Intl.Segmenter('en', { granularity: 'word' });
 
 /** Truncates at a word boundary, also in scripts that are written without spaces. */
@@ -50,12 +53,17 @@ export function toPlainLine(text: string): string {
   );
 }
 
+export function findCategoryNames(description: string): string[] {
+  return CATEGORY_LINE_PATTERN.exec(description)?.[1]?.split(', ') ?? [];
+}
+
 /** Returns the start of a plain-text description, without links or a repeated title. */
 export function summarizeDescription(
   description: string,
   title: string,
 ): string | null {
   const lines = description
+    .replace(CATEGORY_LINE_PATTERN, '')
     .split('\n')
     .map(line => toStorableLine(line.replace(LINK_PATTERN, '')))
     .filter(
