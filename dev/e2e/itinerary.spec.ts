@@ -21,7 +21,8 @@ async function planTomorrow(page: Page) {
 }
 
 async function saveItinerary(page: Page) {
-  await pressButton(page, 'Save plan');
+  // A press within 500 ms of an edit would count as a double tap.
+  await page.getByRole('button', { name: 'Save plan' }).click({ delay: 600 });
   await page.getByText('Plan saved.').waitFor();
 }
 
