@@ -1,5 +1,4 @@
 import { screen } from '@testing-library/react-native';
-import { QUERY_CACHE_KEY } from '../../src/services/query-persistence';
 import { renderEventDetail, renderEvents } from '../helpers/events';
 import {
   createErrorResponse,
@@ -9,35 +8,21 @@ import {
   buildEvent,
   buildSavedEvent,
   FREE_ACCOUNT,
-  PREMIUM_ACCOUNT,
 } from '../helpers/record-builders';
-import {
-  openTab,
-  pressControl,
-  renderApp,
-  restartApp,
-} from '../helpers/render-app';
+import { openTab, pressControl, restartApp } from '../helpers/render-app';
+import { openSavedTab, renderWithSavedItems } from '../helpers/saved';
 
 const LIST_ROUTE = 'GET /me/saved-events';
 const SAVE_ROUTE = 'PUT /me/saved-events/event-1';
 const REMOVE_ROUTE = 'DELETE /me/saved-events/event-1';
 const REMOVE_LABEL = 'Remove String Quartet from Saved';
 
-function renderWithSavedEvent(savedEvent, { routes, ...options } = {}) {
-  return renderApp({
-    account: PREMIUM_ACCOUNT,
-    routes: { [LIST_ROUTE]: [savedEvent], ...routes },
-    ...options,
-  });
-}
-
-async function openSavedEvents() {
-  await openTab('Saved');
-  await pressControl(/^Events/, 'tab');
+function renderWithSavedEvent(savedEvent, options) {
+  return renderWithSavedItems({ events: [savedEvent], ...options });
 }
 
 async function openSavedEvent() {
-  await openSavedEvents();
+  await openSavedTab('Events');
   await pressControl(/^String Quartet/);
 }
 
@@ -176,13 +161,13 @@ test.each([
   const { dependencies } = await renderWithSavedEvent(buildSavedEvent(), {
     routes: { 'DELETE /me': null },
   });
-  const readCache = () => dependencies.cacheStorage.getItem(QUERY_CACHE_KEY);
+  const readCache = () => [...dependencies.cacheStorage.items.values()].join();
   await openTab('Settings');
-  expect(await readCache()).toContain('String Quartet');
+  expect(readCache()).toContain('String Quartet');
 
   for (const name of buttonNames) {
     await pressControl(name);
   }
 
-  expect((await readCache()) ?? '').not.toContain('String Quartet');
+  expect(readCache()).not.toContain('String Quartet');
 });
