@@ -1,24 +1,16 @@
-import { persistQueryClient } from '@tanstack/react-query-persist-client';
 import { createQueryClient } from '../../src/services/query-client';
 import { createQueryPersistence } from '../../src/services/query-persistence';
 
 export function flushWrites() {
-  return jest.advanceTimersByTimeAsync(1000);
+  return jest.advanceTimersByTimeAsync(1);
 }
 
 /** Returns a client as it is in the app's first frame. */
 export async function restoreStartupQueries(storage) {
   const queryClient = createQueryClient();
-  const { persistOptions, completeRestore } = createQueryPersistence(
-    queryClient,
-    storage,
-  );
-  const [, restoration] = persistQueryClient({
-    queryClient,
-    ...persistOptions,
-  });
-  await restoration;
-  return { queryClient, completeRestore };
+  const persistence = createQueryPersistence(queryClient, storage);
+  await persistence.restoreStartupQueries().catch(() => null);
+  return { queryClient, completeRestore: persistence.completeRestore };
 }
 
 /** Returns a client that has restored everything from `storage`, and writes its changes there. */

@@ -58,6 +58,17 @@ test('a query stays stored after its refetch fails', async () => {
   expect(await getKeysAfterRestart()).toEqual([['cities']]);
 });
 
+test('the error of a failed refetch is not restored', async () => {
+  const queryClient = await storeQueries(storage, [CITIES]);
+
+  await failQuery(queryClient, ['cities']);
+  await flushWrites();
+
+  expect(
+    (await restoreClient(storage)).getQueryState(['cities']),
+  ).toMatchObject({ status: 'success', error: null });
+});
+
 test('a change writes no other query', async () => {
   await storeQueries(storage, [CITIES, SAVED_PLACES]);
   const setMany = jest.spyOn(storage, 'setMany');
@@ -77,6 +88,46 @@ test('clearing the cache removes every row without a write', async () => {
 
   expect(setMany).not.toHaveBeenCalled();
   expect(storage.items.size).toBe(0);
+});
+
+test('a change is written while timers are paused, as in the background on Android', async () => {
+  const queryClient = await storeQueries(storage, []);
+
+  queryClient.setQueryData(...SAVED_PLACES);
+  jest.clearAllTimers();
+
+  expect(await getKeysAfterRestart()).toEqual([SAVED_PLACES_KEY]);
+});
+
+test('an invalidated query is still invalidated after a restart', async () => {
+  const queryClient = await storeQueries(storage, [SAVED_PLACES]);
+
+  await queryClient.invalidateQueries();
+  await flushWrites();
+
+  expect(
+    (await restoreClient(storage)).getQueryState(SAVED_PLACES_KEY),
+  ).toMatchObject({ isInvalidated: true });
+});
+
+test('a failed removal is retried with the next change', async () => {
+  const queryClient = await storeQueries(storage, [SAVED_PLACES]);
+  jest.spyOn(storage, 'removeMany').mockRejectedValueOnce(new Error('Locked'));
+  queryClient.clear();
+  await flushWrites();
+
+  queryClient.setQueryData(...CITIES);
+
+  expect(await getKeysAfterRestart()).toEqual([['cities']]);
+});
+
+test('a storage failure before the first frame costs no query', async () => {
+  await storeQueries(storage, [CITIES, SAVED_PLACES]);
+  jest.spyOn(storage, 'getAllKeys').mockRejectedValueOnce(new Error('Locked'));
+
+  await restoreClient(storage);
+
+  expect(await getKeysAfterRestart()).toHaveLength(2);
 });
 
 describe('a deferred query', () => {

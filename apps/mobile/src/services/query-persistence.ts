@@ -1,14 +1,6 @@
 import { hydrate, type QueryClient } from '@tanstack/react-query';
-import {
-  persistQueryClientSave,
-  type PersistQueryClientProviderProps,
-} from '@tanstack/react-query-persist-client';
 import { DEFERRED_QUERY_KINDS } from '../constants/cache.constants';
 import type { CacheStorage } from '../types/dependency.types';
-import {
-  findPersistenceRule,
-  selectNewestQueries,
-} from '../utils/query-cache.utils';
 import {
   getRowKind,
   joinRows,
@@ -18,15 +10,16 @@ import {
   VERSION_1_KEY,
   type StoredQuery,
 } from './query-rows';
-import { createQueryWriter } from './query-writer';
+import { startQueryWriter } from './query-writer';
 
-export interface QueryPersistence {
-  persistOptions: PersistQueryClientProviderProps['persistOptions'];
+interface QueryPersistence {
+  /** Restores all but the DEFERRED_QUERY_KINDS. */
+  restoreStartupQueries(): Promise<void>;
   /**
-   * Restores the DEFERRED_QUERY_KINDS, then starts writing changes. Their rows are discarded instead
-   * if `isSessionActive` returns false once they are read.
+   * Restores the remaining rows, or discards them if `isSessionActive` returns false once they are
+   * read. It then starts writing changes, and resolves to the unsubscribe function.
    */
-  completeRestore(isSessionActive: () => boolean): Promise<void>;
+  completeRestore(isSessionActive: () => boolean): Promise<() => void>;
 }
 
 export function isQueryRowKey(key: string): boolean {
@@ -72,81 +65,61 @@ function keepRequestState(
   if (!currentState) {
     return query;
   }
-  const { data, dataUpdatedAt } = query.state;
-  const status = currentState.error ? 'error' : 'success';
-  return { ...query, state: { ...currentState, data, dataUpdatedAt, status } };
+  const { data, dataUpdatedAt, isInvalidated } = query.state;
+  return {
+    ...query,
+    state: {
+      ...currentState,
+      data,
+      dataUpdatedAt,
+      isInvalidated: isInvalidated || currentState.isInvalidated,
+      status: currentState.error ? 'error' : 'success',
+    },
+  };
 }
 
 export function createQueryPersistence(
   queryClient: QueryClient,
   storage: CacheStorage,
 ): QueryPersistence {
-  const writer = createQueryWriter(storage);
-  let rowKeys: string[] = [];
+  let startupKeys: string[] = [];
+  let startupQueries: StoredQuery[] = [];
 
-  async function readStartupQueries(): Promise<StoredQuery[]> {
-    rowKeys = await listRowKeys(storage);
-    const startupKeys = rowKeys.filter(
-      key => key !== VERSION_1_KEY && !isDeferredRowKey(key),
+  async function restoreStartupQueries(): Promise<void> {
+    startupKeys = (await listRowKeys(storage)).filter(
+      key => !isDeferredRowKey(key),
     );
-    const queries = joinRows(
-      (await readRows(storage, startupKeys)).map(parseRow),
+    const rows = await readRows(
+      storage,
+      startupKeys.filter(key => key !== VERSION_1_KEY),
     );
-    writer.markAsStored(queries);
+    startupQueries = joinRows(rows.map(parseRow));
     // The first write stores these in the current format, and then removes their row.
-    const version1Queries = rowKeys.includes(VERSION_1_KEY)
+    const version1Queries = startupKeys.includes(VERSION_1_KEY)
       ? parseVersion1Row(await readRow(storage, VERSION_1_KEY))
       : [];
-    return [...queries, ...version1Queries];
+    hydrate(queryClient, { queries: [...startupQueries, ...version1Queries] });
   }
-
-  async function readDeferredQueries(): Promise<StoredQuery[]> {
-    const rows = [];
-    // Between two reads, the app can render and handle taps.
-    for (const key of rowKeys.filter(isDeferredRowKey)) {
-      rows.push(parseRow(await readRow(storage, key)));
-    }
-    return joinRows(rows);
-  }
-
-  const persistOptions: QueryPersistence['persistOptions'] = {
-    persister: {
-      restoreClient: async () => ({
-        timestamp: Date.now(),
-        buster: '',
-        clientState: { queries: await readStartupQueries(), mutations: [] },
-      }),
-      persistClient: ({ clientState }) =>
-        writer.scheduleWrite(
-          selectNewestQueries(
-            clientState.queries,
-            queryKey => findPersistenceRule(queryKey)?.maxCount ?? 0,
-          ),
-        ),
-      removeClient: () => removeStoredQueries(storage),
-    },
-    maxAge: Infinity,
-    dehydrateOptions: {
-      // The default would drop a query's data after a failed refetch, when it is needed most.
-      shouldDehydrateQuery: query =>
-        findPersistenceRule(query.queryKey) !== undefined &&
-        query.state.data !== undefined,
-    },
-  };
 
   async function completeRestore(
     isSessionActive: () => boolean,
-  ): Promise<void> {
-    const queries = await readDeferredQueries();
-    if (isSessionActive()) {
-      writer.markAsStored(queries);
-      hydrate(queryClient, {
-        queries: queries.map(query => keepRequestState(queryClient, query)),
-      });
+  ): Promise<() => void> {
+    const rowKeys = await listRowKeys(storage).catch(() => []);
+    const rows = [];
+    // Between two reads, the app can render and handle taps.
+    for (const rowKey of rowKeys.filter(key => !startupKeys.includes(key))) {
+      rows.push(parseRow(await readRow(storage, rowKey)));
     }
-    writer.startWriting(rowKeys);
-    await persistQueryClientSave({ queryClient, ...persistOptions });
+    const queries = isSessionActive() ? joinRows(rows) : [];
+    hydrate(queryClient, {
+      queries: queries.map(query => keepRequestState(queryClient, query)),
+    });
+    // An earlier write would have removed the rows that were not restored yet.
+    return startQueryWriter(queryClient, storage, {
+      queries: [...startupQueries, ...queries],
+      rowKeys,
+    });
   }
 
-  return { persistOptions, completeRestore };
+  return { restoreStartupQueries, completeRestore };
 }

@@ -79,7 +79,8 @@ export function serializeQuery(query: StoredQuery): Record<string, string> {
   const entries = slices.map((data, rowIndex) => {
     const row: QueryRow = {
       ...query,
-      state: { ...state, data },
+      // A request's failure does not apply to the next launch.
+      state: { ...state, data, status: 'success', error: null },
       rowIndex,
       rowCount: slices.length,
     };
