@@ -144,6 +144,8 @@ test.each([
   { title: 'Kids Yoga' },
   { title: 'Teen Cooking Club' },
   { title: 'Family Chess' },
+  { title: 'Nature walk (1st-3rd Grade)' },
+  { title: 'Badge workshop (6-12 years)' },
   { title: 'Puzzles (Grades K-3rd)' },
   { description: 'Build a robot. For ages 6-12.' },
   { description: 'Kids from 8 to 14 sing in our choir.' },
@@ -163,6 +165,8 @@ test.each([
   { description: 'For ages 18-35.' },
   { description: 'Not intended for children.' },
   { description: 'A widower raises three children through their teens.' },
+  { description: 'For teachers of grades 1-3.' },
+  { categoryNames: ['Baby supplies', 'Food pantry'] },
   { categoryNames: ['Family Friendly'] },
   { categoryNames: ['Teens', 'Adults'] },
 ])('%j mentions children but is not for families', fields => {

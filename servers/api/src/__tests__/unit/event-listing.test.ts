@@ -34,7 +34,7 @@ test.each([
   ['Private Event', 'booking'],
   ['Chamber Choir Rehearsal', 'booking'],
   ['Plant Sale Set-up', 'booking'],
-  ['Parking Add-On: Ada Reed', 'addOn'],
+  ['Parking Add-On: An Evening with Ada Reed', 'addOn'],
   ['Ada Reed - VIP Upgrade', 'addOn'],
   ['Book club (online)', 'online'],
   ['Composting webinar', 'online'],

@@ -39,6 +39,8 @@ test.each([
   ['$150 + $15 materials fee', '$150'],
   ['Storytime is always free!', 'Free'],
   ['Free homework help on Mondays', 'Free'],
+  ['Fee: $30/family for members; $40/family for non-members', '$40'],
+  ['Nature walk – FREE!', 'Free'],
   ['Cost: $0', 'Free'],
   ['Cost: 25-45. An evening of song.', '25-45'],
   ['Suggested donation of $5', '$5 suggested'],

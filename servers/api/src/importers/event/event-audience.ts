@@ -11,6 +11,8 @@ const CHILDREN = joinAlternatives(
 );
 const CHILD_AGE = '(1[0-8]|[0-9])(?![0-9])';
 const RANGE_SEPARATOR = ' ?([-–]|to|through) ?';
+const GRADE = '(pre-?k|t?k|[0-9]{1,2}(st|nd|rd|th)?)';
+const GRADE_RANGE = `${GRADE}${RANGE_SEPARATOR}${GRADE}`;
 
 const ACTIVITY =
   joinAlternatives(`program, programme, club, class, workshop, activity,
@@ -18,29 +20,29 @@ const ACTIVITY =
 
 const CHILD_AUDIENCE_PATTERN = compilePhrases(
   `(age[sd]?:?|${CHILDREN}( from)?) [(]?[0-9]{1,2}( months)?${RANGE_SEPARATOR}${CHILD_AGE}`,
-  `[0-9]{1,2}${RANGE_SEPARATOR}${CHILD_AGE}[ -](years?|yrs?)[ -](olds?|of age)`,
+  `[0-9]{1,2}${RANGE_SEPARATOR}${CHILD_AGE}[ -]?(years?|yrs?)(?=[ -]old| of age|[)])`,
   `birth${RANGE_SEPARATOR}(age )?[0-9]|ages [0-9]+ months|months (and|&) (under|younger)`,
   // The end of a list of tags
   `${WORD}, ${CHILDREN}(, families)?$`,
-  `grades? (pre-?k|t?k|[0-9])${RANGE_SEPARATOR}[0-9]+(st|nd|rd|th)?`,
+  `grades? ${GRADE_RANGE}|(^|[(])${GRADE_RANGE} grades?`,
   `(designed|intended|best|recommended|${ACTIVITY}) for (young |school[- ]aged? )?(${CHILDREN}|families)`,
   `${CHILDREN} (will|can|are invited|are encouraged)`,
   `${CHILDREN} and their (caregivers|carers|parents|grown-?ups|families)`,
   `^families (will|are invited)|is an? ${FEW_WORDS}family (event|program)|kids[ -]only`,
 );
 
-/** A sentence about prices, childcare or an exclusion names children who are not the audience. */
+/** A sentence about prices, childcare, teachers or an exclusion names children who are not the audience. */
 const OTHER_CONTEXT_PATTERN = compilePhrases(
   String.raw`\p{Currency_Symbol}`,
   'tickets?|admission|admitted|(are|is|in) free|free for|for free',
-  'child ?care|not (intended|designed|recommended)|can (attend|come|be)',
+  'child ?care|for (teachers|educators)|not (intended|designed|recommended)|can (attend|come|be)',
 );
 
 const ADULTS_ONLY_PATTERN =
   /\b(18|19|21) ?\+|\badults?[ -]only\b|\bmature audiences\b/i;
 const ADULT_TITLE_PATTERN = compilePhrases(
   '^adults?|for adults',
-  'parent (workshop|support)',
+  'parent (workshop|support|learning)',
 );
 
 function isLabelledForAdults(categoryNames: string[]): boolean {

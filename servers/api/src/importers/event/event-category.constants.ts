@@ -9,14 +9,16 @@ export const PERFORMANCE_CATEGORY_IDS: EventCategoryId[] = [
 ];
 
 /** Phrases that contain a keyword and say nothing about the category. */
-export const NEUTRAL_PHRASES = `world class, first class, working class, middle class, class of, of course,
-  golf course, course dinner, family friendly, kid friendly, social media, social justice, social work,
-  social security, social science, social change, walk in, walk away, job market, stock market, study abroad,
-  all ages, learn more, read more, talk about, talk to, food truck, small talk, rock solid, state of the art,
-  adult children, pop up, young adult, run of, book now, book your, black box, performing arts center,
-  teen and adult, teens and adults, family and friends, friends and family, adults and children, social hall, craft room,
-  craft beer, club level, country club, lessons in, lessons from, lessons learned, family law, family history,
-  family style, family tree, food and beverage, dinner menu, childrens room, utah jazz, st louis blues`;
+export const NEUTRAL_PHRASES = `world class, first class, working class, middle class, class of,
+  of course, golf course, course dinner, family friendly, kid friendly, social media,
+  social justice, social work, social security, social science, social change, walk in, walk away,
+  job market, stock market, study abroad, all ages, learn more, read more, talk about, talk to,
+  food truck, small talk, rock solid, state of the art, adult children, pop up, young adult, run of,
+  book now, book your, black box, performing arts center, teen and adult, teens and adults,
+  family and friends, friends and family, adults and children, social hall, craft room, craft beer,
+  club level, country club, lessons in, lessons from, lessons learned, family law, family history,
+  family style, toys for tots, family tree, food and beverage, dinner menu, childrens room,
+  utah jazz, st louis blues`;
 
 /** Keywords that depend on a title's punctuation or word order. */
 export const TITLE_PATTERNS: {

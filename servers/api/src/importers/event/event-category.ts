@@ -19,11 +19,24 @@ const ACT_CATEGORY_IDS: EventCategoryId[] = ['music', 'comedy'];
 /** In a title, their words are often a name or a detail, so other fields can outscore them. */
 const INCIDENTAL_CATEGORY_IDS: EventCategoryId[] = ['sport', 'food'];
 
+/** Ambiguous in a title, but in a label they name the audience. */
+const AUDIENCE_KEYWORDS = [
+  'kids',
+  'children',
+  'family',
+  'families',
+  'teen',
+  'youth',
+];
+
 function findLabelledCategory(
   evidence: Evidence[],
 ): EventCategoryId | undefined {
   const hasFamilyLabel = evidence.some(
-    ({ field, categoryId }) => field === 'labels' && categoryId === 'family',
+    ({ field, categoryId, column, keyword }) =>
+      field === 'labels' &&
+      categoryId === 'family' &&
+      (column === 'words' || AUDIENCE_KEYWORDS.includes(keyword)),
   );
   if (hasFamilyLabel) {
     return 'family';

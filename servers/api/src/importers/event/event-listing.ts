@@ -15,8 +15,12 @@ export function findUnlistedReason(
     return UNLISTED_REASONS.cancelled;
   }
   const venueName = event.venueName.replace(EMPTY_VENUE_PATTERN, '');
-  if (isOnlineOnly({ ...event, venueName: venueName || sourceVenueName })) {
-    return UNLISTED_REASONS.online;
-  }
-  return findNoticeReason({ ...event, venueName });
+  const isOnline = isOnlineOnly({
+    ...event,
+    venueName: venueName || sourceVenueName,
+  });
+  return (
+    findNoticeReason({ ...event, venueName }) ??
+    (isOnline ? UNLISTED_REASONS.online : null)
+  );
 }

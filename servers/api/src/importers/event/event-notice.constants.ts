@@ -157,10 +157,8 @@ export const NOTICE_RULES: NoticeRule[] = [
     condition: 'always',
     title: compilePhrases(
       '(event|premium|vip|reserved) parking$|parking (pass|passes)$',
-      '(add ons?|plus ups?)$',
-      '(vip|ticket|seat|lounge) upgrades?$',
+      '(parking|vip|ticket|seat|lounge|access) (add on|upgrade|plus up)s?$',
       '(fan|fast lane) (pass|access)$',
     ),
-    exception: compilePhrases('with|optional|free|includes'),
   },
 ];

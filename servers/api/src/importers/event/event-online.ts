@@ -47,7 +47,7 @@ const AMBIGUOUS_TITLE_PATTERN = compilePhrases(
 const AMBIGUOUS_DESCRIPTION_PATTERN = compilePhrases(
   `(join us|held|takes? place|meets?( weekly| monthly)?) ${REMOTELY}`,
   `(for an?|join our|series of) (free,? |live,? )?((online|virtual) ${SESSION}s?|webinars?)`,
-  'zoom confirmation|meeting link',
+  '(?<!for the )zoom (link|confirmation)|meeting link',
 );
 
 const HYBRID_NAME_PATTERN = compilePhrases(

@@ -56,7 +56,7 @@ const FREE_PATTERN = compilePhrases(
   `${CLAUSE_START}free ${MODIFIERS}(class|classes|workshops?|lessons|help|tutoring|consultations)`,
   `(${CLAUSE_START}|it['’]s |this is )free to (play|join)`,
   `(${ADMISSION}|cost|price|participation|attendance|${EVENT_NOUN})( itself)? (is|are|ist) ${ENTIRELY}${FREE}`,
-  '(admission|entry|cost|price|fee): ?free',
+  `(admission|entry|cost|price|fee): ?free|${EVENT_NOUN} [-–] free$`,
   'free (general )?(admission|entry|entrance)',
   'free,? (and |& )?open to',
   'free to (attend|enter|participate|the public)',
@@ -65,7 +65,7 @@ const FREE_PATTERN = compilePhrases(
   `(this|these|is a|for a) free,? ${MODIFIERS}(${EVENT_NOUN}|${OCCASION})`,
   "(it['’]s |[0-9] ?[ap]m[ ,–-]{1,3})free$",
   `no cover( charge|${PHRASE_END})|no (admission|entry|entrance) (fee|charge)`,
-  `(${CLAUSE_START}|there is )no (cost|charge|fee)(${PHRASE_END}| but| to attend| to participate)`,
+  `(${CLAUSE_START}|there is |there['’]s )no (cost|charge|fee)(${PHRASE_END}| and| but| to attend| to participate)`,
   `no (cost|charge|fee) for (admission|(the|this) (${EVENT_NOUN}|evening))`,
   'eintritt frei|freier eintritt|vapaa pääsy|入場無料|参加無料',
 );

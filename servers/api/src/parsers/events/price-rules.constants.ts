@@ -69,7 +69,7 @@ export const EXCLUSION_RULES = compileRules([
   { after: ' for optional|( per person)? in addition' },
   // With a colon, the tier labels the next amount.
   { after: `( for | ?/ ?| )${REDUCED_TIER}(?!:)| ?[(]${REDUCED_TIER}[)]` },
-  { after: `( ?[+] ?[a-z]{3})? for (?!non )${WORD} members` },
+  { after: `( ?[+/] ?${WORD})? for (?!non)(${WORD} )?members` },
   { after: `(/${MONEY})?( per |/)(car|vehicle|month|year|glass|table)` },
 ]);
 
