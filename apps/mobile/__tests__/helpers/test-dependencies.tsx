@@ -3,6 +3,7 @@ import { View } from 'react-native';
 import { VIENNA_CENTER } from './record-builders';
 
 const MAX_READABLE_ROW_BYTES = 2 * 1024 * 1024;
+const MAX_SQL_VARIABLE_COUNT = 999;
 
 /** As on Android, a row over 2 MB can be written but not read. Writes fail beyond `capacityBytes`. */
 export function createMemoryCacheStorage(
@@ -29,6 +30,13 @@ export function createMemoryCacheStorage(
     Object.entries(entries).forEach(([key, value]) => items.set(key, value));
   }
 
+  async function removeMany(keys) {
+    if (keys.length > MAX_SQL_VARIABLE_COUNT) {
+      throw new Error('Too many SQL variables');
+    }
+    keys.forEach(key => items.delete(key));
+  }
+
   return {
     items,
     getItem: async key => readItem(key),
@@ -38,7 +46,7 @@ export function createMemoryCacheStorage(
     getMany: async keys =>
       Object.fromEntries(keys.map(key => [key, readItem(key)])),
     setMany,
-    removeMany: async keys => keys.forEach(key => items.delete(key)),
+    removeMany,
   };
 }
 

@@ -110,6 +110,23 @@ describe('the prefetch', () => {
     expect(getStoredText(dependencies)).toContain(PHONE_NUMBER);
   });
 
+  test('continues with the missing places after a failed batch', async () => {
+    const { api } = await renderPrefetchedApp({
+      places: Array.from({ length: 101 }, (_, id) =>
+        buildSavedPlace(`node/${id}`),
+      ),
+      routes: {
+        [BATCH_ROUTE]: jest
+          .fn(() => TIMEOUT_FAILURE)
+          .mockImplementationOnce(PREFETCH_ROUTES[BATCH_ROUTE]),
+      },
+    });
+
+    await returnToForeground();
+
+    expect(getBatches(api)[2][0]).toBe('node/100');
+  });
+
   test.each([
     ['an older server', createErrorResponse(404)],
     ['a refusal', createErrorResponse(403)],
@@ -178,4 +195,18 @@ test('a batch that arrives after sign-out is not stored', async () => {
   await flushUpdates();
 
   expect(getStoredText(dependencies)).not.toContain('Sperl');
+});
+
+test('sign-out revokes the token although the storage fails', async () => {
+  const { api, dependencies } = await renderPrefetchedApp({
+    routes: { 'POST /auth/sign-out': null },
+  });
+  jest
+    .spyOn(dependencies.cacheStorage, 'removeMany')
+    .mockRejectedValue(new Error('Database or disk is full'));
+  await openTab('Settings');
+
+  await pressControl('Sign out');
+
+  expect(api.getRequests('POST /auth/sign-out')).toHaveLength(1);
 });

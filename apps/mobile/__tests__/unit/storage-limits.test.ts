@@ -1,4 +1,5 @@
 import {
+  clearPlaceStore,
   readStoredPlace,
   writeStoredPlaces,
 } from '../../src/services/place-store';
@@ -75,6 +76,19 @@ test.each([
   );
 });
 
+test('the largest place store can be cleared', async () => {
+  const storage = createMemoryCacheStorage();
+  await writeStoredPlaces(
+    storage,
+    buildList(1500, id => buildPlaceDetail({ id })),
+    1,
+  );
+
+  await clearPlaceStore(storage);
+
+  expect(storage.items.size).toBe(0);
+});
+
 test('a list that shrinks leaves no row behind', async () => {
   const storage = createMemoryCacheStorage();
   await storeQueries(storage, [[['savedEvents'], SAVED_EVENTS]]);
@@ -84,7 +98,7 @@ test('a list that shrinks leaves no row behind', async () => {
   expect(storage.items.size).toBe(1);
 });
 
-test('the leftover rows of an interrupted write are ignored', async () => {
+test('the obsolete rows of an interrupted write are ignored', async () => {
   const storage = createMemoryCacheStorage();
   await storeQueries(storage, [[['savedEvents'], SAVED_EVENTS]]);
   jest.spyOn(storage, 'removeMany').mockRejectedValue(new Error('Interrupted'));

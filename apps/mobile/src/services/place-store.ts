@@ -11,6 +11,9 @@ const STORE_PREFIX = 'cityvane.places.v1/';
 const PLACE_PREFIX = `${STORE_PREFIX}place/`;
 const REFRESH_TIME_KEY = `${STORE_PREFIX}refreshedAt`;
 
+/** Before Android 12, a SQLite statement takes at most 999 parameters. */
+const REMOVAL_BATCH_SIZE = 500;
+
 const StoredPlaceSchema = Type.Object({
   place: PlaceDetailSchema,
   fetchedAt: Type.Number(),
@@ -75,11 +78,23 @@ export async function updateStoredPlace(
   }
 }
 
+async function removeRows(
+  storage: CacheStorage,
+  keys: string[],
+): Promise<void> {
+  for (let index = 0; index < keys.length; index += REMOVAL_BATCH_SIZE) {
+    await storage.removeMany(keys.slice(index, index + REMOVAL_BATCH_SIZE));
+  }
+}
+
 export function removeStoredPlaces(
   storage: CacheStorage,
   placeIds: string[],
 ): Promise<void> {
-  return storage.removeMany(placeIds.map(placeId => PLACE_PREFIX + placeId));
+  return removeRows(
+    storage,
+    placeIds.map(placeId => PLACE_PREFIX + placeId),
+  );
 }
 
 /** Returns when all places were last fetched, in epoch milliseconds, or 0 if never. */
@@ -95,7 +110,8 @@ export function writeRefreshTime(
 }
 
 export async function clearPlaceStore(storage: CacheStorage): Promise<void> {
-  await storage.removeMany(
+  await removeRows(
+    storage,
     (await storage.getAllKeys()).filter(isPlaceStoreKey),
   );
 }

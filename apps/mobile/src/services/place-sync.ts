@@ -2,6 +2,7 @@ import { MAX_PLACE_BATCH_SIZE, PlaceDetailSchema } from '@cityvane/shared';
 import { Type } from '@sinclair/typebox';
 import { STALE_TIMES } from '../constants/query.constants';
 import type { CacheStorage } from '../types/dependency.types';
+import { isOlderThan } from '../utils/time.utils';
 import type { HttpClient } from './http-client';
 import {
   listStoredPlaceIds,
@@ -32,9 +33,16 @@ export async function syncStoredPlaces(
     [...storedIds].filter(id => !requiredIds.has(id)),
   );
 
-  const ageMs = Math.abs(nowMs - (await readRefreshTime(storage)));
-  const isStale = ageMs >= STALE_TIMES.offline;
-  const pendingIds = placeIds.filter(id => isStale || !storedIds.has(id));
+  const isStale = isOlderThan(
+    await readRefreshTime(storage),
+    STALE_TIMES.offline,
+    currentTime,
+  );
+  // The missing places are first, so that each interrupted attempt makes progress.
+  const pendingIds = [
+    ...placeIds.filter(id => !storedIds.has(id)),
+    ...placeIds.filter(id => isStale && storedIds.has(id)),
+  ];
   while (pendingIds.length > 0) {
     const places = await httpClient.requestData(
       '/place-details',

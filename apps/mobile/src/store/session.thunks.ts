@@ -60,8 +60,11 @@ export function endSession(): AppThunk {
     dispatch(clearHistory());
     await Promise.all([
       dependencies.tokenStorage.deleteToken(),
-      removeStoredQueries(dependencies.cacheStorage),
-      clearPlaceStore(dependencies.cacheStorage),
+      // A storage failure must not prevent the token's revocation. The next launch removes the rows.
+      Promise.allSettled([
+        removeStoredQueries(dependencies.cacheStorage),
+        clearPlaceStore(dependencies.cacheStorage),
+      ]),
     ]);
   };
 }
