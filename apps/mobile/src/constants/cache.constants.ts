@@ -24,18 +24,12 @@ const PlacePagesSchema = Type.Object({
   pageParams: Type.Array(Nullable(Type.String())),
 });
 
-/** The most cities whose guide and timezone are prefetched for their saved items. */
-export const MAX_OFFLINE_CITY_COUNT = 15;
-
 /** The offline cache keeps the newest `maxCount` queries of each kind, which is a key's first element. */
 export const PERSISTED_QUERIES = {
   account: { schema: AccountSchema, maxCount: 1 },
   cities: { schema: Type.Array(CoveredCitySchema), maxCount: 1 },
-  cityLocation: {
-    schema: LocationInfoSchema,
-    maxCount: MAX_OFFLINE_CITY_COUNT + 5,
-  },
-  guide: { schema: CityGuideSchema, maxCount: MAX_OFFLINE_CITY_COUNT + 5 },
+  cityLocation: { schema: LocationInfoSchema, maxCount: Infinity },
+  guide: { schema: CityGuideSchema, maxCount: Infinity },
   // Each position of the map's pin adds an entry, which must not evict the device's.
   location: { schema: LocationInfoSchema, maxCount: 50 },
   neighbourhoods: { schema: Type.Array(NeighbourhoodSchema), maxCount: 2 },
@@ -46,6 +40,15 @@ export const PERSISTED_QUERIES = {
   topSights: { schema: Type.Array(PlaceSchema), maxCount: 2 },
   weather: { schema: WeatherSnapshotSchema, maxCount: 3 },
 };
+
+/** Every city with a saved item keeps these, so the prefetch limits them instead of `maxCount`. */
+export const CITY_QUERY_KINDS: (keyof typeof PERSISTED_QUERIES)[] = [
+  'cityLocation',
+  'guide',
+];
+
+/** How many cities without a saved item keep their CITY_QUERY_KINDS. */
+export const MAX_UNSAVED_CITY_COUNT = 5;
 
 /** These can be large and need an account, so they are restored after the first frame. */
 export const DEFERRED_QUERY_KINDS: (keyof typeof PERSISTED_QUERIES)[] = [

@@ -33,15 +33,16 @@ function getMaxUnobservedCount(queryKey: QueryKey): number {
   return Math.max(MAX_UNOBSERVED_QUERY_COUNT, maxPersistedCount);
 }
 
-function evictOldestQueries(queryCache: QueryCache): void {
+/** Keeps the newest unobserved queries of each kind, up to its `getMaxCount`. */
+export function evictOldestQueries(
+  queryCache: QueryCache,
+  getMaxCount: (queryKey: QueryKey) => number,
+): void {
   const unobservedQueries = queryCache.findAll({
     fetchStatus: 'idle',
     predicate: query => query.getObserversCount() === 0,
   });
-  const keptQueries = selectNewestQueries(
-    unobservedQueries,
-    getMaxUnobservedCount,
-  );
+  const keptQueries = selectNewestQueries(unobservedQueries, getMaxCount);
   for (const query of unobservedQueries) {
     if (!keptQueries.includes(query)) {
       queryCache.remove(query);
@@ -51,7 +52,7 @@ function evictOldestQueries(queryCache: QueryCache): void {
 
 export function createQueryClient(): QueryClient {
   const queryCache: QueryCache = new QueryCache({
-    onSettled: () => evictOldestQueries(queryCache),
+    onSettled: () => evictOldestQueries(queryCache, getMaxUnobservedCount),
   });
   const queryClient = new QueryClient({
     queryCache,

@@ -1,5 +1,4 @@
 import type { CoveredCity } from '@cityvane/shared';
-import { MAX_OFFLINE_CITY_COUNT } from '../constants/cache.constants';
 import type {
   SavedEvent,
   SavedItinerary,
@@ -8,7 +7,7 @@ import type {
 import { getLatestEvent } from './saved-event.utils';
 import { getSavedPlaceCityKey } from './saved-list.utils';
 
-export interface SavedItems {
+interface SavedItems {
   places: SavedPlace[];
   events: SavedEvent[];
   itineraries: SavedItinerary[];
@@ -26,25 +25,15 @@ export function listOfflinePlaceIds({
   return [...new Set(placeIds)];
 }
 
-/** Returns the cities of the saved items, that of the most recently saved one first. */
+/** Returns the cities of the saved items. */
 export function listOfflineCities(
   { places, events, itineraries }: SavedItems,
   cities: CoveredCity[],
 ): CoveredCity[] {
-  const cityKeys = [
-    ...places.map(savedPlace => ({
-      savedAt: savedPlace.savedAt,
-      cityKey: getSavedPlaceCityKey(savedPlace, cities),
-    })),
-    ...events.map(savedEvent => ({
-      savedAt: savedEvent.savedAt,
-      cityKey: getLatestEvent(savedEvent).cityKey,
-    })),
-    ...itineraries,
-  ]
-    .sort((a, b) => Date.parse(b.savedAt) - Date.parse(a.savedAt))
-    .map(({ cityKey }) => cityKey);
-  return [...new Set(cityKeys)]
-    .flatMap(cityKey => cities.find(city => city.key === cityKey) ?? [])
-    .slice(0, MAX_OFFLINE_CITY_COUNT);
+  const cityKeys = new Set([
+    ...places.map(savedPlace => getSavedPlaceCityKey(savedPlace, cities)),
+    ...events.map(savedEvent => getLatestEvent(savedEvent).cityKey),
+    ...itineraries.map(itinerary => itinerary.cityKey),
+  ]);
+  return cities.filter(city => cityKeys.has(city.key));
 }
