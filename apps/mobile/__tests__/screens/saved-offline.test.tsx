@@ -121,6 +121,25 @@ describe('after an offline restart', () => {
     expect(getSavedScreen().queryByText(/^(Open|Close)/)).toBeNull();
   });
 
+  test('a place that was saved after the list of a planned time was loaded is listed', async () => {
+    const app = await renderPrefetchedApp({
+      search: { referenceTime: '2027-02-06T18:00:00.000Z' },
+    });
+    await openSavedTab();
+    await openTab('Home');
+    app.api.routes[SAVED_PLACES_ROUTE] = [
+      buildSavedPlace('Prater'),
+      buildSavedPlace('Sperl'),
+    ];
+    skipHours(1);
+    await returnToForeground();
+
+    await restartOffline(app);
+    await openSavedTab();
+
+    expect(getSavedNames()).toEqual(['Prater', 'Sperl']);
+  });
+
   test('a stored page is locked once cancelled Premium has ended', async () => {
     const app = await renderPrefetchedApp({
       account: buildSubscriber('cancelled'),

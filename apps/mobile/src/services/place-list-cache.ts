@@ -14,6 +14,7 @@ import type {
   QueryKey,
 } from '@tanstack/react-query';
 import type { Place } from '../types/response.types';
+import { UNKNOWN_OPENING_FIELDS } from '../utils/opening-status.utils';
 import { filterCachedPlaces } from '../utils/place-filter.utils';
 import { listUniquePlaces, rankPlaces } from '../utils/place-list.utils';
 import { listNearbyCacheEntries } from './cache-lookup';
@@ -26,8 +27,6 @@ const PlacesQueryKeySchema = Type.Tuple([
 
 /** A list that was fetched further away than this belongs to another area. */
 const MAX_LIST_DISTANCE_M = 8000;
-
-const UNKNOWN_OPENING_FIELDS = { openNow: null, opensAt: null, closesAt: null };
 
 type PlacesOptions = Omit<PlacesQuery, 'lat' | 'lng'>;
 export type PlacePages = InfiniteData<Page<Place> & { fetchedAt: number }>;

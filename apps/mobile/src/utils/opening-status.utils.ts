@@ -15,7 +15,13 @@ type OpeningFields = Pick<
   'openNow' | 'closesAt' | 'opensAt' | 'utcOffsetMinutes'
 >;
 
-export interface OpeningStatus {
+export const UNKNOWN_OPENING_FIELDS = {
+  openNow: null,
+  opensAt: null,
+  closesAt: null,
+};
+
+interface OpeningStatus {
   label: string;
   color: 'success' | 'warning' | 'danger' | 'textMuted';
 }

@@ -19,6 +19,8 @@ import { listCacheEntries } from '../../services/cache-lookup';
 import type { HttpClient } from '../../services/http-client';
 import type { SavedPlace } from '../../types/response.types';
 import { getErrorCode } from '../../utils/error.utils';
+import { UNKNOWN_OPENING_FIELDS } from '../../utils/opening-status.utils';
+import { isOlderThan } from '../../utils/time.utils';
 import { useReferenceTime } from '../useReferenceTime';
 import { useShowError } from '../useShowError';
 import {
@@ -54,24 +56,24 @@ interface SavedPlacesResult
   isCached: boolean;
 }
 
-/** Returns the newest list of any reference time, without the opening states of that time. */
-function findFallbackList(queryClient: QueryClient): SavedPlacesData {
-  const [entry] = listCacheEntries<SavedPlace[]>(
+/** Returns a list of another reference time that is newer than `updatedAt`, without its opening states. */
+function findNewerList(
+  queryClient: QueryClient,
+  updatedAt: number,
+): SavedPlacesData | undefined {
+  const entry = listCacheEntries<SavedPlace[]>(
     queryClient,
     createSavedPlacesQueryKey(),
+  ).find(candidate => candidate.updatedAt > updatedAt);
+  return (
+    entry && {
+      data: entry.data.map(({ place, ...savedPlace }) => ({
+        ...savedPlace,
+        place: place && { ...place, ...UNKNOWN_OPENING_FIELDS },
+      })),
+      dataUpdatedAt: entry.updatedAt,
+    }
   );
-  return {
-    data: entry?.data.map(({ place, ...savedPlace }) => ({
-      ...savedPlace,
-      place: place && {
-        ...place,
-        openNow: null,
-        closesAt: null,
-        opensAt: null,
-      },
-    })),
-    dataUpdatedAt: entry?.updatedAt ?? 0,
-  };
 }
 
 export function useSavedPlaces(): SavedPlacesResult {
@@ -87,12 +89,14 @@ export function useSavedPlaces(): SavedPlacesResult {
     refetchInterval: STALE_TIMES.medium,
   });
   const { error, refetch } = query;
-  const { data, dataUpdatedAt } = query.data
-    ? query
-    : findFallbackList(queryClient);
   const isCached =
     error !== null ||
-    currentTime.getTime() - query.dataUpdatedAt > MAX_OPENING_STATE_AGE_MS;
+    isOlderThan(query.dataUpdatedAt, MAX_OPENING_STATE_AGE_MS, currentTime);
+  // The prefetch loads only the current time's list, so that of a planned time can lack a saved place.
+  const newerList = isCached
+    ? findNewerList(queryClient, query.dataUpdatedAt)
+    : undefined;
+  const { data, dataUpdatedAt } = newerList ?? query;
   return { data, dataUpdatedAt, error, refetch, isCached };
 }
 
