@@ -122,6 +122,18 @@ test('Undo restores every place that the toast counts', async () => {
   expect(deletedNames).toEqual([]);
 });
 
+test('a double tap on Undo does not remove the row under the toast', async () => {
+  const { deletedNames } = await openList();
+  await pressControl('Remove First');
+
+  fireEvent.press(screen.getByRole('button', { name: 'Undo' }));
+  await advanceTime(TAP_INTERVAL_MS);
+  await tapRemoveButtons(2);
+  await waitUntilUndoExpires();
+
+  expect(deletedNames).toEqual([]);
+});
+
 test('Undo restores a place after Premium has expired', async () => {
   await openList(KINDS[0], { account: buildSubscriber('expired') });
   await pressControl('Remove First');

@@ -2,7 +2,8 @@ import { useRef } from 'react';
 import { useDependencies } from '../contexts/DependenciesContext';
 import { isOlderThan } from '../utils/time.utils';
 
-const DOUBLE_TAP_MS = 500;
+/** Longer than the platforms' double-tap intervals. */
+export const DOUBLE_TAP_MS = 500;
 
 /** The returned function runs `action`, unless it has just run one. A fast response can move another control under the finger. */
 export function useIgnoreDoubleTap(): (action: () => void) => void {

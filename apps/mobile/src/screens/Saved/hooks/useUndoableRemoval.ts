@@ -2,14 +2,14 @@ import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppState } from 'react-native';
+import { useDependencies } from '../../../contexts/DependenciesContext';
 import {
   TOAST_DURATION_MS,
   useShowToast,
 } from '../../../contexts/ToastContext';
+import { DOUBLE_TAP_MS } from '../../../hooks/useIgnoreDoubleTap';
 import type { SavedEntry, SavedKind } from '../../../utils/saved-list.utils';
-
-/** Longer than the platforms' double-tap intervals. */
-const HIDE_DELAY_MS = 500;
+import { isOlderThan } from '../../../utils/time.utils';
 
 interface UndoableRemoval<Item> {
   /** The removed entries that still occupy their rows. */
@@ -32,11 +32,13 @@ export function useUndoableRemoval<Item>(
   deleteItem: (item: Item) => Promise<unknown>,
 ): UndoableRemoval<Item> {
   const { t } = useTranslation();
+  const { clock } = useDependencies();
   const showToast = useShowToast();
   const [dimmedIds, setDimmedIds] = useState<string[]>([]);
   const [hiddenIds, setHiddenIds] = useState<string[]>([]);
   const pendingEntriesRef = useRef(new Map<string, SavedEntry<Item>>());
   const timerRef = useRef<ReturnType<typeof setTimeout>>(undefined);
+  const undoTimeRef = useRef(new Date(0));
 
   const hidePendingEntries = useCallback(() => {
     const pendingIds = [...pendingEntriesRef.current.keys()];
@@ -83,6 +85,11 @@ export function useUndoableRemoval<Item>(
     timerRef.current = setTimeout(callback, delayMs);
   }
 
+  function undoRemoval(): void {
+    undoTimeRef.current = clock.getCurrentTime();
+    resolvePendingEntries('undo');
+  }
+
   function offerUndo(name: string): void {
     const count = pendingEntriesRef.current.size;
     hidePendingEntries();
@@ -91,18 +98,21 @@ export function useUndoableRemoval<Item>(
         count === 1
           ? t('saved.removed', { name })
           : t(`saved.${kind}.removedSeveral`, { count }),
-      action: {
-        label: t('saved.undo'),
-        onPress: () => resolvePendingEntries('undo'),
-      },
+      action: { label: t('saved.undo'), onPress: undoRemoval },
     });
     restartTimer(() => resolvePendingEntries('delete'), TOAST_DURATION_MS);
   }
 
   function removeEntry(entry: SavedEntry<Item>): void {
+    // Undo covers a row's remove button, which would receive the second tap of a double tap.
+    if (
+      !isOlderThan(undoTimeRef.current, DOUBLE_TAP_MS, clock.getCurrentTime())
+    ) {
+      return;
+    }
     pendingEntriesRef.current.set(entry.id, entry);
     setDimmedIds(ids => [...ids, entry.id]);
-    restartTimer(() => offerUndo(entry.name), HIDE_DELAY_MS);
+    restartTimer(() => offerUndo(entry.name), DOUBLE_TAP_MS);
   }
 
   return { dimmedIds, hiddenIds, removeEntry };
