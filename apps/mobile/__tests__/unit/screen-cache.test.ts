@@ -22,15 +22,30 @@ test.each([
   expect(queries.map(query => query.queryKey.join('/'))).toEqual(expectedKeys);
 });
 
-test('a query that only the prefetch observes loses its data', () => {
-  const queryClient = createQueryClient();
+describe('a query that only the prefetch observes', () => {
   const queryKey = ['savedEvents'];
-  queryClient.setQueryData(queryKey, []);
-  new QueryObserver(queryClient, { queryKey, ...PREFETCH_OPTIONS }).subscribe(
-    () => {},
-  );
+  let queryClient;
 
-  discardScreenQueries(queryClient, 'Saved');
+  beforeEach(() => {
+    queryClient = createQueryClient();
+    queryClient.setQueryData(queryKey, []);
+    new QueryObserver(queryClient, {
+      queryKey,
+      queryFn: async () => ['new'],
+      ...PREFETCH_OPTIONS,
+    }).subscribe(() => {});
+  });
 
-  expect(queryClient.getQueryData(queryKey)).toBeUndefined();
+  test('loses its data', () => {
+    discardScreenQueries(queryClient, 'Saved');
+
+    expect(queryClient.getQueryData(queryKey)).toBeUndefined();
+  });
+
+  test('is fetched again', async () => {
+    discardScreenQueries(queryClient, 'Saved');
+    await jest.advanceTimersByTimeAsync(1);
+
+    expect(queryClient.getQueryData(queryKey)).toEqual(['new']);
+  });
 });

@@ -38,7 +38,7 @@ export function discardScreenQueries(
   for (const query of selectNewestQueries(unobservedQueries, getDiscardCount)) {
     // Removal would detach the prefetch's observer from the cache.
     if (query.getObserversCount() > 0) {
-      query.reset();
+      queryClient.resetQueries({ queryKey: query.queryKey, exact: true });
     } else {
       queryCache.remove(query);
     }
