@@ -1,7 +1,7 @@
 import { sumBy } from 'es-toolkit';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { solveOrienteering } from '../../services/itinerary/solver';
+import { solveOrienteering } from '../../services/itinerary/solver/solver';
 
 const END_TIME = 100;
 const GROUP_LIMITS = new Map([['pair', 2]]);

@@ -1,4 +1,4 @@
-import type { Coordinates } from '@cityvane/shared';
+import { DAY_MINUTES, type Coordinates } from '@cityvane/shared';
 import pg from 'pg';
 import type {
   CandidateCriteria,
@@ -41,8 +41,7 @@ async function queryCandidates(
   selection: string,
   values: unknown[],
 ): Promise<CandidatePlace[]> {
-  const bounds =
-    'int4multirange(int4range($1::integer - 1440, $2::integer + 1440))';
+  const bounds = `int4multirange(int4range($1::integer - ${DAY_MINUTES}, $2::integer + ${DAY_MINUTES}))`;
   const { rows } = await database.query<CandidateRow>(
     toPreparedStatement(
       `WITH selection AS MATERIALIZED (${selection}),

@@ -12,9 +12,9 @@ import type {
   PlanningContext,
 } from '../../types/itinerary.types';
 import { listCoveredBreaks } from './planning-context';
-import { createRouteProblem } from './route-problem';
-import { listOptionalVisits } from './shortlist';
-import { solveOrienteering } from './solver';
+import { createRouteProblem } from './route/route-problem';
+import { listOptionalVisits } from './options/shortlist';
+import { solveOrienteering } from './solver/solver';
 import {
   BREAK_RULES,
   MEAL_ROLES,

@@ -7,12 +7,12 @@ import type {
   PlanningContext,
   VisitOption,
 } from '../../types/itinerary.types';
-import { toPlannedStops } from './planned-stops';
+import { toPlannedStops } from './route/planned-stops';
 import { listCoveredBreaks, toEpochMinute } from './planning-context';
-import { listRequiredOptions, toOmittedStop } from './required-stop';
-import { findRoute } from './route-search';
-import { listOptionalVisits } from './shortlist';
-import { isReachable } from './visit-option';
+import { listRequiredOptions, toOmittedStop } from './options/required-stop';
+import { findRoute } from './route/route-search';
+import { listOptionalVisits } from './options/shortlist';
+import { isReachable } from './options/visit-option';
 import { MEAL_ROLES } from './visit-rules.constants';
 
 /** A plan is short unless its visits and travel fill more of the period's ACTIVE_HOURS. */

@@ -5,7 +5,7 @@ import type {
   OrienteeringProblem,
   Route,
   RouteNode,
-} from '../../types/orienteering.types';
+} from '../../../types/orienteering.types';
 import {
   createRouteGraph,
   getVertexLeg,

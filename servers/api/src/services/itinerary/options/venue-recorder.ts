@@ -1,7 +1,7 @@
 import { FOOD_CATEGORY_IDS, getDistanceM } from '@cityvane/shared';
-import type { Venue } from '../../types/itinerary.types';
-import { toNameKey } from '../../utils/place-mention.utils';
-import { normalizeName } from '../../utils/text.utils';
+import type { Venue } from '../../../types/itinerary.types';
+import { toNameKey } from '../../../utils/place-mention.utils';
+import { normalizeName } from '../../../utils/text.utils';
 
 /** Within this distance, the sights "Old Mill" and "Old Mill Museum" are one venue. */
 const SAME_SIGHT_DISTANCE_M = 200;

@@ -1,17 +1,18 @@
+import { DAY_MINUTES } from '@cityvane/shared';
 import type {
   CandidateEvent,
   PlanningContext,
   VisitFit,
   VisitOption,
-} from '../../types/itinerary.types';
-import type { Interval } from '../../types/opening-hours.types';
+} from '../../../types/itinerary.types';
+import type { Interval } from '../../../types/opening-hours.types';
 import {
   clipIntervals,
   intersectIntervals,
   subtractIntervals,
-} from '../../utils/interval.utils';
-import { hasOverlap, toEpochMinute } from './planning-context';
-import { isOutdoorEvent } from './stop-weather';
+} from '../../../utils/interval.utils';
+import { hasOverlap, toEpochMinute } from '../planning-context';
+import { isOutdoorEvent } from '../stop-weather';
 import {
   createOptionalTerms,
   createRequiredTerms,
@@ -24,7 +25,7 @@ import {
   OFTEN_OUTDOOR_EVENT_CATEGORY_IDS,
   REQUIRED_SCORES,
   SHORTENED_VISIT_SHARE,
-} from './visit-rules.constants';
+} from '../visit-rules.constants';
 
 const SHORT_STAY_MINUTES = EVENT_RULES.minutes * SHORTENED_VISIT_SHARE;
 
@@ -40,7 +41,8 @@ function getEventInterval(
       end: Math.max(toEpochMinute(endsAt), start + MIN_VISIT_MINUTES),
     };
   }
-  const usualEnd = start + (isAllDay ? 24 * 60 : EVENT_RULES.openEndMinutes);
+  const usualEnd =
+    start + (isAllDay ? DAY_MINUTES : EVENT_RULES.openEndMinutes);
   return {
     start,
     end: Math.max(start + SHORT_STAY_MINUTES, Math.min(usualEnd, period.end)),

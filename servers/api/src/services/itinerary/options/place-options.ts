@@ -4,14 +4,14 @@ import type {
   PlaceRole,
   PlanningContext,
   VisitOption,
-} from '../../types/itinerary.types';
-import type { Interval } from '../../types/opening-hours.types';
+} from '../../../types/itinerary.types';
+import type { Interval } from '../../../types/opening-hours.types';
 import {
   intersectIntervals,
   subtractIntervals,
-} from '../../utils/interval.utils';
+} from '../../../utils/interval.utils';
 import { getVisitRule } from './place-score';
-import { roundUpToStep } from './planning-context';
+import { roundUpToStep } from '../planning-context';
 import { listSuitableIntervals } from './suitable-intervals';
 import {
   createOptionalTerms,
@@ -25,7 +25,7 @@ import {
   REQUIRED_SCORES,
   SCORE_FACTORS,
   SHORTENED_VISIT_SHARE,
-} from './visit-rules.constants';
+} from '../visit-rules.constants';
 
 interface UsualVisit {
   score: number;

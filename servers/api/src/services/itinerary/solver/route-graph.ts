@@ -3,7 +3,7 @@ import type {
   OrienteeringProblem,
   RouteLeg,
   RouteNode,
-} from '../../types/orienteering.types';
+} from '../../../types/orienteering.types';
 
 export interface Vertex extends Omit<RouteNode, 'groupIds'> {
   index: number;

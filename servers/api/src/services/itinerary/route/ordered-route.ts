@@ -1,8 +1,11 @@
 import { MAX_ITINERARY_STOP_COUNT } from '@cityvane/shared';
 import { maxBy, partition } from 'es-toolkit';
-import type { PlanningContext, VisitOption } from '../../types/itinerary.types';
+import type {
+  PlanningContext,
+  VisitOption,
+} from '../../../types/itinerary.types';
 import { getLeg } from './route-problem';
-import { MEAL_ROLES } from './visit-rules.constants';
+import { MEAL_ROLES } from '../visit-rules.constants';
 
 interface PartialRoute {
   options: VisitOption[];

@@ -3,7 +3,7 @@ import {
   PLACE_TYPES,
   type PlaceCategoryId,
 } from '@cityvane/shared';
-import type { CandidatePlace } from '../../types/itinerary.types';
+import type { CandidatePlace } from '../../../types/itinerary.types';
 import {
   MIN_MAJOR_FAME,
   NEUTRAL_RATING,
@@ -11,7 +11,7 @@ import {
   SCORE_FACTORS,
   VISIT_RULES,
   type VisitRule,
-} from './visit-rules.constants';
+} from '../visit-rules.constants';
 
 function findKindRule(
   { name, typeIds }: CandidatePlace,

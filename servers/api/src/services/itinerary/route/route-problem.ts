@@ -4,20 +4,20 @@ import type {
   PlanningContext,
   StopRole,
   VisitOption,
-} from '../../types/itinerary.types';
+} from '../../../types/itinerary.types';
 import type {
   OrienteeringProblem,
   RouteLeg,
-} from '../../types/orienteering.types';
-import { roundUpToStep } from './planning-context';
-import { estimateTravel } from './travel';
-import { ADDED_GROUP_ID, STOP_GROUP_ID } from './visit-option';
+} from '../../../types/orienteering.types';
+import { roundUpToStep } from '../planning-context';
+import { estimateTravel } from '../travel';
+import { ADDED_GROUP_ID, STOP_GROUP_ID } from '../options/visit-option';
 import {
   CATEGORY_LIMITS,
   ROUTE_SCORES,
   SIGHT_LIMIT,
   type CountLimit,
-} from './visit-rules.constants';
+} from '../visit-rules.constants';
 
 /** Lunch and dinner are absent, because a day has one of each whatever is required. */
 const VARIETY_GROUP_IDS = [

@@ -3,12 +3,12 @@ import type {
   PlannedStop,
   PlanningContext,
   VisitOption,
-} from '../../types/itinerary.types';
-import type { Interval } from '../../types/opening-hours.types';
-import type { Route } from '../../types/orienteering.types';
-import { hasOverlap, roundUpToStep } from './planning-context';
-import { estimateTravel } from './travel';
-import { EXTENDED_VISIT_SHARES } from './visit-rules.constants';
+} from '../../../types/itinerary.types';
+import type { Interval } from '../../../types/opening-hours.types';
+import type { Route } from '../../../types/orienteering.types';
+import { hasOverlap, roundUpToStep } from '../planning-context';
+import { estimateTravel } from '../travel';
+import { EXTENDED_VISIT_SHARES } from '../visit-rules.constants';
 
 type Visit = Route<VisitOption>['visits'][number];
 

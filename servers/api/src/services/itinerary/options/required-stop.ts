@@ -4,10 +4,10 @@ import type {
   CandidatePlace,
   PlanningContext,
   VisitOption,
-} from '../../types/itinerary.types';
+} from '../../../types/itinerary.types';
 import { listRequiredEventOptions } from './event-options';
 import { listRequiredPlaceOptions } from './place-options';
-import { estimateTravel } from './travel';
+import { estimateTravel } from '../travel';
 import { isReachable } from './visit-option';
 
 type OmittedStop = Itinerary['omittedStops'][number];

@@ -1,12 +1,17 @@
+import { DAY_MINUTES } from '@cityvane/shared';
 import type {
   CandidatePlace,
   PlanningContext,
-} from '../../types/itinerary.types';
-import type { Interval } from '../../types/opening-hours.types';
-import { clipIntervals, subtractIntervals } from '../../utils/interval.utils';
-import { DAYLIGHT_CATEGORY_IDS, type VisitRule } from './visit-rules.constants';
-
-const DAY_MINUTES = 24 * 60;
+} from '../../../types/itinerary.types';
+import type { Interval } from '../../../types/opening-hours.types';
+import {
+  clipIntervals,
+  subtractIntervals,
+} from '../../../utils/interval.utils';
+import {
+  DAYLIGHT_CATEGORY_IDS,
+  type VisitRule,
+} from '../visit-rules.constants';
 
 /** Returns the parts of the period in which `place` is open or probably open, and the weather and light suit it. */
 export function listSuitableIntervals(

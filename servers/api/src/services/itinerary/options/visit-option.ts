@@ -5,11 +5,11 @@ import type {
   PlanningContext,
   VisitFit,
   VisitOption,
-} from '../../types/itinerary.types';
-import type { Interval } from '../../types/opening-hours.types';
-import { roundUpToStep } from './planning-context';
-import { estimateTravel } from './travel';
-import { REQUIRED_SCORES } from './visit-rules.constants';
+} from '../../../types/itinerary.types';
+import type { Interval } from '../../../types/opening-hours.types';
+import { roundUpToStep } from '../planning-context';
+import { estimateTravel } from '../travel';
+import { REQUIRED_SCORES } from '../visit-rules.constants';
 
 /** Beyond this distance from the start point, the estimate for city transit does not hold. */
 const MAX_STOP_DISTANCE_M = 3 * MAX_RADIUS_M;

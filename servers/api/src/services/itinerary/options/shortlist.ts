@@ -7,14 +7,14 @@ import type {
   PlanningContext,
   StopRole,
   VisitOption,
-} from '../../types/itinerary.types';
-import { subtractIntervals } from '../../utils/interval.utils';
+} from '../../../types/itinerary.types';
+import { subtractIntervals } from '../../../utils/interval.utils';
 import { listOptionalEventOptions } from './event-options';
 import { listOptionalPlaceOptions, listPlaceRoles } from './place-options';
-import { listCoveredBreaks } from './planning-context';
-import { estimateTravel } from './travel';
+import { listCoveredBreaks } from '../planning-context';
+import { estimateTravel } from '../travel';
 import { createVenueRecorder } from './venue-recorder';
-import { ROUTE_SCORES, SIGHT_LIMIT } from './visit-rules.constants';
+import { ROUTE_SCORES, SIGHT_LIMIT } from '../visit-rules.constants';
 
 /** These bound the solver's time. Breaks are bounded by their queries. */
 const MAX_SIGHT_COUNT = 45;
