@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { partition, sumBy } from 'es-toolkit';
 import type { GuideRefreshResult } from '../importers/guide/guide-generation';
 import { describeIgnoredColumn } from '../importers/source/record-validation';
 import type { EventCounts } from '../types/event.types';
@@ -18,8 +18,16 @@ export function formatImportCounts({
   importedCount,
   skipSummaries,
 }: ImportCounts): string {
-  const skippedCount = sumBy(skipSummaries, summary => summary.count);
-  return `${formatCount(importedCount)} imported, ${formatCount(skippedCount)} skipped`;
+  const [imageSummaries, recordSummaries] = partition(
+    skipSummaries,
+    summary => summary.isImageFailure === true,
+  );
+  const formatTotal = (summaries: SkipSummary[]): string =>
+    formatCount(sumBy(summaries, summary => summary.count));
+  const counts = `${formatCount(importedCount)} imported, ${formatTotal(recordSummaries)} skipped`;
+  return imageSummaries.length > 0
+    ? `${counts}, ${formatTotal(imageSummaries)} of the images not loaded`
+    : counts;
 }
 
 function formatSkipSummary({

@@ -54,6 +54,8 @@ export interface SkippedRecord {
   label: string;
   /** How many records this one stands for. The default is 1. */
   count?: number;
+  /** True if only the record's photo or image is affected. */
+  isImageFailure?: boolean;
 }
 
 export interface ImportResult {

@@ -66,6 +66,7 @@ export interface SkipSummary {
   reason: string;
   count: number;
   exampleLabels: string[];
+  isImageFailure?: boolean;
 }
 
 export interface ImportCounts {

@@ -32,6 +32,7 @@ function summarizeSkippedRecords(
       exampleLabels: records
         .slice(0, EXAMPLE_LABEL_COUNT)
         .map(({ label }) => toStorableLine(label.slice(0, MAX_LABEL_LENGTH))),
+      isImageFailure: records[0]?.isImageFailure,
     }))
     .sort((a, b) => b.count - a.count);
 }

@@ -123,7 +123,9 @@ export async function readEventImages(
     const error = image
       ? image.error
       : `the feed has more than ${MAX_IMAGE_COUNT} images`;
-    return error ? [{ reason: `${effect}: ${error}`, label: title }] : [];
+    return error
+      ? [{ reason: `${effect}: ${error}`, label: title, isImageFailure: true }]
+      : [];
   });
   return { ...images, failures };
 }

@@ -89,7 +89,13 @@ function listPhotoFailures(
     const { error, photo } = photoResults.get(row.photo) ?? {};
     const effect = photo ? 'photo not refreshed' : 'photo not stored';
     return error
-      ? [{ reason: `${effect}: ${error}`, label: `line ${row.lineNumber}` }]
+      ? [
+          {
+            reason: `${effect}: ${error}`,
+            label: `line ${row.lineNumber}`,
+            isImageFailure: true,
+          },
+        ]
       : [];
   });
 }
