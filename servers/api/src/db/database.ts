@@ -97,6 +97,18 @@ export async function acquireTransactionLock(
   ]);
 }
 
+/** Acts as `acquireTransactionLock`, but resolves to false instead of waiting. */
+export async function tryTransactionLock(
+  transaction: PoolClient,
+  lockName: string,
+): Promise<boolean> {
+  const { rowCount } = await transaction.query(
+    'SELECT WHERE pg_try_advisory_xact_lock(hashtext($1))',
+    [lockName],
+  );
+  return rowCount === 1;
+}
+
 export async function pingDatabase(database: Queryable): Promise<void> {
   await database.query('SELECT 1');
 }

@@ -1,6 +1,6 @@
 import type { Pool, PoolClient } from 'pg';
 import { runAtomicOperation } from './atomic-operation';
-import { acquireTransactionLock } from './database';
+import { acquireTransactionLock, tryTransactionLock } from './database';
 
 /** One connection that holds a city's import lock. */
 export interface ImportSession {
@@ -41,8 +41,12 @@ export async function lockPlaces(transaction: PoolClient): Promise<void> {
 
 /**
  * Keeps other imports from deleting a photo as unused until the transaction ends, because sources
- * with equal photos share a row. Take it after `lockPlaces`, and before writing `events`.
+ * with equal photos share a row. Take it after `lockPlaces`.
  */
 export async function lockPhotos(transaction: PoolClient): Promise<void> {
   await acquireTransactionLock(transaction, 'photos');
+}
+
+export function tryLockPhotos(transaction: PoolClient): Promise<boolean> {
+  return tryTransactionLock(transaction, 'photos');
 }

@@ -3,6 +3,8 @@ import { range } from 'es-toolkit';
 import sharp from 'sharp';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
 import { formatSourceReport } from '../../commands/report-format';
+import { runInTransaction } from '../../db/database';
+import { lockPhotos } from '../../db/import-session';
 import { createCityDirectory } from '../helpers/city-directory';
 import { selectEvents } from '../helpers/event-feeds';
 import {
@@ -197,6 +199,19 @@ describe('a copy is deleted', () => {
 
     expect(await selectPhotos()).toEqual([]);
   });
+});
+
+test('events are published, and no copy is deleted, while another import stores photos', async () => {
+  const publisher = await startPosterPublisher();
+  await publisher.syncFeed();
+
+  await runInTransaction(database, async transaction => {
+    await lockPhotos(transaction);
+    await publisher.syncFeed({ importImages: false });
+  });
+
+  expect(await selectEvents(database)).toMatchObject([{ image_id: null }]);
+  expect(await selectPhotos()).toHaveLength(1);
 });
 
 describe('after the time limit', () => {

@@ -1,4 +1,6 @@
+import type { PoolClient } from 'pg';
 import type { Queryable } from '../database';
+import { tryLockPhotos } from '../import-session';
 
 export interface StoredPhoto {
   photoId: string;
@@ -30,9 +32,15 @@ export async function insertPhoto(
   );
 }
 
-/** The caller holds `lockPhotos`. An event keeps its previous image until the city's events are published. */
-export async function deleteUnusedPhotos(database: Queryable): Promise<void> {
-  await database.query(
+/** While another import holds `lockPhotos`, this leaves the photos to the next call. */
+export async function deleteUnusedPhotos(
+  transaction: PoolClient,
+): Promise<void> {
+  if (!(await tryLockPhotos(transaction))) {
+    return;
+  }
+  // An event keeps its previous image until the city's events are published.
+  await transaction.query(
     `DELETE FROM photos
      WHERE NOT EXISTS (SELECT FROM place_photos WHERE photo_id = photos.id)
        AND NOT EXISTS (SELECT FROM event_images WHERE photo_id = photos.id)

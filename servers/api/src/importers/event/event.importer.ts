@@ -1,6 +1,5 @@
 import { DAY_MS } from '@cityvane/shared';
 import { readFile } from 'node:fs/promises';
-import { lockPhotos } from '../../db/import-session';
 import {
   listUpcomingSourceTitles,
   replaceSourceEvents,
@@ -158,7 +157,6 @@ async function publishEvents({
   city,
   now,
 }: CityTransaction): Promise<void> {
-  await lockPhotos(transaction);
   await publishCityEvents(transaction, city.key, now);
   await deleteUnusedPhotos(transaction);
 }

@@ -1,5 +1,5 @@
 import { compact, isEqual, union, uniq, uniqBy } from 'es-toolkit';
-import { lockPhotos, lockPlaces } from '../../db/import-session';
+import { lockPlaces } from '../../db/import-session';
 import { deleteUnusedPhotos } from '../../db/repositories/photo.repository';
 import { refreshPlaceAggregates } from '../../db/repositories/place-aggregate.repository';
 import { listPlaceCorrections } from '../../db/repositories/place-correction.repository';
@@ -110,7 +110,6 @@ async function replacePlaceDetails(
   const previousPlaceIds = await deletePlaceDetails(transaction, sourceId);
   await insertPlaceDetails(transaction, sourceId, details);
   await insertPlacePhotos(transaction, sourceId, photos);
-  await lockPhotos(transaction);
   await deleteUnusedPhotos(transaction);
   const firstPhotos = uniqBy(photos, photo => photo.placeId);
   await storeThumbnails(
