@@ -3,6 +3,7 @@ import {
   createErrorResponse,
   createPageResponse,
   createPendingResponse,
+  createRawResponse,
 } from '../helpers/mock-api';
 import { getRowNames } from '../helpers/place-list';
 import {
@@ -156,6 +157,16 @@ test('a server that would ignore the text is not searched', async () => {
 
   expect(screen.getByText("Search isn't available yet")).toBeVisible();
   expect(listSearchTexts(api)).toEqual([]);
+});
+
+test("a proxy's 404 page does not disable the search", async () => {
+  const { api } = await openSearch({
+    routes: { 'GET /cuisines': createRawResponse(404, 'Not Found') },
+  });
+
+  await typeQuery('ramen');
+
+  expect(listSearchTexts(api)).toEqual(['ramen']);
 });
 
 describe('a cuisine nearby', () => {

@@ -33,9 +33,13 @@ export function isForbiddenError(error: unknown): boolean {
   return hasApiStatus(error, 403);
 }
 
+export function isNotFoundError(error: unknown): boolean {
+  return hasApiStatus(error, 404);
+}
+
 /** A rejection handler for a route that an older server lacks: a 404 becomes null. */
 export function resolveMissingRoute(error: unknown): null {
-  if (hasApiStatus(error, 404)) {
+  if (isNotFoundError(error)) {
     return null;
   }
   throw error;

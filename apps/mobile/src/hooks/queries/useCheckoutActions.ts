@@ -1,7 +1,7 @@
 import { AccountSchema, type PlanId } from '@cityvane/shared';
 import { useDependencies } from '../../contexts/DependenciesContext';
 import { useHttpClient } from '../../contexts/HttpClientContext';
-import { RequestError } from '../../services/request-error';
+import { isNotFoundError } from '../../services/request-error';
 import { addUnsentReceipts } from '../../store/receipt.slice';
 import { cacheAccount } from '../../store/session.thunks';
 import { useAppStore } from '../../store/store.hooks';
@@ -53,7 +53,7 @@ export function useCheckoutActions(): CheckoutActions {
       return lockedAccount;
     } catch (error) {
       // Server 1.0.0 has no checkout lock.
-      if (error instanceof RequestError && error.status === 404) {
+      if (isNotFoundError(error)) {
         return account;
       }
       throw error;

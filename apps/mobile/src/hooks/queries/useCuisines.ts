@@ -8,7 +8,7 @@ import { useQuery, useQueryClient, type QueryKey } from '@tanstack/react-query';
 import { STALE_TIMES } from '../../constants/query.constants';
 import { useHttpClient } from '../../contexts/HttpClientContext';
 import { listNearbyCacheEntries } from '../../services/cache-lookup';
-import { RequestError } from '../../services/request-error';
+import { isNotFoundError } from '../../services/request-error';
 
 const SAME_CUISINES_DISTANCE_M = 1000;
 
@@ -64,6 +64,6 @@ export function useCuisines({
   return {
     cuisines: cuisines ?? [],
     isLoading: isPending && !cuisines,
-    isSearchSupported: !(error instanceof RequestError && error.status === 404),
+    isSearchSupported: !isNotFoundError(error),
   };
 }
