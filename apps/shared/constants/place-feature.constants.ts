@@ -16,6 +16,8 @@ export interface PlaceFeature {
   maxSameNameCount?: number;
   /** The place is among the best known in its city, which no tag can state. */
   isRanked?: boolean;
+  /** Not a condition: the categories whose lists offer the filter. Defaults to `categoryIds`. */
+  filterCategoryIds?: PlaceCategoryId[];
 }
 
 const FEATURES = {
@@ -41,8 +43,12 @@ const FEATURES = {
       amenity: ['biergarten'],
       beer_garden: ['yes'],
     },
+    filterCategoryIds: FOOD_CATEGORY_IDS,
   },
-  takeaway: { tags: { takeaway: ['yes', 'only'] } },
+  takeaway: {
+    tags: { takeaway: ['yes', 'only'] },
+    filterCategoryIds: FOOD_CATEGORY_IDS,
+  },
   wifi: { tags: { internet_access: ['wlan', 'wifi'], wifi: ['yes', 'free'] } },
   free_entry: {
     tags: { fee: ['no'] },
@@ -55,10 +61,22 @@ const FEATURES = {
       'toilet',
     ],
   },
-  halal: { tags: { 'diet:halal': ['yes', 'only'], cuisine: ['halal'] } },
-  kosher: { tags: { 'diet:kosher': ['yes', 'only'], cuisine: ['kosher'] } },
-  gluten_free: { tags: { 'diet:gluten_free': ['yes', 'only'] } },
-  table_service: { tags: { amenity: ['restaurant'] } },
+  halal: {
+    tags: { 'diet:halal': ['yes', 'only'], cuisine: ['halal'] },
+    filterCategoryIds: FOOD_CATEGORY_IDS,
+  },
+  kosher: {
+    tags: { 'diet:kosher': ['yes', 'only'], cuisine: ['kosher'] },
+    filterCategoryIds: FOOD_CATEGORY_IDS,
+  },
+  gluten_free: {
+    tags: { 'diet:gluten_free': ['yes', 'only'] },
+    filterCategoryIds: FOOD_CATEGORY_IDS,
+  },
+  table_service: {
+    tags: { amenity: ['restaurant'] },
+    filterCategoryIds: ['restaurant', 'breakfast'],
+  },
   independent: {
     categoryIds: FOOD_CATEGORY_IDS,
     absentKeys: ['brand', 'brand:wikidata'],

@@ -1,5 +1,4 @@
 import {
-  FOOD_CATEGORY_IDS,
   PLACE_FEATURE_IDS,
   PLACE_FEATURES,
   type PlaceCategoryId,
@@ -9,23 +8,12 @@ import { t } from 'i18next';
 import type { Place } from '../types/response.types';
 import { isKeyOf } from './type-guard.utils';
 
-/** Where a feature's filter applies, if that is narrower than its row in `PLACE_FEATURES` says. */
-const FILTER_CATEGORY_IDS: Partial<Record<PlaceFeatureId, PlaceCategoryId[]>> =
-  {
-    outdoor_seating: FOOD_CATEGORY_IDS,
-    takeaway: FOOD_CATEGORY_IDS,
-    halal: FOOD_CATEGORY_IDS,
-    kosher: FOOD_CATEGORY_IDS,
-    gluten_free: FOOD_CATEGORY_IDS,
-    table_service: ['restaurant', 'breakfast'],
-  };
-
 /** Most restaurants have these, so a row names them only while the user filters on them. */
 const COMMON_FEATURE_IDS: string[] = ['table_service', 'independent'];
 
 type FeatureFields = Pick<Place, 'wheelchair' | 'diet' | 'featureIds'>;
 
-export interface FeatureLabel {
+interface FeatureLabel {
   /** A feature id, "wheelchair" or "diet". */
   filterId: string;
   label: string;
@@ -37,8 +25,8 @@ export function listCategoryFeatureIds(
   category: PlaceCategoryId | null,
 ): PlaceFeatureId[] {
   return PLACE_FEATURE_IDS.filter(id => {
-    const categoryIds =
-      FILTER_CATEGORY_IDS[id] ?? PLACE_FEATURES[id].categoryIds;
+    const feature = PLACE_FEATURES[id];
+    const categoryIds = feature.filterCategoryIds ?? feature.categoryIds;
     return category === null || !categoryIds || categoryIds.includes(category);
   });
 }
