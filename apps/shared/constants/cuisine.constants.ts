@@ -1,4 +1,4 @@
-export interface Cuisine {
+interface Cuisine {
   id: string;
   /** Only where it is not the id in sentence case. */
   label?: string;

@@ -1,7 +1,7 @@
 import type { TagFilter } from '../types/tag.types';
 import type { PlaceCategoryId } from './category.constants';
 
-export interface PlaceType {
+interface PlaceType {
   label: string;
   /** The type applies only to places of this category. */
   categoryId: PlaceCategoryId;

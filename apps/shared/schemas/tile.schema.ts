@@ -3,7 +3,7 @@ import { TILE_THEMES } from '../constants/tile.constants';
 import { StringEnum } from './common.schema';
 
 /** In degrees. `west` is less than `east`, so bounds never cross the antimeridian. */
-export const BoundsSchema = Type.Object({
+const BoundsSchema = Type.Object({
   west: Type.Number(),
   south: Type.Number(),
   east: Type.Number(),
@@ -22,7 +22,7 @@ export const BasemapSchema = Type.Object({
 export type Basemap = Static<typeof BasemapSchema>;
 
 /** XYZ numbering: `x` counts from the antimeridian eastwards, and `y` from the north. */
-export const TileAddressSchema = Type.Object({
+const TileAddressSchema = Type.Object({
   z: Type.Integer({ minimum: 0 }),
   x: Type.Integer({ minimum: 0 }),
   y: Type.Integer({ minimum: 0 }),

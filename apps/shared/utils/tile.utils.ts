@@ -3,7 +3,7 @@ import type { Basemap, Bounds, TileAddress } from '../schemas/tile.schema';
 import { toRadians } from './geo.utils';
 
 /** The maximums are inclusive. */
-export interface TileRange {
+interface TileRange {
   minX: number;
   minY: number;
   maxX: number;

@@ -1,9 +1,10 @@
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useIsSignedIn } from '../hooks/queries/useAccount';
 import type { HomeStackParams } from '../navigation/navigation.types';
 import { addRecentSearch } from '../store/history.slice';
-import { useAppDispatch, useAppSelector } from '../store/store.hooks';
+import { useAppDispatch } from '../store/store.hooks';
 import { SearchLayout } from './common/SearchLayout';
 import { SearchPointGate } from './common/SearchPointGate';
 import { SearchContent } from './Search/SearchContent';
@@ -17,7 +18,7 @@ export function SearchScreen({
   const searchText = inputText.trim();
 
   // The screen stays mounted under another tab, and its text ends with the session too.
-  const isSignedIn = useAppSelector(state => state.session.token !== null);
+  const isSignedIn = useIsSignedIn();
   const [wasSignedIn, setWasSignedIn] = useState(isSignedIn);
   if (wasSignedIn !== isSignedIn) {
     setWasSignedIn(isSignedIn);

@@ -13,7 +13,7 @@ interface CacheEntry<Data> {
   updatedAt: number;
 }
 
-export interface NearbyCacheEntry<Data> extends CacheEntry<Data> {
+interface NearbyCacheEntry<Data> extends CacheEntry<Data> {
   distanceM: number;
 }
 

@@ -24,6 +24,17 @@ export interface MapRegion extends Coordinates {
   zoom: number;
 }
 
+/** What a map shows until the user moves it. */
+export interface MapFocus {
+  /** A new key fits the map again, even after the user has moved it. */
+  key: string;
+  /** At least one. */
+  points: Coordinates[];
+  maxZoom: number;
+  /** Keeps the map where it is until the final `points` are known. */
+  isLoading?: boolean;
+}
+
 export interface MapMarker extends Coordinates {
   id: string;
   /** What a screen reader announces. */

@@ -19,7 +19,7 @@ import {
   hasFixedStart,
   isEventOnDay,
 } from './itinerary-event.utils';
-import { clampNumber } from './map-viewport.utils';
+import { clampNumber } from './number.utils';
 import { toInstant, toLocationTime } from './time.utils';
 
 /** A period that has begun starts at the next multiple of this. */

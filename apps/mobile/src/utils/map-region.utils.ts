@@ -2,7 +2,6 @@ import { getDistanceM, type Coordinates } from '@cityvane/shared';
 import { MAP_ZOOMS } from '../constants/map.constants';
 import type { MapLayout, MapRegion } from '../types/map.types';
 import {
-  clampNumber,
   getMetresPerPoint,
   getUncoveredCenter,
   getUncoveredSize,
@@ -14,6 +13,7 @@ import {
   toViewport,
   unprojectPoint,
 } from './map-viewport.utils';
+import { clampNumber } from './number.utils';
 
 /** The fraction of the uncovered area that fitted points span. Controls float over the rest. */
 const FILL_RATIO = 0.7;

@@ -2,6 +2,7 @@ import { EARTH_RADIUS_M, toRadians, type Coordinates } from '@cityvane/shared';
 import { geoMercator } from 'd3-geo';
 import { MAP_ZOOMS } from '../constants/map.constants';
 import type { MapLayout, MapRegion, Point, Size } from '../types/map.types';
+import { clampNumber } from './number.utils';
 
 const WORLD_SIZE_AT_ZOOM_0 = 256;
 
@@ -15,10 +16,6 @@ export interface Viewport {
 export const WORLD_PROJECTION = geoMercator()
   .scale(1 / (2 * Math.PI))
   .translate([0.5, 0.5]);
-
-export function clampNumber(value: number, min: number, max: number): number {
-  return Math.min(Math.max(value, min), max);
-}
 
 function clampToWorld({ x, y }: Point): Point {
   return { x: clampNumber(x, 0, 1), y: clampNumber(y, 0, 1) };
@@ -47,10 +44,7 @@ export function unprojectPoint(worldPoint: Point): Coordinates {
   return { lat, lng };
 }
 
-export function toWorldPoint(
-  { origin, zoom }: Viewport,
-  screenPoint: Point,
-): Point {
+function toWorldPoint({ origin, zoom }: Viewport, screenPoint: Point): Point {
   const worldSize = getWorldSize(zoom);
   return {
     x: origin.x + screenPoint.x / worldSize,

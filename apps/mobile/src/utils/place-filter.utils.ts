@@ -96,7 +96,7 @@ const FILTERS = {
 } as const satisfies Partial<Record<keyof PlacesQuery, FilterDefinition>>;
 
 type FilterKey = keyof typeof FILTERS;
-export type FilterParams = Pick<PlacesQuery, FilterKey>;
+type FilterParams = Pick<PlacesQuery, FilterKey>;
 
 export type PlaceFilterValues = {
   [Key in FilterKey]:

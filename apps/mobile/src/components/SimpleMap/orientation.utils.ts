@@ -14,7 +14,7 @@ const MAX_RING_SPACING = 160;
 /** Further from their centre, rings look like straight lines and lose precision. */
 const MAX_RING_NUMBER = 200;
 
-export interface MapLabel {
+interface MapLabel {
   text: string;
   center: Point;
 }

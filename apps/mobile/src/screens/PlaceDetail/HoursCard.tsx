@@ -17,7 +17,7 @@ import {
 
 interface HoursCardProps {
   place: PlaceDetail;
-  /** True if `place` could not be refreshed, so that its `firstDay` may have passed. */
+  /** True if `place` is a stored or unrefreshed copy, whose `firstDay` may have passed. */
   isCached: boolean;
 }
 

@@ -9,6 +9,7 @@ import { Icon, type IconDefinition } from '../../components/Icon';
 import { Touchable } from '../../components/Touchable';
 import { SPACING } from '../../constants/theme.constants';
 import { createThemedStyles } from '../../contexts/ThemeContext';
+import { clampNumber } from '../../utils/number.utils';
 import { PhotoCaption, PhotoCredit } from './PhotoCredit';
 import type { Slide } from './PhotoSlide';
 
@@ -37,7 +38,7 @@ export function PhotoPager({
   const [pageIndex, setPageIndex] = useState(initialIndex);
   const count = photos.length;
   // The list can be dragged past either end.
-  const photoIndex = Math.min(Math.max(pageIndex, 0), count - 1);
+  const photoIndex = clampNumber(pageIndex, 0, count - 1);
   const currentPhoto = photos[photoIndex];
 
   function showAdjacentPhoto(step: 1 | -1): void {

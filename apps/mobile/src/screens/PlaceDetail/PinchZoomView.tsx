@@ -1,6 +1,7 @@
 import { useState, type PropsWithChildren, type ReactElement } from 'react';
 import { Animated, View } from 'react-native';
 import { GestureDetector, usePinchGesture } from 'react-native-gesture-handler';
+import { clampNumber } from '../../utils/number.utils';
 
 const MAX_SCALE = 4;
 
@@ -17,8 +18,7 @@ export function PinchZoomView({
   const [transformOrigin, setTransformOrigin] = useState([0, 0, 0]);
   const pinch = usePinchGesture({
     onActivate: event => setTransformOrigin([event.focalX, event.focalY, 0]),
-    onUpdate: event =>
-      scale.setValue(Math.min(Math.max(event.scale, 1), MAX_SCALE)),
+    onUpdate: event => scale.setValue(clampNumber(event.scale, 1, MAX_SCALE)),
     onDeactivate: () =>
       Animated.spring(scale, { toValue: 1, useNativeDriver: true }).start(),
   });

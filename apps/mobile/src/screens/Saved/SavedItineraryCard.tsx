@@ -12,6 +12,7 @@ import { SPACING } from '../../constants/theme.constants';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useOpenItinerary } from '../../hooks/useOpenItinerary';
 import type { SavedItinerary } from '../../types/response.types';
+import { getSubjectName } from '../../utils/itinerary-stop.utils';
 import { formatDate, toLocalTime } from '../../utils/time.utils';
 
 interface SavedItineraryCardProps {
@@ -78,7 +79,7 @@ export function SavedItineraryCard({
             facts={factLabels.map(label => ({ label, color: 'text' }))}
           />
           <AppText variant="caption" color="textMuted" numberOfLines={2}>
-            {stops.map(stop => stop.place?.englishName ?? stop.name).join(', ')}
+            {stops.map(getSubjectName).join(', ')}
           </AppText>
           {problemLabel !== null && (
             <View style={styles.problem}>

@@ -3,7 +3,12 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
 import { useDependencies } from '../../contexts/DependenciesContext';
 import { useAppSelector } from '../../store/store.hooks';
-import type { MapMarker, MapProps, Size } from '../../types/map.types';
+import type {
+  MapFocus,
+  MapMarker,
+  MapProps,
+  Size,
+} from '../../types/map.types';
 import {
   canSplitCluster,
   clusterMarkers,
@@ -13,9 +18,7 @@ import {
 } from '../../utils/map-cluster.utils';
 import { revealPoint, zoomInOnPoints } from '../../utils/map-region.utils';
 import { useMapBackground } from './AppMap/hooks/useMapBackground';
-import { useMapRegion, type MapFocus } from './AppMap/hooks/useMapRegion';
-
-export type { MapFocus };
+import { useMapRegion } from './AppMap/hooks/useMapRegion';
 
 const NO_INSETS = { top: 0, bottom: 0 };
 

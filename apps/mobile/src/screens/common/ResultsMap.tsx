@@ -6,8 +6,8 @@ import { Card } from '../../components/Card';
 import { MIN_HEIGHTS, SPACING } from '../../constants/theme.constants';
 import { useAppTheme } from '../../contexts/ThemeContext';
 import { useBottomInset } from '../../hooks/useBottomInset';
-import type { MapCircle, MapMarker } from '../../types/map.types';
-import { AppMap, type MapFocus } from './AppMap';
+import type { MapCircle, MapFocus, MapMarker } from '../../types/map.types';
+import { AppMap } from './AppMap';
 import { SelectionPager } from './ResultsMap/SelectionPager';
 
 /** Below the card, for the map's credit and the List button. */

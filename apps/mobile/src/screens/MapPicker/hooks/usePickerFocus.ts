@@ -3,9 +3,9 @@ import { nanoid } from '@reduxjs/toolkit';
 import { useState } from 'react';
 import { MAP_ZOOMS } from '../../../constants/map.constants';
 import { useSearchPoint } from '../../../hooks/useSearchPoint';
+import type { MapFocus } from '../../../types/map.types';
 import type { SearchResult } from '../../../types/response.types';
 import { isKeyOf } from '../../../utils/type-guard.utils';
-import type { MapFocus } from '../../common/AppMap';
 import { FALLBACK_POINT } from './usePin';
 
 const RESULT_ZOOMS = {

@@ -1,19 +1,12 @@
 import type { Coordinates } from '@cityvane/shared';
 import { useState } from 'react';
 import { shallowEqual } from 'react-redux';
-import type { MapLayout, MapRegion } from '../../../../types/map.types';
+import type {
+  MapFocus,
+  MapLayout,
+  MapRegion,
+} from '../../../../types/map.types';
 import { fitRegion, isPannedFrom } from '../../../../utils/map-region.utils';
-
-/** What a map shows until the user moves it. */
-export interface MapFocus {
-  /** A new key fits the map again, even after the user has moved it. */
-  key: string;
-  /** At least one. */
-  points: Coordinates[];
-  maxZoom: number;
-  /** Keeps the map where it is until the final `points` are known. */
-  isLoading?: boolean;
-}
 
 interface MapRegionState {
   region: MapRegion;
