@@ -1,55 +1,29 @@
 import { compact } from 'es-toolkit';
 import { normalizeName } from '../utils/text.utils';
+import { hasBlockAddresses, isNumberFirstCountry } from './osm/place-address';
+import {
+  DIRECTIONS,
+  OTHER_STREET_WORDS,
+  STREET_TYPES,
+} from './street-words.constants';
 
 /** A street address as it is written. */
-export interface AddressPart {
+interface AddressPart {
   street: string;
   houseNumber: string;
-  isNumberFirst: boolean;
 }
 
 const ABBREVIATION_BY_WORD = new Map(
   Object.entries({
-    street: 'st',
-    saint: 'st',
-    avenue: 'ave',
-    av: 'ave',
-    road: 'rd',
-    boulevard: 'blvd',
-    bd: 'blvd',
-    drive: 'dr',
-    place: 'pl',
-    square: 'sq',
-    lane: 'ln',
-    court: 'ct',
-    crt: 'ct',
-    circle: 'cir',
-    gardens: 'gdns',
-    terrace: 'ter',
-    trail: 'trl',
-    crescent: 'cres',
-    parkway: 'pkwy',
-    highway: 'hwy',
-    mount: 'mt',
-    first: '1st',
-    second: '2nd',
-    third: '3rd',
-    fourth: '4th',
-    fifth: '5th',
-    sixth: '6th',
-    seventh: '7th',
-    eighth: '8th',
-    ninth: '9th',
-    tenth: '10th',
-    north: 'n',
-    east: 'e',
-    south: 's',
-    west: 'w',
-    northeast: 'ne',
-    northwest: 'nw',
-    southeast: 'se',
-    southwest: 'sw',
-  }),
+    ...STREET_TYPES,
+    ...DIRECTIONS,
+    ...OTHER_STREET_WORDS,
+  }).flatMap(([word, abbreviations]) =>
+    [word.toLowerCase(), ...abbreviations].map(spelling => [
+      spelling,
+      abbreviations[0],
+    ]),
+  ),
 );
 
 const UNIT_SUFFIX_PATTERN =
@@ -57,10 +31,11 @@ const UNIT_SUFFIX_PATTERN =
 
 /** "12", "12a", "12 A", "12-14" or "12/3". */
 const HOUSE_NUMBER = String.raw`(?<houseNumber>[1-9]\d*(?:[a-z]|[ -][a-d])?(?: ?[-–/] ?\d+)*)`;
-const ADDRESS_PATTERNS = [
-  new RegExp(`^${HOUSE_NUMBER} (?<street>.+)$`, 'i'),
-  new RegExp(`^(?<street>.+?) ${HOUSE_NUMBER}$`, 'i'),
-];
+const NUMBER_FIRST_PATTERN = new RegExp(`^${HOUSE_NUMBER} (?<street>.+)$`, 'i');
+const NUMBER_LAST_PATTERN = new RegExp(`^(?<street>.+?) ${HOUSE_NUMBER}$`, 'i');
+
+/** In "1010 Wien" and "1100-148 Lisboa". Where numbers come first, it may be a house number. */
+export const LEADING_POSTCODE_PATTERN = /^\d{4,5}(-\d{3})? /;
 
 /** Returns the normalized words of `street`, with types and directions abbreviated. */
 export function listStreetWords(street: string): string[] {
@@ -87,22 +62,32 @@ function splitLocation(location: string): string[] {
   );
 }
 
-/** Returns each comma-separated part of `location` that has the form of a street address. */
-export function listAddressParts(location: string): AddressPart[] {
-  return splitLocation(location).flatMap(part => {
-    const text = part.replace(UNIT_SUFFIX_PATTERN, '');
-    const { street, houseNumber } =
-      ADDRESS_PATTERNS.map(pattern => pattern.exec(text)?.groups).find(
-        Boolean,
-      ) ?? {};
-    return street && houseNumber
-      ? [
-          {
-            street,
-            houseNumber,
-            isNumberFirst: text === `${houseNumber} ${street}`,
-          },
-        ]
-      : [];
-  });
+function parseAddressPart(
+  text: string,
+  countryCode: string,
+): AddressPart | null {
+  const isNumberLast = !isNumberFirstCountry(countryCode);
+  if (isNumberLast && LEADING_POSTCODE_PATTERN.test(text)) {
+    return null;
+  }
+  const match =
+    NUMBER_FIRST_PATTERN.exec(text) ??
+    (isNumberLast ? NUMBER_LAST_PATTERN.exec(text) : null);
+  const { street, houseNumber } = match?.groups ?? {};
+  return street && houseNumber ? { street, houseNumber } : null;
+}
+
+/** Returns each comma-separated part of `location` that has the form of a street address in that country. */
+export function listAddressParts(
+  location: string,
+  countryCode: string,
+): AddressPart[] {
+  if (hasBlockAddresses(countryCode)) {
+    return [];
+  }
+  return compact(
+    splitLocation(location).map(part =>
+      parseAddressPart(part.replace(UNIT_SUFFIX_PATTERN, ''), countryCode),
+    ),
+  );
 }

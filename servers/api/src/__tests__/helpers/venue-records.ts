@@ -5,11 +5,20 @@ import { normalizeName } from '../../utils/text.utils';
 export const CITY = {
   key: 'toronto',
   name: 'Toronto',
+  searchNames: ['toronto'],
+  countryCode: 'CA',
   region: 'Ontario',
   timezone: 'America/Toronto',
   lat: 43,
   lng: -79,
   radiusKm: 30,
+};
+/** Has the position of CITY, so that the same records serve both. */
+export const VIENNA = {
+  ...CITY,
+  name: 'Vienna',
+  searchNames: ['vienna', 'wien'],
+  countryCode: 'AT',
 };
 export const CITY_CENTRE = { lat: 43, lng: -79, isLocationExact: false };
 
@@ -32,7 +41,7 @@ export function createPlace(name, ...position) {
   return { ...createRecord(name, ...position), placeId: name };
 }
 
-export function locateEvent(location, venues, fields = {}) {
+export function locateEvent(location, venues, { city = CITY, ...fields } = {}) {
   const event = {
     ...parseVenue(location),
     coordinates: null,
@@ -40,5 +49,5 @@ export function locateEvent(location, venues, fields = {}) {
     sourceVenue: null,
     ...fields,
   };
-  return locateEvents([event], CITY, venues)[0];
+  return locateEvents([event], city, venues)[0];
 }

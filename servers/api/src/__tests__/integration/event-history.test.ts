@@ -205,10 +205,28 @@ test('an event that moved to an earlier date ends on that date', async () => {
   expect((await fetchSavedEvent()).status).toBe('ended');
 });
 
-test('a saved event follows a merge with the event of an older feed', async () => {
+test("a saved event has not moved if a newer feed's duplicate changes its id", async () => {
   const venueFeed = createCalendar(
     createVevent(
       'SUMMARY:Harbour Ball',
+      'DTSTART:20270210T180000Z',
+      'LOCATION:Quay Hall',
+    ),
+  );
+  const venueSource = await insertEventSource(database, { name: 'Quay Hall' });
+  const savedId = await importAndSave(...toEvents('0210T1900', '0217T1900'));
+
+  await importEventFeed(database, venueSource, venueFeed);
+
+  const { status, event } = await fetchSavedEvent();
+  expect(event.id).not.toBe(savedId);
+  expect(status).toBe('scheduled');
+});
+
+test('a saved event follows a merge with the event of an older feed', async () => {
+  const venueFeed = createCalendar(
+    createVevent(
+      'SUMMARY:The Harbour Ball',
       'DTSTART;VALUE=DATE:20270210',
       'LOCATION:Quay Hall',
     ),

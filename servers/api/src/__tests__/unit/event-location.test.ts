@@ -4,6 +4,7 @@ import {
   createPlace,
   createRecord,
   locateEvent,
+  VIENNA,
 } from '../helpers/venue-records';
 
 test("the feed's coordinates override the place index", () => {
@@ -60,6 +61,22 @@ describe('by name', () => {
     expect(locateEvent('Echo', [record]).isLocationExact).toBe(expected);
   });
 
+  test.each([
+    ['Konzerthaus Wien', 'Konzerthaus'],
+    ['Wien Museum', 'Wien Museum'],
+    ['Wien', null],
+  ])('"%s" in Vienna is %s', (location, placeId) => {
+    const places = [
+      createPlace('Konzerthaus', 43.1),
+      createPlace('Wien Museum', 43.2),
+      createPlace('Wien', 43.3),
+    ];
+
+    expect(locateEvent(location, places, { city: VIENNA }).placeId).toBe(
+      placeId,
+    );
+  });
+
   test('a chain without an address does not match', () => {
     expect(
       locateEvent('Red Fox', [
@@ -91,8 +108,8 @@ describe('by name', () => {
 
   test('a postcode does not contradict a name', () => {
     expect(
-      locateEvent('Red Fox, 1010 Wien', [
-        createPlace('Red Fox', 43.1, 'Graben', '1'),
+      locateEvent('Red Fox, 75001 Paris', [
+        createPlace('Red Fox', 43.1, 'Rue de Rivoli', '1'),
       ]).lat,
     ).toBe(43.1);
   });
@@ -225,6 +242,19 @@ describe('the place of an event', () => {
         placeId: null,
         venueTypeIds: [],
       });
+    },
+  );
+
+  test.each(['Elm Grove', 'Elm Grove Gallery'])(
+    'at "%s" is not the nearby Elm Grove Pharmacy',
+    location => {
+      const coordinates = { lat: 43.1, lng: -79 };
+
+      expect(
+        locateEvent(location, [createPlace('Elm Grove Pharmacy', 43.1)], {
+          coordinates,
+        }).placeId,
+      ).toBeNull();
     },
   );
 

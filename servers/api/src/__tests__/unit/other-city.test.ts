@@ -6,13 +6,19 @@ const CITIES = {
   Boston: { countryCode: 'US', lat: 42.36, lng: -71.06 },
   Ottawa: { countryCode: 'CA', lat: 45.42, lng: -75.7 },
   Seattle: { countryCode: 'US', lat: 47.61, lng: -122.33 },
-  Vienna: { countryCode: 'AT', lat: 48.21, lng: 16.37 },
+  Tokyo: { countryCode: 'JP', lat: 35.65, lng: 139.74 },
+  Vienna: {
+    searchNames: ['vienna', 'wien'],
+    countryCode: 'AT',
+    lat: 48.21,
+    lng: 16.37,
+  },
 };
 const NEW_YORK = { lat: 40.72, lng: -74 };
 
 function isInOtherCity(name, location, coordinates = null) {
   const checkVenue = createOtherCityCheck({
-    name,
+    searchNames: [name.toLowerCase()],
     radiusKm: 25,
     ...CITIES[name],
   });
@@ -20,32 +26,32 @@ function isInOtherCity(name, location, coordinates = null) {
 }
 
 describe('coordinates', () => {
-  test('far from the city are evidence', async () => {
-    expect(await isInOtherCity('Boston', 'North Pier', NEW_YORK)).toBe(true);
+  test('far from the city are evidence', () => {
+    expect(isInOtherCity('Boston', 'North Pier', NEW_YORK)).toBe(true);
   });
 
-  test('just beyond the radius are not', async () => {
-    expect(await isInOtherCity('Boston', '', { lat: 42.63, lng: -71.06 })).toBe(
+  test('just beyond the radius are not', () => {
+    expect(isInOtherCity('Boston', '', { lat: 42.63, lng: -71.06 })).toBe(
       false,
     );
   });
 
-  test('in reverse order are not', async () => {
-    expect(await isInOtherCity('Boston', '', { lat: -71.06, lng: 42.36 })).toBe(
+  test('in reverse order are not', () => {
+    expect(isInOtherCity('Boston', '', { lat: -71.06, lng: 42.36 })).toBe(
       false,
     );
   });
 
-  test('that are invalid are not', async () => {
-    expect(await isInOtherCity('Boston', '', { lat: 95.5, lng: 10.5 })).toBe(
-      false,
-    );
+  test('that are invalid are not', () => {
+    expect(isInOtherCity('Boston', '', { lat: 95.5, lng: 10.5 })).toBe(false);
   });
 
-  test('give way to an address in the city', async () => {
-    expect(
-      await isInOtherCity('Boston', '1 Elm St, Boston, MA', NEW_YORK),
-    ).toBe(false);
+  test.each([
+    ['Boston', '1 Elm St, Boston, MA'],
+    ['Boston', 'Boston Public Library'],
+    ['Vienna', 'Konzerthaus, Wien'],
+  ])("give way to %s's name in %s", (cityName, location) => {
+    expect(isInOtherCity(cityName, location, NEW_YORK)).toBe(false);
   });
 });
 
@@ -57,20 +63,26 @@ describe('an address', () => {
     ['Boston', 'Cambridge, Ohio'],
     ['Boston', 'Hall, Lyon, France'],
     ['Ottawa', 'Hall, 1 King St W, Hamilton, ON L8P 1A4, Canada'],
-    ['Vienna', 'Halle, Hauptplatz 1, 8010 Graz, Austria'],
-  ])('is outside %s: %s', async (cityName, location) => {
-    expect(await isInOtherCity(cityName, location)).toBe(true);
+    ['Vienna', 'Halle, Hauptplatz 1, 8010 Graz'],
+    ['Vienna', 'Halle, Linz, Österreich'],
+  ])('is outside %s: %s', (cityName, location) => {
+    expect(isInOtherCity(cityName, location)).toBe(true);
   });
 
   test.each([
     ['Boston', 'Hall, 1 Elm St, Cambridge, MA 02139'],
     ['Boston', 'Phoenix, 1 Elm St'],
     ['Boston', 'Denver'],
+    ['Boston', 'Paris, Texas, 1 Elm St'],
+    ['Boston', 'Jackson / Michigan'],
+    ['Boston', 'Loft, 1250 Lincoln'],
     ['Boston', 'Barn, Nowhereville, MA'],
     ['Ottawa', 'Museum, 100 Laurier St, Gatineau, QC'],
     ['Seattle', 'Hall, Ballard, Washington, United States'],
+    ['Tokyo', 'Hall, Minato, Japan'],
+    ['Vienna', 'Café Berlin, Prager Straße 3'],
     ['Vienna', 'Halle, Graben 1, 1010 Wien, Austria'],
-  ])('may be in %s: %s', async (cityName, location) => {
-    expect(await isInOtherCity(cityName, location)).toBe(false);
+  ])('may be in %s: %s', (cityName, location) => {
+    expect(isInOtherCity(cityName, location)).toBe(false);
   });
 });

@@ -7,14 +7,13 @@ import { toLocalTime } from '../../utils/timezone.utils';
 import { groupByKeys } from '../place/duplicate-groups';
 import {
   isSameAct,
+  isSameUniqueTitle,
   isTitleVariant,
-  isUniqueTitle,
   parseTitle,
   type EventTitle,
 } from './duplicate-title';
 import {
-  canCompareVenues,
-  isSameVenue,
+  compareVenues,
   toComparableVenue,
   type ComparableVenue,
 } from './duplicate-venue';
@@ -26,11 +25,8 @@ const MAX_START_DIFFERENCE_MS = 90 * MINUTE_MS;
 /** When daylight saving time ends. */
 const MAX_DAY_LENGTH_MS = 25 * HOUR_MS;
 
-/** Events with different starts are compared if their acts begin with this many equal letters. */
-const SHOW_KEY_LENGTH = 3;
-
 /** These bound the comparisons for a word that most titles have, and for a record that a feed repeats. */
-const MAX_GROUPS_PER_KEY = 200;
+const MAX_GROUPS_PER_KEY = 30;
 const MAX_COMPARED_MEMBER_COUNT = 10;
 
 interface Listing {
@@ -41,47 +37,41 @@ interface Listing {
 
 type Group = NonEmptyArray<Listing>;
 
+function isInOneFeed(first: Listing, second: Listing): boolean {
+  return first.event.sourceName === second.event.sourceName;
+}
+
 function hasSameTitle(first: Listing, second: Listing): boolean {
   return (
     isSameAct(first.title, second.title) ||
-    (first.event.sourceName !== second.event.sourceName &&
-      isTitleVariant(first.title, second.title))
+    (!isInOneFeed(first, second) && isTitleVariant(first.title, second.title))
   );
 }
 
-/** Without a venue to compare, only an equal title with further evidence identifies an event. */
-function isCopyWithoutVenue(first: Listing, second: Listing): boolean {
-  const hasEqualValue = (field: keyof LocatedEvent): boolean =>
-    first.event[field] === second.event[field];
-  if (
-    first.title.text !== second.title.text ||
-    canCompareVenues(first.venue, second.venue)
-  ) {
-    return false;
-  }
-  return (
-    hasEqualValue('venueName') ||
-    (first.event.description !== null && hasEqualValue('description')) ||
-    isUniqueTitle(first.title)
-  );
+/** True if the text identifies the event even though the venues cannot be compared. */
+function hasUniqueText(first: Listing, second: Listing): boolean {
+  const hasEqualText =
+    first.title.text === second.title.text &&
+    first.event.description !== null &&
+    first.event.description === second.event.description;
+  return hasEqualText || isSameUniqueTitle(first.title, second.title);
 }
 
 function isDuplicate(first: Listing, second: Listing): boolean {
+  if (!hasSameTitle(first, second)) {
+    return false;
+  }
+  const venues = compareVenues(first.venue, second.venue);
   return (
-    (isSameVenue(first.venue, second.venue) && hasSameTitle(first, second)) ||
-    isCopyWithoutVenue(first, second)
+    venues === 'same' || (venues === 'unknown' && hasUniqueText(first, second))
   );
 }
 
 /** A vague listing can match two different events, which must not be joined through it. */
 function contradictsListing(first: Listing, second: Listing): boolean {
-  const hasTwoVenues =
-    canCompareVenues(first.venue, second.venue) &&
-    !isSameVenue(first.venue, second.venue);
   return (
-    hasTwoVenues ||
-    (first.event.sourceName === second.event.sourceName &&
-      !hasSameTitle(first, second))
+    compareVenues(first.venue, second.venue) === 'different' ||
+    (isInOneFeed(first, second) && !hasSameTitle(first, second))
   );
 }
 
@@ -93,14 +83,20 @@ function belongsToGroup(listing: Listing, group: Group): boolean {
   );
 }
 
+/** Only listings that share a key are compared. The first key finds a copy among many branches' events. */
+function listKeys({ event, title }: Listing, time: number | string): string[] {
+  return uniq([
+    `${title.text} ${event.venueName}`,
+    title.text,
+    ...title.words,
+  ]).map(text => `${time} ${text}`);
+}
+
 function groupByStart(listings: Listing[]): Group[] {
   const groups: Group[] = [];
   const groupsByKey = new Map<string, Set<Group>>();
   for (const listing of listings) {
-    const { event, title } = listing;
-    const keys = uniq([title.text, ...title.words]).map(
-      word => `${event.startsAt.getTime()} ${word}`,
-    );
+    const keys = listKeys(listing, listing.event.startsAt.getTime());
     let group = uniq(
       keys.flatMap(key => [...(groupsByKey.get(key) ?? [])]),
     ).find(candidate => belongsToGroup(listing, candidate));
@@ -132,7 +128,7 @@ function hasOnlyDate({ isAllDay, startsAt, endsAt }: LocatedEvent): boolean {
 }
 
 /** Some feeds give a concert only its date. */
-function hasCloseStart([first]: Group, [second]: Group): boolean {
+function hasCloseStart(first: Listing, second: Listing): boolean {
   const differenceMs = Math.abs(
     first.event.startsAt.getTime() - second.event.startsAt.getTime(),
   );
@@ -147,7 +143,15 @@ function isOnePerformance(groups: Group[]): boolean {
   const sourceNames = groups.flatMap(listSourceNames);
   return (
     uniq(sourceNames).length === sourceNames.length &&
-    groups.every(group => groups.every(other => hasCloseStart(group, other)))
+    groups.every(([listing], index) =>
+      groups
+        .slice(index + 1)
+        .every(
+          ([other]) =>
+            hasCloseStart(listing, other) &&
+            !contradictsListing(listing, other),
+        ),
+    )
   );
 }
 
@@ -155,33 +159,31 @@ function joinCloseStarts(groups: Group[], timezone: string): Group[] {
   const getLocalDate = memoize((timeMs: number) =>
     toLocalTime(new Date(timeMs), timezone).format('YYYY-MM-DD'),
   );
-  const groupsByShow = groupByKeys(groups, ([{ event, title }]) => [
-    `${getLocalDate(event.startsAt.getTime())} ${title.act.slice(0, SHOW_KEY_LENGTH)}`,
-  ]);
+  const listDayKeys = memoize(([listing]: Group) =>
+    listKeys(listing, getLocalDate(listing.event.startsAt.getTime())),
+  );
+  const groupsByKey = groupByKeys(groups, listDayKeys);
   const joinedGroups = new Set<Group>();
-  for (const showGroups of groupsByShow.values()) {
-    const candidates = showGroups.slice(0, MAX_GROUPS_PER_KEY);
-    for (const group of candidates) {
-      const others = candidates.filter(
-        other =>
-          other !== group &&
-          isSameVenue(group[0].venue, other[0].venue) &&
-          hasSameTitle(group[0], other[0]),
-      );
-      const members = [group, ...others];
-      if (
-        !members.some(member => joinedGroups.has(member)) &&
-        isOnePerformance(members)
-      ) {
-        others.flat().forEach(listing => group.push(listing));
-        others.forEach(other => joinedGroups.add(other));
-      }
+  for (const group of groups) {
+    const candidates = listDayKeys(group)
+      .map(key => groupsByKey.get(key) ?? [])
+      .filter(keyGroups => keyGroups.length <= MAX_GROUPS_PER_KEY);
+    const others = uniq(candidates.flat()).filter(
+      other => other !== group && isDuplicate(group[0], other[0]),
+    );
+    const members = [group, ...others];
+    if (
+      !members.some(member => joinedGroups.has(member)) &&
+      isOnePerformance(members)
+    ) {
+      others.flat().forEach(listing => group.push(listing));
+      others.forEach(other => joinedGroups.add(other));
     }
   }
   return groups.filter(group => !joinedGroups.has(group));
 }
 
-/** Groups the records that describe one event. Groups and their members keep the order of `events`. */
+/** Groups the records that describe one event. The result depends on the order of `events`. */
 export function groupDuplicates(
   events: LocatedEvent[],
   city: City,

@@ -1,6 +1,6 @@
 // Compares the venues of two events that may be one.
 import { getDistanceM } from '@cityvane/shared';
-import { intersection, intersectionBy, isSubset } from 'es-toolkit';
+import { intersection, intersectionBy, isSubset, partition } from 'es-toolkit';
 import type { City } from '../../types/city.types';
 import type { LocatedEvent } from './event-location';
 import { getAddressKey, type StreetAddress } from './venue-address';
@@ -12,11 +12,17 @@ import {
   isSimilarName,
   type VenueName,
 } from './venue-name';
-import { NAMED_VENUE_RADIUS_M } from './venue-name-match';
+import { NAMED_VENUE_RADIUS_M } from './venue-nearby-match';
 import { createVenueQuery } from './venue-query';
 
 /** Unrelated names, such as a hall's and its building's, are one venue only at one point. */
 const BUILDING_RADIUS_M = 5;
+
+/** Two branches seldom share a house number from here on, whereas feeds spell a street differently. */
+const MIN_UNIQUE_HOUSE_NUMBER = 20;
+
+const POSTCODE_PATTERN = /^\d{4,}$/;
+const REGION_CODE_PATTERN = /^[a-z]{2}$/;
 
 export interface ComparableVenue extends Pick<
   LocatedEvent,
@@ -24,9 +30,24 @@ export interface ComparableVenue extends Pick<
 > {
   /** The first is the building's, if the location names one. */
   names: VenueName[];
+  /** Those that can tell a chain's branches apart: "indigo" and "yorkdale" for "Indigo, Yorkdale, Room 2". */
+  distinctiveWords: string[];
   addresses: StreetAddress[];
-  /** Stands for the venue of an event that names none, or only a room. */
+  /** False for a room alone, and for a placeholder such as "TBA". */
+  hasName: boolean;
+  /** Stands for the venue of an event that has neither a name nor an address. */
   publisherName: VenueName;
+}
+
+type VenuePair = [ComparableVenue, ComparableVenue];
+
+function listDistinctiveWords(part: VenueName): string[] {
+  if (POSTCODE_PATTERN.test(part.text)) {
+    return part.words;
+  }
+  return isRoomName(part) || REGION_CODE_PATTERN.test(part.text)
+    ? []
+    : part.distinctiveWords;
 }
 
 export function toComparableVenue(
@@ -35,44 +56,31 @@ export function toComparableVenue(
 ): ComparableVenue {
   const { lat, lng, isLocationExact, placeId, sourceName } = event;
   const query = createVenueQuery({ ...event, coordinates: null }, city);
+  const [roomNames, buildingNames] = partition(query.names, isRoomName);
   return {
     lat,
     lng,
     isLocationExact,
     placeId,
     sourceName,
-    names: query.names.toSorted(
-      (a, b) => Number(isRoomName(a)) - Number(isRoomName(b)),
-    ),
+    names: [...buildingNames, ...roomNames],
+    distinctiveWords: query.leadingParts.flatMap(listDistinctiveWords),
     // Later parts that look like an address are postcodes, which many venues share.
     addresses: query.addresses.filter(
-      (address, index) => index === 0 || address.types.length > 0,
+      (address, index) => index === 0 || address.type,
     ),
+    hasName: buildingNames.some(name => name.mainType || !isGenericName(name)),
     publisherName: query.sourceName,
   };
-}
-
-/** False for a room alone, and for a placeholder such as "TBA". */
-function hasVenueName({ names }: ComparableVenue): boolean {
-  return names.some(
-    name =>
-      !isRoomName(name) && (name.typeWords.length > 0 || !isGenericName(name)),
-  );
 }
 
 function hasAddress({ addresses }: ComparableVenue): boolean {
   return addresses.length > 0;
 }
 
-/** False if the venues have no kind of fact in common, as when one is a name and the other an address. */
-export function canCompareVenues(
-  ...venues: [ComparableVenue, ComparableVenue]
-): boolean {
-  return (
-    venues.every(venue => venue.isLocationExact) ||
-    venues.every(hasAddress) ||
-    venues.every(hasVenueName)
-  );
+/** True if either list has every word of the other. */
+function areNested(words: string[], otherWords: string[]): boolean {
+  return isSubset(words, otherWords) || isSubset(otherWords, words);
 }
 
 function isEquivalentName(first: VenueName, second: VenueName): boolean {
@@ -80,17 +88,7 @@ function isEquivalentName(first: VenueName, second: VenueName): boolean {
     first.text === second.text ||
     (first.lookupKey === second.lookupKey &&
       hasCompatibleType(first, second) &&
-      (isSubset(first.words, second.words) ||
-        isSubset(second.words, first.words)))
-  );
-}
-
-/** True for "City Hall" and "City Hall Council Chambers". */
-function beginsWithName(name: VenueName, other: VenueName): boolean {
-  return (
-    other.words.length > 1 &&
-    name.text.startsWith(other.text) &&
-    hasCompatibleType(name, other)
+      areNested(first.words, second.words))
   );
 }
 
@@ -98,45 +96,46 @@ function beginsWithName(name: VenueName, other: VenueName): boolean {
 function hasNameOf(venue: ComparableVenue, other: ComparableVenue): boolean {
   const [otherName] = other.names;
   if (venue.sourceName === other.sourceName) {
-    return venue.names.some(
-      name => otherName && isEquivalentName(name, otherName),
-    );
+    return otherName
+      ? venue.names.some(name => isEquivalentName(name, otherName))
+      : venue.names.length === 0;
   }
   const statedName =
-    hasVenueName(other) || hasAddress(other) ? otherName : other.publisherName;
+    other.hasName || hasAddress(other) ? otherName : other.publisherName;
   return venue.names.some(
     name =>
       statedName &&
-      (isEquivalentName(name, statedName) ||
-        isSimilarName(name, statedName) ||
-        beginsWithName(name, statedName)),
+      (isEquivalentName(name, statedName) || isSimilarName(name, statedName)),
   );
 }
 
-/** Equal names at different addresses are a chain's branches, unless only the street's spelling differs. */
-function hasSameDescription(
-  first: ComparableVenue,
-  second: ComparableVenue,
-): boolean {
-  const hasSameName = hasNameOf(first, second) || hasNameOf(second, first);
+/** True for "Indigo, Yorkdale" and "Indigo, Eaton Centre". A difference in spacing is none. */
+function areBranches(first: ComparableVenue, second: ComparableVenue): boolean {
+  const hasOwnWord = (
+    venue: ComparableVenue,
+    other: ComparableVenue,
+  ): boolean =>
+    venue.distinctiveWords.some(
+      word => !other.distinctiveWords.join('').includes(word),
+    );
+  return hasOwnWord(first, second) && hasOwnWord(second, first);
+}
+
+function hasSameText(first: ComparableVenue, second: ComparableVenue): boolean {
+  const hasSameName =
+    (hasNameOf(first, second) || hasNameOf(second, first)) &&
+    !areBranches(first, second);
   if (!hasAddress(first) || !hasAddress(second)) {
     return hasSameName;
   }
   const getKey = (address: StreetAddress): string | number =>
-    hasSameName ? address.houseNumber : getAddressKey(address);
+    hasSameName && address.houseNumber >= MIN_UNIQUE_HOUSE_NUMBER
+      ? address.houseNumber
+      : getAddressKey(address);
   return intersectionBy(first.addresses, second.addresses, getKey).length > 0;
 }
 
-function hasCommonWord(
-  first: ComparableVenue,
-  second: ComparableVenue,
-): boolean {
-  const listWords = ({ names }: ComparableVenue): string[] =>
-    names[0]?.distinctiveWords ?? [];
-  return intersection(listWords(first), listWords(second)).length > 0;
-}
-
-export function isSameVenue(
+function hasMatchingLocation(
   first: ComparableVenue,
   second: ComparableVenue,
 ): boolean {
@@ -144,14 +143,43 @@ export function isSameVenue(
     return first.placeId === second.placeId;
   }
   if (!first.isLocationExact || !second.isLocationExact) {
-    return hasSameDescription(first, second);
+    return hasSameText(first, second);
   }
   const distanceM = getDistanceM(first, second);
-  if (hasSameDescription(first, second)) {
+  if (hasSameText(first, second)) {
     return distanceM <= NAMED_VENUE_RADIUS_M;
   }
+  // A feed may give all its venues one point.
+  if (first.sourceName === second.sourceName) {
+    return false;
+  }
+  const hasCommonWord =
+    intersection(first.distinctiveWords, second.distinctiveWords).length > 0;
+  return distanceM <= (hasCommonWord ? SITE_RADIUS_M : BUILDING_RADIUS_M);
+}
+
+/** True for "Library" or "Main Hall", which mean another building in each feed. */
+function isVague(venue: ComparableVenue): boolean {
   return (
-    distanceM <=
-    (hasCommonWord(first, second) ? SITE_RADIUS_M : BUILDING_RADIUS_M)
+    !venue.isLocationExact &&
+    !hasAddress(venue) &&
+    venue.names.every(isGenericName)
   );
+}
+
+export function compareVenues(
+  ...venues: VenuePair
+): 'same' | 'different' | 'unknown' {
+  const isOneFeed = venues[0].sourceName === venues[1].sourceName;
+  if (hasMatchingLocation(...venues)) {
+    return !isOneFeed && venues.every(isVague) ? 'unknown' : 'same';
+  }
+  // A name and an address, for example, may be those of one venue.
+  const hasComparableFacts =
+    venues.every(venue => venue.isLocationExact) ||
+    venues.every(hasAddress) ||
+    venues.every(venue =>
+      isOneFeed ? !venue.names.every(isRoomName) : venue.hasName,
+    );
+  return hasComparableFacts ? 'different' : 'unknown';
 }

@@ -5,6 +5,7 @@ import type {
   SourceEvent,
   VenueRecord,
 } from '../../types/event.types';
+import { isOutsideStatedTown } from './other-city';
 import { createVenueIndex, type VenueIndex } from './venue-index';
 import { findVenue } from './venue-match';
 import { getLocationKey, readStatedVenue } from './venue-statement';
@@ -38,7 +39,13 @@ function locateEvent(
     event,
     city,
   );
-  const match = findVenue(index, query);
+  const candidate = findVenue(index, query);
+  // The index may have only the city's "12 Main St", and not that of a neighbouring town.
+  const isNamesake =
+    candidate &&
+    !query.coordinates &&
+    isOutsideStatedTown(candidate.point, event, city);
+  const match = isNamesake ? null : candidate;
   const { lat, lng } = match?.point ?? city;
   return {
     venueName: venueName || (match ? defaultName : ''),

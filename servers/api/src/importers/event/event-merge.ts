@@ -1,9 +1,9 @@
-import { groupBy, maxBy, sortBy } from 'es-toolkit';
+import { groupBy, maxBy, sortBy, uniq } from 'es-toolkit';
 import type { City } from '../../types/city.types';
 import type { EventTimes, PublishedEvent } from '../../types/event.types';
+import type { NonEmptyArray } from '../../types/place-import.types';
 import { hashContent } from '../../utils/hash.utils';
 import { normalizeName } from '../../utils/text.utils';
-import { groupByKeys } from '../place/duplicate-groups';
 import { groupDuplicates } from './duplicate-events';
 import type { LocatedEvent } from './event-location';
 import { getVenueKey } from './venue-name';
@@ -68,44 +68,44 @@ function fillMissingFields(
   };
 }
 
-/** Keeps the order of the sources, so that a new feed changes no id, but not the order within a feed. */
+/** Makes the groups and their ids independent of the order of sources and records. */
 function sortByContent(events: LocatedEvent[]): LocatedEvent[] {
-  const eventsBySource = groupByKeys(events, event => [event.sourceName]);
-  return [...eventsBySource.values()].flatMap(sourceEvents =>
-    sortBy(sourceEvents, [
-      'title',
-      'venueName',
-      event => event.address ?? '',
-      'lat',
-      'lng',
-    ]),
-  );
+  return sortBy(events, [
+    'title',
+    'venueName',
+    event => event.address ?? '',
+    'lat',
+    'lng',
+    event => event.startsAt.getTime(),
+    'sourceName',
+  ]);
+}
+
+/** An id is made of content, because some feeds generate new UIDs for every export. */
+function getEventKey([
+  { startsAt, title, venueName },
+]: NonEmptyArray<LocatedEvent>): string {
+  return `${startsAt.getTime()} ${normalizeName(title)}\n${getVenueKey(venueName)}`;
 }
 
 function createEventId(parts: (string | number)[]): string {
   return hashContent(parts.join('\n')).slice(0, EVENT_ID_LENGTH);
 }
 
-/**
- * Merges the records that describe one event. The first record's title, start and venue make the
- * id, because some feeds generate new UIDs for every export.
- */
+/** Merges the records that describe one event. The source that comes first in `events` decides its fields. */
 export function mergeEvents(city: City, events: LocatedEvent[]): MergedEvent[] {
-  const mergedEvents = groupDuplicates(sortByContent(events), city).map(
-    group => ({
-      ...group.reduce(fillMissingFields),
-      mergedRecords: group.length > 1 ? group : [],
-    }),
+  const sourceNames = uniq(events.map(event => event.sourceName));
+  const getSourceIndex = (event: LocatedEvent): number =>
+    sourceNames.indexOf(event.sourceName);
+  const groupsByKey = groupBy(
+    groupDuplicates(sortByContent(events), city),
+    getEventKey,
   );
-  const eventsByKey = groupBy(
-    mergedEvents,
-    ({ startsAt, title, venueName }) =>
-      `${startsAt.getTime()} ${normalizeName(title)}\n${getVenueKey(venueName)}`,
-  );
-  return Object.entries(eventsByKey).flatMap(([eventKey, branchEvents]) =>
-    branchEvents.map((event, branchIndex) => ({
-      ...event,
+  return Object.entries(groupsByKey).flatMap(([eventKey, branchGroups]) =>
+    branchGroups.map((group, branchIndex) => ({
+      ...sortBy(group, [getSourceIndex]).reduce(fillMissingFields),
       id: createEventId([city.key, eventKey, branchIndex]),
+      mergedRecords: group.length > 1 ? group : [],
     })),
   );
 }

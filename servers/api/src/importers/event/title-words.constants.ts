@@ -1,4 +1,4 @@
-import { toWordSet } from './venue-words.constants';
+import { toWordSet } from '../../utils/text.utils';
 
 export const IGNORED_WORDS = toWordSet(
   'the a an and of at in on with w for to by s',
@@ -9,6 +9,7 @@ export const DISTINGUISHING_WORDS = toWordSet(`
   after afterparty pre post vip parking shuttle volunteer volunteers workshop masterclass lesson
   rehearsal reception baby babies toddler toddlers kids teen teens junior youth adult adults
   beginner beginners intermediate advanced mens womens boys girls jv varsity b c ii iii
+  einfuhrung fuhrung kinder
 `);
 
 /** Words of the titles that unrelated venues share. */

@@ -1,5 +1,5 @@
 import { getDistanceM, type Coordinates } from '@cityvane/shared';
-import { maxBy, minBy, range, sortBy } from 'es-toolkit';
+import { maxBy, minBy, range } from 'es-toolkit';
 import {
   canDenoteStreet,
   getAddressKey,
@@ -9,6 +9,7 @@ import {
 } from './venue-address';
 import {
   findSingleSite,
+  isListedPlace,
   listVenuesNear,
   type IndexedVenue,
   type VenueIndex,
@@ -16,23 +17,22 @@ import {
 
 /** House numbers this close on one street are expected within NEIGHBOUR_DISTANCE_M. */
 const NEIGHBOUR_NUMBER_DIFFERENCE = 40;
-export const NEIGHBOUR_DISTANCE_M = 400;
+const NEIGHBOUR_DISTANCE_M = 400;
 
 /** An address between two neighbours this far apart is at most a block from its estimate. */
 const MAX_INTERPOLATION_DISTANCE_M = 250;
 
-/** Two streets cross where places on both are this close. */
-const CROSSING_DISTANCE_M = 80;
+/** A record this far from all its neighbours has a wrong position, as after a venue has moved. */
+const MISPLACED_DISTANCE_M = 2000;
 
-/** Returns the keys of `address` and of the house numbers around it. */
+/** Returns the keys of the house numbers around `address`. */
 export function listNeighbourKeys({
   stem,
   houseNumber,
 }: StreetAddress): string[] {
-  return range(
-    -NEIGHBOUR_NUMBER_DIFFERENCE,
-    NEIGHBOUR_NUMBER_DIFFERENCE + 1,
-  ).map(offset => getAddressKey({ stem, houseNumber: houseNumber + offset }));
+  return range(-NEIGHBOUR_NUMBER_DIFFERENCE, NEIGHBOUR_NUMBER_DIFFERENCE + 1)
+    .filter(offset => offset !== 0)
+    .map(offset => getAddressKey({ stem, houseNumber: houseNumber + offset }));
 }
 
 function listVenuesOnStreet(
@@ -45,15 +45,30 @@ function listVenuesOnStreet(
     .filter(({ street }) => street && isSameStreet(stated, street));
 }
 
+function listNeighbours(
+  index: VenueIndex,
+  address: StreetAddress,
+): IndexedVenue[] {
+  return listVenuesOnStreet(index, address, listNeighbourKeys(address));
+}
+
+function isMisplaced(point: Coordinates, neighbours: IndexedVenue[]): boolean {
+  return (
+    neighbours.length > 1 &&
+    listVenuesNear(neighbours, point, MISPLACED_DISTANCE_M).length === 0
+  );
+}
+
 export function findAddressPoint(
   index: VenueIndex,
   address: StreetAddress,
 ): Coordinates | null {
   const venues = listVenuesOnStreet(index, address, [getAddressKey(address)]);
-  return (
-    findSingleSite(venues) ??
-    findSingleSite(venues.filter(venue => venue.placeId))
-  );
+  const point =
+    findSingleSite(venues) ?? findSingleSite(venues.filter(isListedPlace));
+  return point && !isMisplaced(point, listNeighbours(index, address))
+    ? point
+    : null;
 }
 
 /** Returns the venue with the closest house number, which approximates the position of `address`. */
@@ -61,9 +76,8 @@ export function findNeighbour(
   index: VenueIndex,
   address: StreetAddress,
 ): IndexedVenue | undefined {
-  return minBy(
-    listVenuesOnStreet(index, address, listNeighbourKeys(address)),
-    venue => Math.abs(Number(venue.houseNumber) - address.houseNumber),
+  return minBy(listNeighbours(index, address), venue =>
+    Math.abs(Number(venue.houseNumber) - address.houseNumber),
   );
 }
 
@@ -74,11 +88,9 @@ export function interpolateAddress(
 ): Coordinates | null {
   const getOffset = (venue: IndexedVenue): number =>
     Number(venue.houseNumber) - address.houseNumber;
-  const neighbours = listVenuesOnStreet(
-    index,
-    address,
-    listNeighbourKeys(address),
-  ).filter(venue => getOffset(venue) % 2 === 0);
+  const neighbours = listNeighbours(index, address).filter(
+    venue => getOffset(venue) % 2 === 0,
+  );
   const lower = maxBy(
     neighbours.filter(venue => getOffset(venue) < 0),
     getOffset,
@@ -135,19 +147,4 @@ export function contradictsAddress(
     streetPlaces.length > 0 &&
     listVenuesNear(streetPlaces, venue, NEIGHBOUR_DISTANCE_M).length === 0
   );
-}
-
-/** Returns the position of the place on `first` that is closest to `second`, if the streets meet once. */
-export function findCrossing(
-  index: VenueIndex,
-  [first, second]: [Street, Street],
-): Coordinates | null {
-  const secondPlaces = listStreetPlaces(index, second);
-  const pairs = listStreetPlaces(index, first).flatMap(place =>
-    listVenuesNear(secondPlaces, place, CROSSING_DISTANCE_M).map(other => ({
-      place,
-      distanceM: getDistanceM(place, other),
-    })),
-  );
-  return findSingleSite(sortBy(pairs, ['distanceM']).map(pair => pair.place));
 }

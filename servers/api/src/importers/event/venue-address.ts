@@ -1,21 +1,23 @@
-import { isSubset } from 'es-toolkit';
-import { isNumberFirstCountry } from '../../parsers/osm/place-address';
 import {
   listAddressParts,
   listStreetWords,
 } from '../../parsers/street-address.parser';
+import { STREET_TYPES } from '../../parsers/street-words.constants';
+import { toWordSet } from '../../utils/text.utils';
 import { MAX_LOOKUP_KEY_LENGTH } from './venue-name';
 
-/** As `listStreetWords` abbreviates them. */
-const STREET_TYPES = new Set(
-  'st ave rd blvd dr pl sq ln ct cir cres gdns ter trl pkwy hwy way'.split(' '),
-);
-const DIRECTIONS = new Set('n e s w ne nw se sw'.split(' '));
+// These are in the form that `listStreetWords` returns.
+const TYPE_WORDS = new Set(Object.values(STREET_TYPES).flat());
+const DIRECTION_WORDS = toWordSet('n e s w ne nw se sw');
+/** Languages whose street types are never omitted: "Via Roma", "Mühlgasse". */
+const FIXED_TYPE_PATTERN =
+  /^(calle|carrer|largo|piazza|praca|r|rue|via) |(allee|gade|gasse|gatan|katu|platz|ring|str|straat|tie|vej|weg)$/;
 
 export interface Street {
   /** The name without its type and direction, which people often omit: "queen" for "Queen St W". */
   stem: string;
-  types: string[];
+  /** Empty if omitted, like `direction`. */
+  type: string;
   direction: string;
 }
 
@@ -24,16 +26,18 @@ export interface StreetAddress extends Street {
 }
 
 function toStreet(words: string[]): Street {
-  const nameWords = words.filter(
-    word => !STREET_TYPES.has(word) && !DIRECTIONS.has(word),
+  // A leading "St" is a saint, so "St George St" is not "George St".
+  const typeIndex = words.findLastIndex(
+    (word, index) => TYPE_WORDS.has(word) && (index > 0 || word !== 'st'),
   );
+  const nameWords = words.filter(
+    (word, index) => index !== typeIndex && !DIRECTION_WORDS.has(word),
+  );
+  const stem = nameWords.join('') || words.join('');
   return {
-    stem: (nameWords.join('') || words.join('')).slice(
-      0,
-      MAX_LOOKUP_KEY_LENGTH,
-    ),
-    types: words.filter(word => STREET_TYPES.has(word)),
-    direction: words.filter(word => DIRECTIONS.has(word)).join(''),
+    stem: stem.slice(0, MAX_LOOKUP_KEY_LENGTH),
+    type: words[typeIndex] ?? '',
+    direction: words.filter(word => DIRECTION_WORDS.has(word)).join(''),
   };
 }
 
@@ -45,10 +49,10 @@ export function parseStreet(street: string): Street {
 function listStreetReadings(street: string): Street[] {
   const words = listStreetWords(street);
   const typeIndex = words.findIndex(
-    (word, index) => index > 0 && STREET_TYPES.has(word),
+    (word, index) => index > 0 && TYPE_WORDS.has(word),
   );
   const wordCount =
-    typeIndex + (DIRECTIONS.has(words[typeIndex + 1] ?? '') ? 2 : 1);
+    typeIndex + (DIRECTION_WORDS.has(words[typeIndex + 1] ?? '') ? 2 : 1);
   return typeIndex > 0 && wordCount < words.length
     ? [toStreet(words), toStreet(words.slice(0, wordCount))]
     : [toStreet(words)];
@@ -59,21 +63,22 @@ export function findStreetAddresses(
   location: string,
   countryCode: string,
 ): StreetAddress[] {
-  return listAddressParts(location)
-    .filter(part => part.isNumberFirst || !isNumberFirstCountry(countryCode))
-    .flatMap(({ street, houseNumber }) =>
+  return listAddressParts(location, countryCode).flatMap(
+    ({ street, houseNumber }) =>
       listStreetReadings(street).map(reading => ({
         ...reading,
         houseNumber: Number.parseInt(houseNumber),
       })),
-    );
+  );
 }
 
-/** True for "12 Elm St", but not for "Club 54". */
-export function isStreetAddress(text: string): boolean {
-  return listAddressParts(text).some(
-    ({ street }) => parseStreet(street).types.length > 0,
-  );
+/** True for "12 Elm St" and "Mühlgasse 12", but not for "Club 54". */
+export function isStreetAddress(text: string, countryCode: string): boolean {
+  return listAddressParts(text, countryCode)
+    .map(({ street }) => listStreetWords(street))
+    .some(
+      words => toStreet(words).type || FIXED_TYPE_PATTERN.test(words.join(' ')),
+    );
 }
 
 /** Gazetteer records store this key, so a change needs a new IMPORTER_VERSION. */
@@ -88,7 +93,7 @@ export function getAddressKey({
 export function canDenoteStreet(stated: Street, street: Street): boolean {
   return (
     stated.stem === street.stem &&
-    isSubset(street.types, stated.types) &&
+    ['', street.type].includes(stated.type) &&
     ['', street.direction].includes(stated.direction)
   );
 }

@@ -5,7 +5,7 @@ import type { City } from '../../types/city.types';
 import type { VenueRecord } from '../../types/event.types';
 import { groupByKeys } from '../place/duplicate-groups';
 import { getAddressKey, parseStreet, type Street } from './venue-address';
-import { getVenueKey, parseVenueName, type VenueName } from './venue-name';
+import { parseVenueName, type VenueName } from './venue-name';
 
 /** Records this close to each other count as one site. */
 export const SITE_RADIUS_M = 150;
@@ -31,6 +31,10 @@ export interface VenueIndex {
   placesByStreet: VenuesByKey;
 }
 
+export function isListedPlace({ placeId }: IndexedVenue): boolean {
+  return placeId !== null;
+}
+
 function parseHouseNumber(text: string | null): number | null {
   return Number.parseInt(text ?? '') || null;
 }
@@ -38,12 +42,13 @@ function parseHouseNumber(text: string | null): number | null {
 /** Returns the keys under which `createVenueIndex` lists the record. */
 export function getLookupKeys(
   record: Pick<VenueRecord, 'searchName' | 'street' | 'houseNumber'>,
-  cityNameKey: string,
+  city: City,
 ): VenueLookupKeys {
   const { searchName, street } = record;
   const houseNumber = parseHouseNumber(record.houseNumber);
   return {
-    nameKey: searchName && parseVenueName(searchName, cityNameKey).lookupKey,
+    nameKey:
+      searchName && parseVenueName(searchName, city.searchNames).lookupKey,
     addressKey:
       street && houseNumber
         ? getAddressKey({ stem: parseStreet(street).stem, houseNumber })
@@ -55,7 +60,6 @@ export function createVenueIndex(
   records: VenueRecord[],
   city: City,
 ): VenueIndex {
-  const cityNameKey = getVenueKey(city.name);
   const parseCachedStreet = memoize(parseStreet);
   const venues = records.map((record): IndexedVenue => ({
     placeId: record.placeId,
@@ -63,12 +67,12 @@ export function createVenueIndex(
     lat: record.lat,
     lng: record.lng,
     names: compact([record.searchName, ...record.otherNames]).map(name =>
-      parseVenueName(name, cityNameKey),
+      parseVenueName(name, city.searchNames),
     ),
     street: record.street ? parseCachedStreet(record.street) : null,
     houseNumber: parseHouseNumber(record.houseNumber),
   }));
-  const places = venues.filter(venue => venue.placeId);
+  const places = venues.filter(isListedPlace);
   return {
     venuesByName: groupByKeys(venues, ({ names }) =>
       uniq(names.map(name => name.lookupKey)),

@@ -9,19 +9,19 @@ import {
 import {
   contradictsAddress,
   findAddressPoint,
-  findCrossing,
   findNeighbour,
   interpolateAddress,
   isKnownStreet,
 } from './venue-address-match';
 import {
-  findSingleSite,
+  isListedPlace,
   listVenuesNear,
   type IndexedVenue,
   type VenueIndex,
 } from './venue-index';
-import { isRoomName, isSimilarName } from './venue-name';
-import { findVenueByName, findVenueNear } from './venue-name-match';
+import { isRoomName } from './venue-name';
+import { findVenueByName } from './venue-name-match';
+import { findVenueNear } from './venue-nearby-match';
 import type { VenueQuery } from './venue-query';
 
 /** Beside an unknown street name, a number from here on may be a postcode. */
@@ -33,12 +33,12 @@ export interface VenueMatch {
   venue: IndexedVenue | null;
 }
 
-/** "1010 Wien" and "Club 54" have the form of an address, so known streets come first. */
+/** "75001 Paris" and "Club 54" have the form of an address, so known streets come first. */
 function findStatedAddress(
   index: VenueIndex,
   { addresses, names }: VenueQuery,
 ): StreetAddress | undefined {
-  const hasType = (address: StreetAddress): boolean => address.types.length > 0;
+  const hasType = (address: StreetAddress): boolean => address.type !== '';
   const candidates = addresses.some(hasType)
     ? addresses.filter(hasType)
     : addresses;
@@ -96,23 +96,7 @@ function findNamedVenueNear(
     namedVenue,
     ...names.map(name => findVenueNear(index, name, point, addressVenues)),
   ]);
-  return venues.find(venue => venue.placeId) ?? venues[0] ?? null;
-}
-
-/** The name confirms an address whose street type or direction is missing. */
-function findNamedVenueAtAddress(
-  index: VenueIndex,
-  query: VenueQuery,
-): IndexedVenue | null {
-  return findSingleSite(
-    listAddressVenues(index, query).filter(venue =>
-      venue.names.some(other =>
-        query.names.some(
-          name => name.text === other.text || isSimilarName(name, other),
-        ),
-      ),
-    ),
-  );
+  return venues.find(isListedPlace) ?? venues[0] ?? null;
 }
 
 function findPointByAddress(
@@ -120,8 +104,7 @@ function findPointByAddress(
   query: VenueQuery,
   address: StreetAddress,
 ): Coordinates | null {
-  const point =
-    findAddressPoint(index, address) ?? findNamedVenueAtAddress(index, query);
+  const point = findAddressPoint(index, address);
   if (point) {
     return point;
   }
@@ -136,22 +119,14 @@ function findPointByAddress(
   );
 }
 
-/** In order of precedence: the street address, the name, a street crossing. */
 function findPointByText(
   index: VenueIndex,
   query: VenueQuery,
 ): Coordinates | null {
   const address = findStatedAddress(index, query);
-  if (address) {
-    return findPointByAddress(index, query, address);
-  }
-  return (
-    findNamedVenue(index, query) ??
-    query.crossings
-      .map(crossing => findCrossing(index, crossing))
-      .find(Boolean) ??
-    null
-  );
+  return address
+    ? findPointByAddress(index, query, address)
+    : findNamedVenue(index, query);
 }
 
 /** The point is the feed's, else that of the listed place, else the one that the text identifies. */

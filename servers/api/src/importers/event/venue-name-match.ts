@@ -1,16 +1,15 @@
-import { getDistanceM, type Coordinates } from '@cityvane/shared';
+// Finds a venue anywhere in the city by its name alone.
 import {
   difference,
   intersection,
   isSubset,
-  minBy,
   partition,
   uniq,
 } from 'es-toolkit';
 import {
   findSingleSite,
+  isListedPlace,
   listVenuesNear,
-  SITE_RADIUS_M,
   type IndexedVenue,
   type VenueIndex,
 } from './venue-index';
@@ -19,7 +18,6 @@ import {
   hasCompatibleType,
   isGenericName,
   isRoomName,
-  isSimilarName,
   type VenueName,
 } from './venue-name';
 import type { VenueQuery } from './venue-query';
@@ -28,9 +26,6 @@ import {
   DISTRICT_TYPE_WORDS,
   VENUE_TYPE_WORDS,
 } from './venue-words.constants';
-
-/** Two publishers can give one large venue, such as a park, points this far apart. */
-export const NAMED_VENUE_RADIUS_M = 500;
 
 const MIN_UNIQUE_WORD_COUNT = 3;
 
@@ -49,15 +44,14 @@ export function listNameKeys(name: VenueName, sourceName: VenueName): string[] {
   ]);
 }
 
-function listVenuesWithKeys(index: VenueIndex, keys: string[]): IndexedVenue[] {
-  return uniq(keys.flatMap(key => index.venuesByName.get(key) ?? []));
-}
-
-function hasEqualName(venue: IndexedVenue, name: VenueName): boolean {
+export function hasEqualName(venue: IndexedVenue, name: VenueName): boolean {
   return venue.names.some(({ text }) => text === name.text);
 }
 
-function hasType(venue: IndexedVenue, typeWord: string | undefined): boolean {
+export function hasType(
+  venue: IndexedVenue,
+  typeWord: string | undefined,
+): boolean {
   return (
     typeWord !== undefined &&
     (venue.typeIds.includes(typeWord) ||
@@ -80,7 +74,7 @@ function hasVariantName(venue: IndexedVenue, name: VenueName): boolean {
 
 /** Listed places outweigh gazetteer records, and must all be at one site. */
 function findUniqueVenue(venues: IndexedVenue[]): IndexedVenue | null {
-  const [places, records] = partition(venues, venue => venue.placeId !== null);
+  const [places, records] = partition(venues, isListedPlace);
   const [place] = places;
   if (!place) {
     return findSingleSite(records);
@@ -106,7 +100,7 @@ function isOutdoors(venue: IndexedVenue): boolean {
 function isPlausibleVenue(venue: IndexedVenue, name: VenueName): boolean {
   const categoryWords = venue.typeIds.flatMap(typeId => typeId.split('_'));
   return (
-    venue.placeId !== null ||
+    isListedPlace(venue) ||
     categoryWords.length === 0 ||
     name.mainType !== undefined ||
     name.distinctiveWords.length >= MIN_UNIQUE_WORD_COUNT ||
@@ -121,7 +115,11 @@ function listNameMatches(
   name: VenueName,
   { sourceName, hasRoom }: VenueQuery,
 ): IndexedVenue[] {
-  const candidates = listVenuesWithKeys(index, listNameKeys(name, sourceName));
+  const candidates = uniq(
+    listNameKeys(name, sourceName).flatMap(
+      key => index.venuesByName.get(key) ?? [],
+    ),
+  );
   const canBeBranch =
     !isRoomName(name) &&
     name.typeWords.every(
@@ -155,44 +153,5 @@ export function findVenueByName(
   name: VenueName,
   query: VenueQuery,
 ): IndexedVenue | null {
-  const matches = listNameMatches(index, name, query);
-  return (
-    findUniqueVenue(matches) ??
-    findUniqueVenue(matches.filter(venue => hasEqualName(venue, name)))
-  );
-}
-
-/** Returns the venue around `point` that has `name` or a similar one. A listed place is preferred. */
-export function findVenueNear(
-  index: VenueIndex,
-  name: VenueName,
-  point: Coordinates,
-  addressVenues: IndexedVenue[],
-): IndexedVenue | null {
-  const candidates = uniq([
-    ...listVenuesWithKeys(index, [name.lookupKey]),
-    ...name.distinctiveWords.flatMap(
-      word => index.placesByFirstWord.get(word) ?? [],
-    ),
-    ...addressVenues,
-  ]);
-  const equalMatches = listVenuesNear(
-    candidates,
-    point,
-    isGenericName(name) ? SITE_RADIUS_M : NAMED_VENUE_RADIUS_M,
-  ).filter(venue => hasEqualName(venue, name));
-  const similarMatches = listVenuesNear(candidates, point).filter(venue =>
-    venue.names.some(other => isSimilarName(name, other)),
-  );
-  const isListed = (venue: IndexedVenue): boolean => venue.placeId !== null;
-  const matches = [
-    equalMatches.filter(isListed),
-    similarMatches.filter(
-      venue =>
-        isListed(venue) && (!name.mainType || hasType(venue, name.mainType)),
-    ),
-    equalMatches,
-    similarMatches,
-  ].find(venues => venues.length > 0);
-  return minBy(matches ?? [], venue => getDistanceM(venue, point)) ?? null;
+  return findUniqueVenue(listNameMatches(index, name, query));
 }

@@ -1,4 +1,4 @@
-import { isSubset } from 'es-toolkit';
+import { compact, isSubset } from 'es-toolkit';
 import { normalizeName } from '../../utils/text.utils';
 import {
   DISTRICT_TYPE_WORDS,
@@ -72,18 +72,33 @@ export function createVenueName(words: string[]): VenueName {
   };
 }
 
-/** Takes a name that `normalizeName` returned, and the `getVenueKey` of the city's name. */
+/** True for a name that identifies no venue without an address, such as "Library" or "Downtown". */
+export function isGenericName({ distinctiveWords }: VenueName): boolean {
+  return distinctiveWords.every(word => VAGUE_WORDS.has(word));
+}
+
+function parseVenueKey(venueKey: string): VenueName {
+  return createVenueName(
+    compact(venueKey.split(' ')).map(
+      word => SPELLING_BY_WORD.get(word) ?? word,
+    ),
+  );
+}
+
+/** Takes names that `normalizeName` returned. */
 export function parseVenueName(
   normalizedName: string,
-  cityNameKey: string,
+  cityNames: string[] = [],
 ): VenueName {
-  return createVenueName(
-    ` ${toVenueKey(normalizedName)} `
-      .replaceAll(` ${cityNameKey} `, ' ')
-      .split(' ')
-      .filter(Boolean)
-      .map(word => SPELLING_BY_WORD.get(word) ?? word),
+  const venueKey = toVenueKey(normalizedName);
+  const name = parseVenueKey(
+    cityNames.reduce(
+      (text, cityName) => text.replaceAll(` ${cityName} `, ' '),
+      ` ${venueKey} `,
+    ),
   );
+  // Only the city's name distinguishes "Wien Museum" from any museum.
+  return name.mainType && isGenericName(name) ? parseVenueKey(venueKey) : name;
 }
 
 /** True for a part of a building, such as "Main Hall", "Studio 2" or "Maple Room". */
@@ -93,11 +108,6 @@ export function isRoomName({ words }: VenueName): boolean {
     words.length > 0 &&
     (words.every(isRoomWord) || ROOM_NOUNS.has(lastNoun ?? ''))
   );
-}
-
-/** True for a name that identifies no venue without an address, such as "Library" or "Downtown". */
-export function isGenericName({ distinctiveWords }: VenueName): boolean {
-  return distinctiveWords.every(word => VAGUE_WORDS.has(word));
 }
 
 /** False for "Elm Park" and "Elm Park Library". */

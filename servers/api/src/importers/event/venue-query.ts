@@ -7,33 +7,25 @@ import { normalizeName } from '../../utils/text.utils';
 import {
   findStreetAddresses,
   isStreetAddress,
-  parseStreet,
-  type Street,
   type StreetAddress,
 } from './venue-address';
-import {
-  getVenueKey,
-  isRoomName,
-  parseVenueName,
-  type VenueName,
-} from './venue-name';
+import { isRoomName, parseVenueName, type VenueName } from './venue-name';
 
 const PART_SEPARATOR_PATTERN = /[,;|()@–—]|: | - | at /i;
-const CROSSING_SEPARATOR_PATTERN = / ?[&/] ?| and /i;
-const CORNER_PREFIX_PATTERN = /^.*\b(corner|intersection) of /i;
 
 export interface VenueQuery {
   /** The texts that may name the venue, the most specific first. */
   names: VenueName[];
+  /** Every part of the location before its street address. */
+  leadingParts: VenueName[];
   addresses: StreetAddress[];
-  crossings: [Street, Street][];
   coordinates: Coordinates | null;
   /** True if the location names a room, so the venue is a building. */
   hasRoom: boolean;
   sourceName: VenueName;
 }
 
-export type VenueFields = Pick<
+type VenueFields = Pick<
   SourceEvent,
   'venueName' | 'address' | 'coordinates' | 'sourceName'
 >;
@@ -47,49 +39,37 @@ function isNumberedRoom(name: VenueName): boolean {
   return name.words.length > 1 && isRoomName(name);
 }
 
-function parseCrossing(part: string): [Street, Street] | null {
-  const [first, second, third] = part
-    .replace(CORNER_PREFIX_PATTERN, '')
-    .split(CROSSING_SEPARATOR_PATTERN);
-  return first && second && !third
-    ? [parseStreet(first), parseStreet(second)]
-    : null;
-}
-
 export function createVenueQuery(
   { venueName, address, coordinates, sourceName }: VenueFields,
   city: City,
 ): VenueQuery {
-  const cityNameKey = getVenueKey(city.name);
   const parseName = memoize((text: string) =>
-    parseVenueName(normalizeName(text), cityNameKey),
+    parseVenueName(normalizeName(text), city.searchNames),
+  );
+  const isName = memoize(
+    (part: string) => !isStreetAddress(part, city.countryCode),
   );
   const nameParts = splitParts(venueName);
   const addressParts = splitParts(address ?? '');
   const parts = [...nameParts, ...addressParts];
 
   const ownNames = uniq([venueName, ...nameParts])
-    .filter(part => !isStreetAddress(part))
+    .filter(isName)
     .map(parseName);
   // "Room 2, Central Library" names its building second. Other words in that position are a town.
-  const buildingNames = takeWhile(addressParts, part => !isStreetAddress(part))
+  const buildingNames = takeWhile(addressParts, isName)
     .map(parseName)
     .filter(
       (name, index) =>
-        name.typeWords.length > 0 ||
-        (index === 0 && isRoomName(parseName(venueName))),
+        name.mainType || (index === 0 && isRoomName(parseName(venueName))),
     );
+  const partsWithoutRooms = parts.filter(
+    part => !(isName(part) && isNumberedRoom(parseName(part))),
+  );
   return {
     names: [...ownNames, ...buildingNames].filter(name => name.text !== ''),
-    addresses: findStreetAddresses(
-      parts
-        .filter(
-          part => isStreetAddress(part) || !isNumberedRoom(parseName(part)),
-        )
-        .join(),
-      city.countryCode,
-    ),
-    crossings: compact(parts.map(parseCrossing)),
+    leadingParts: takeWhile(parts, isName).map(parseName),
+    addresses: findStreetAddresses(partsWithoutRooms.join(), city.countryCode),
     coordinates,
     hasRoom: parts.length > 1 && parts.map(parseName).some(isRoomName),
     sourceName: parseName(sourceName),

@@ -35,16 +35,16 @@ function isAreaOnlyLocation(
   { venueName, address }: SourceEvent,
   city: City,
 ): boolean {
-  const areaKeys = [city.name, city.region ?? ''].map(getVenueKey);
+  const areaKeys = [...city.searchNames, city.region ?? ''].map(getVenueKey);
   const isAreaName =
     areaKeys.includes(getVenueKey(venueName)) || /^[A-Z]{2}$/.test(venueName);
-  const { typeWords } = parseVenueName(normalizeName(address ?? ''), '');
+  const { typeWords } = parseVenueName(normalizeName(address ?? ''));
   return isAreaName && !/\d/.test(address ?? '') && typeWords.length === 0;
 }
 
 /** True if the location is empty or names only a room. */
 function lacksOwnVenue({ venueName, address }: SourceEvent): boolean {
-  const name = parseVenueName(normalizeName(venueName), '');
+  const name = parseVenueName(normalizeName(venueName));
   return !address && (venueName === '' || isRoomName(name));
 }
 
@@ -77,7 +77,7 @@ function findSourceVenue(
       ? { venueName: sourceVenue.name, coordinates: coordinates ?? sourceVenue }
       : null;
   }
-  const { typeWords } = parseVenueName(normalizeName(sourceName), '');
+  const { typeWords } = parseVenueName(normalizeName(sourceName));
   return typeWords.length > 0 && lacksOwnVenue(event) && !coordinates
     ? { venueName: sourceName, coordinates }
     : null;

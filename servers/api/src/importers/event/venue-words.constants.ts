@@ -1,8 +1,5 @@
 // Every word is in the form that `toVenueKey` returns.
-
-export function toWordSet(words: string): Set<string> {
-  return new Set(words.trim().split(/\s+/));
-}
+import { toWordSet } from '../../utils/text.utils';
 
 /** A name that ends in one of these is inside a building. */
 export const ROOM_NOUNS = toWordSet(`

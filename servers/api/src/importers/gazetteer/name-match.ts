@@ -1,9 +1,9 @@
-import { difference } from 'es-toolkit';
+import { difference, isSubset } from 'es-toolkit';
 import { toVenueKey } from '../event/venue-name';
 import {
   FOOD_WORDS,
   IGNORED_WORDS,
-  VENUE_TYPE_WORDS,
+  PLACE_TYPE_WORDS,
 } from './name-words.constants';
 
 export interface ComparableName {
@@ -14,7 +14,7 @@ export interface ComparableName {
 
 /** True for venue types with at most one food word: "Coffee Shop", but not "Pizza Express". */
 function isGenericName(words: string[]): boolean {
-  const otherWords = words.filter(word => !VENUE_TYPE_WORDS.has(word));
+  const otherWords = words.filter(word => !PLACE_TYPE_WORDS.has(word));
   return (
     otherWords.length <= 1 && otherWords.every(word => FOOD_WORDS.has(word))
   );
@@ -37,7 +37,7 @@ export function isNameVariant(
   const [shortName, longName] =
     name.words.length < other.words.length ? [name, other] : [other, name];
   return (
-    shortName.words.every(word => longName.words.includes(word)) &&
+    isSubset(longName.words, shortName.words) &&
     shortName.words.some(word => !optionalWords.has(word)) &&
     difference(longName.words, shortName.words).every(word =>
       optionalWords.has(word),

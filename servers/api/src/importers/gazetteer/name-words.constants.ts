@@ -3,33 +3,30 @@ import {
   GEOGRAPHIC_CUISINE_IDS,
   type PlaceCategoryId,
 } from '@cityvane/shared';
+import { toWordSet } from '../../utils/text.utils';
 
-function splitWords(text: string): string[] {
-  return text.split(/\s+/);
-}
-
-const FACILITY_WORDS = splitWords(
+const FACILITY_WORDS = toWordSet(
   `art bookshop bookstore centre childrens cinema community court food gallery garden library
    lookout museum park parkette playground public restroom restrooms theatre toilet toilets
    viewpoint washroom washrooms wc`,
 );
-const EATERY_WORDS = splitWords(
+const EATERY_WORDS = toWordSet(
   `bakery bar bistro cafe cafeteria caffe deli diner eatery grill kitchen lounge patisserie pizzeria
    pub restaurant restaurants ristorante shop shoppe steakhouse tavern trattoria`,
 );
-const GROCERY_WORDS = splitWords(
+const GROCERY_WORDS = toWordSet(
   'convenience foods grocery market mart store supermarket variety',
 );
-const PHARMACY_WORDS = splitWords(
+const PHARMACY_WORDS = toWordSet(
   'chemist drug drugs drugstore mart pharmacy store',
 );
 
 /** Names are compared without these. */
-export const IGNORED_WORDS = new Set(
-  splitWords('the and n co company inc ltd limited llc gmbh oy'),
+export const IGNORED_WORDS = toWordSet(
+  'the and n co company inc ltd limited llc gmbh oy',
 );
 
-export const VENUE_TYPE_WORDS = new Set([
+export const PLACE_TYPE_WORDS = new Set([
   ...FACILITY_WORDS,
   ...EATERY_WORDS,
   ...GROCERY_WORDS,
@@ -38,7 +35,7 @@ export const VENUE_TYPE_WORDS = new Set([
 
 export const FOOD_WORDS = new Set([
   ...GEOGRAPHIC_CUISINE_IDS,
-  ...splitWords(
+  ...toWordSet(
     `authentic bagel bagels bbq brewery brewing bubble burger burgers burrito burritos chicken coffee
      cream cuisine dessert desserts dining donuts eats espresso express family fine food foods fresh
      fried gelato gourmet halal house ice izakaya juice noodle noodles pasta pizza ramen roasters
@@ -62,5 +59,5 @@ export const OPTIONAL_WORD_RULES: {
     categoryIds: ['grocery'],
     words: new Set([...GROCERY_WORDS, 'express', 'fine', 'food', 'fresh']),
   },
-  { categoryIds: ['pharmacy'], words: new Set(PHARMACY_WORDS) },
+  { categoryIds: ['pharmacy'], words: PHARMACY_WORDS },
 ];

@@ -10,7 +10,6 @@ import type { GazetteerRecord } from '../../types/gazetteer.types';
 import type { WriteContext } from '../../types/import.types';
 import { isWithinCity, OUTSIDE_CITY_REASON } from '../../utils/city.utils';
 import { getLookupKeys } from '../event/venue-index';
-import { getVenueKey } from '../event/venue-name';
 
 const RECORDS_PER_FILE = 10_000;
 
@@ -65,10 +64,9 @@ export async function replaceGazetteerRecords(
   spool: RecordSpool,
 ): Promise<void> {
   await deleteGazetteerRecords(transaction, [sourceId]);
-  const cityNameKey = getVenueKey(city.name);
   for await (const records of spool.readBatches()) {
     await insertGazetteerRecords(transaction, sourceId, records, record =>
-      getLookupKeys(record, cityNameKey),
+      getLookupKeys(record, city),
     );
   }
 }

@@ -1,53 +1,29 @@
+import { findKey } from 'es-toolkit';
 import type { GazetteerRecord } from '../../types/gazetteer.types';
-import {
-  hasBlockAddresses,
-  isNumberFirstCountry,
-  parseAddress,
-} from '../osm/place-address';
+import { parseAddress } from '../osm/place-address';
 import { MAX_NAME_LENGTH } from '../osm/place-names';
-import { listAddressParts, type AddressPart } from '../street-address.parser';
+import { listAddressParts } from '../street-address.parser';
+import {
+  DIRECTIONS,
+  STREET_TYPES,
+  type AbbreviationTable,
+} from '../street-words.constants';
 
 type RecordAddress = Pick<
   GazetteerRecord,
   'address' | 'street' | 'houseNumber'
 >;
 
-const STREET_TYPE_BY_ABBREVIATION = new Map(
-  Object.entries({
-    av: 'Avenue',
-    ave: 'Avenue',
-    blvd: 'Boulevard',
-    cir: 'Circle',
-    cres: 'Crescent',
-    crt: 'Court',
-    ct: 'Court',
-    dr: 'Drive',
-    gdns: 'Gardens',
-    grv: 'Grove',
-    hts: 'Heights',
-    hwy: 'Highway',
-    ln: 'Lane',
-    pky: 'Parkway',
-    pkwy: 'Parkway',
-    pl: 'Place',
-    plz: 'Plaza',
-    rd: 'Road',
-    sq: 'Square',
-    st: 'Street',
-    ter: 'Terrace',
-    trl: 'Trail',
-  }),
-);
-
-const DIRECTION_BY_ABBREVIATION = new Map(
-  Object.entries({ n: 'North', e: 'East', s: 'South', w: 'West' }),
-);
-
-const POSTCODE_PATTERN = /^[\d-]{4,}$/;
-
 /** Only the last word before a direction is a type: the "St" of "St Clair Ave" is not. */
 const STREET_PATTERN =
   /^(?<name>.+?) (?<type>\p{L}+)\.?(?: (?<direction>[nesw]|[ns][ew]|north|east|south|west)\.?)?$/iu;
+
+function findFullWord(
+  table: AbbreviationTable,
+  abbreviation: string,
+): string | undefined {
+  return findKey(table, abbreviations => abbreviations.includes(abbreviation));
+}
 
 /** Spells "Queen St. W" as OpenStreetMap does, so that a street has one name in the app. */
 function expandStreetName(street: string): string {
@@ -59,21 +35,11 @@ function expandStreetName(street: string): string {
   if (!name || !type) {
     return street;
   }
-  const fullType = STREET_TYPE_BY_ABBREVIATION.get(type.toLowerCase());
-  const fullDirection = DIRECTION_BY_ABBREVIATION.get(direction.toLowerCase());
+  const fullType = findFullWord(STREET_TYPES, type.toLowerCase());
+  const fullDirection = findFullWord(DIRECTIONS, direction.toLowerCase());
   return fullType || fullDirection
     ? `${name} ${fullType ?? type} ${fullDirection ?? direction}`.trimEnd()
     : street;
-}
-
-/** False for "Terminal 3" where numbers come first, and for "1010 Wien" where they come last. */
-function isPlausibleAddress(
-  { houseNumber, isNumberFirst }: AddressPart,
-  countryCode: string,
-): boolean {
-  return isNumberFirstCountry(countryCode)
-    ? isNumberFirst
-    : !(isNumberFirst && POSTCODE_PATTERN.test(houseNumber));
 }
 
 /** Returns the street and house number in `text`, without its unit, building name or postcode. */
@@ -81,12 +47,10 @@ export function parseFreeformAddress(
   text: string,
   countryCode: string,
 ): RecordAddress | null {
-  if (hasBlockAddresses(countryCode) || text.length > MAX_NAME_LENGTH) {
+  if (text.length > MAX_NAME_LENGTH) {
     return null;
   }
-  const part = listAddressParts(text).find(candidate =>
-    isPlausibleAddress(candidate, countryCode),
-  );
+  const [part] = listAddressParts(text, countryCode);
   if (!part) {
     return null;
   }
