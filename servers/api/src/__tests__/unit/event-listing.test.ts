@@ -78,6 +78,18 @@ test.each([
   expect(findReason(fields)).toBeNull();
 });
 
+test('an uncategorized entry in the council chambers is not listed', () => {
+  expect(findReason({ venueName: 'Council Chambers' })).toBe(
+    UNLISTED_REASONS.meeting,
+  );
+});
+
+test('a concert in the council chambers is listed', () => {
+  expect(
+    findReason({ title: 'Lunchtime concert', venueName: 'Council Chambers' }),
+  ).toBeNull();
+});
+
 test('an entry that its description calls private is not listed', () => {
   expect(findReason({ description: 'This is a private event.' })).toBe(
     UNLISTED_REASONS.booking,
@@ -108,6 +120,7 @@ test.each([
   { description: 'Join us on Zoom.' },
   { description: 'Join us on Zoom.', venueName: 'None' },
   { description: 'The class is held via Zoom.', venueName: 'Library' },
+  { description: 'Join us for a lively virtual talk.', venueName: 'Library' },
   { title: 'French Online', description: 'We also host in-person dinners.' },
 ])('%j is online only', fields => {
   expect(findReason(fields)).toBe(UNLISTED_REASONS.online);

@@ -74,6 +74,10 @@ export const MEETING_RULES: NoticeRule[] = [
       'meeting (agendas?|packets?)',
       'agendas? (and|&) (minutes|packets?)',
     ),
+    venue: compilePhrases(
+      'council chambers?',
+      '(city|town) hall.{0,40}conference room',
+    ),
     exception: compilePhrases(
       'with|by|club|group|society|guild|circle|scouts?|troop|information|info',
       'anonymous|anon|aa|na|worship|prayer',

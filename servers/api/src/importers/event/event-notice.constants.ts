@@ -21,8 +21,9 @@ export interface NoticeRule {
   condition: NoticeCondition;
   /** Matches a segment of the title, between separators such as ":", after `normalizeName`. */
   title: RegExp;
-  /** A match in the description suffices as well. */
+  /** A match in the description or in the venue's name suffices as well. */
   description?: RegExp;
+  venue?: RegExp;
   /** The event stays if this matches its whole normalized title. */
   exception?: RegExp;
 }

@@ -59,10 +59,11 @@ export function findNoticeReason(event: CategorizedEvent): string | null {
   const segments = splitTitle(event.title);
   const conditions = evaluateConditions(event, segments.length);
   const rule = RULES.find(
-    ({ condition, title, description, exception }) =>
+    ({ condition, title, description, venue, exception }) =>
       conditions[condition] &&
       (segments.some(segment => title.test(segment)) ||
-        description?.test(event.description)) &&
+        description?.test(event.description) ||
+        venue?.test(event.venueName)) &&
       !exception?.test(normalizeName(event.title)),
   );
   return rule?.reason ?? null;

@@ -33,6 +33,7 @@ const ONLINE_TITLE_PATTERN = compilePhrases(
 
 const ONLINE_DESCRIPTION_PATTERN = compilePhrases(
   `this (is an? )?(free,? |live,? )?((online|virtual)([- ]only| info)? ${SESSION}|webinar)`,
+  `join us (online )?for an? ${FEW_WORDS}virtual ${SESSION}`,
   `(held|takes? place|occurs|offered) (remotely )?(virtually|(on|via|over) zoom)`,
 );
 
