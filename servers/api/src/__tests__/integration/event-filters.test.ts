@@ -100,6 +100,7 @@ describe('q', () => {
     ['2027', { title: '東京ジャズ祭2027' }],
     ['재즈', { title: '서울재즈페스티벌' }],
     ['ดนตรี', { title: 'เทศกาลดนตรี' }],
+    ['blues,jazz', { title: 'Jazz and Blues' }],
     ['jazz near me', { title: 'Jazz' }],
     ['Som\u00admer', { title: 'Som\u00admerfest' }],
     ['ŋuoŧ', { title: 'ŋuoŧ' }],

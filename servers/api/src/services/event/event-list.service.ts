@@ -86,7 +86,7 @@ function parseCircle(query: EventsQuery): EventCriteria['circle'] {
 
 /** The words stay as typed, because the SQL function `to_search_text` normalizes both them and the events. */
 function parseSearchWords(text: string): string[] {
-  const words = text.trim().split(/\s+/);
+  const words: string[] = text.match(/[^\s,;/、，]+/g) ?? [];
   const keywords = words.filter(word => !IGNORED_WORDS.has(word.toLowerCase()));
   return keywords.length > 0 ? keywords : words;
 }
