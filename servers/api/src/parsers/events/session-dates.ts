@@ -78,11 +78,7 @@ function listCandidateStarts(
 }
 
 /** Returns the starts in a list of dates from the first session to the last, if `text` has one. */
-function findListedStarts(
-  text: string,
-  span: SessionSpan,
-  candidates: Dayjs[],
-): Dayjs[] | null {
+function findListedStarts(text: string, span: SessionSpan): Dayjs[] | null {
   const dates = findDateLists(text).find(
     list =>
       list.length >= MIN_LISTED_DATE_COUNT &&
@@ -93,7 +89,9 @@ function findListedStarts(
   if (!dates) {
     return null;
   }
-  const starts = candidates.filter(start => includesDate(dates, start));
+  const starts = listCandidateStarts(text, span).filter(start =>
+    includesDate(dates, start),
+  );
   const weekdays = findWeekdays(text);
   // A date that contradicts the stated weekdays is a typing error.
   return matchesSpan(weekdays, span)
@@ -138,7 +136,6 @@ function listWeekdaySets(
 function findWeeklyStarts(
   schedule: ScheduleText,
   span: SessionSpan,
-  candidates: Dayjs[],
 ): Dayjs[] | null {
   const weekdays = listWeekdaySets(schedule, span).find(set =>
     matchesSpan(set, span),
@@ -146,7 +143,9 @@ function findWeeklyStarts(
   if (!weekdays || IRREGULAR_PATTERN.test(schedule.text)) {
     return null;
   }
-  const starts = candidates.filter(start => weekdays.includes(start.day()));
+  const starts = listCandidateStarts(schedule.text, span).filter(start =>
+    weekdays.includes(start.day()),
+  );
   const statedCount = findCount(schedule.text, SESSION_COUNT_PATTERN);
   return statedCount === null || statedCount === starts.length ? starts : null;
 }
@@ -163,9 +162,5 @@ export function findSessionStarts(
   if (isContinuous(schedule, span)) {
     return null;
   }
-  const candidates = listCandidateStarts(text, span);
-  return (
-    findListedStarts(text, span, candidates) ??
-    findWeeklyStarts(schedule, span, candidates)
-  );
+  return findListedStarts(text, span) ?? findWeeklyStarts(schedule, span);
 }
