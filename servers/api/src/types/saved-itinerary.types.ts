@@ -1,5 +1,11 @@
-import type { Coordinates, SavedItinerary } from '@cityvane/shared';
+import type {
+  Coordinates,
+  SavedItinerary,
+  SavedItineraryBody,
+} from '@cityvane/shared';
 import type { EventVersion } from './event-history.types';
+
+export type RequestedStop = SavedItineraryBody['stops'][number];
 
 export type SavedItineraryStop = SavedItinerary['stops'][number];
 

@@ -26,7 +26,8 @@ import {
 } from '../account/session.service';
 import { getLocationInfo } from '../location/location.service';
 import { checkItineraries } from './itinerary-check';
-import { toStoredStops, validateStopTimes } from './stored-stops';
+import { validateStopTimes } from './stop-times';
+import { toStoredStops } from './stored-stops';
 
 const MAX_SAVED_ITINERARY_COUNT = 50;
 

@@ -1,61 +1,16 @@
-import {
-  DAY_MS,
-  HOUR_MS,
-  MAX_ITINERARY_HOURS,
-  type CityEvent,
-  type SavedItineraryBody,
-} from '@cityvane/shared';
+import type { CityEvent } from '@cityvane/shared';
 import { compact, pick } from 'es-toolkit';
 import { listPlacesByIds } from '../../db/repositories/place-lookup.repository';
 import type { AppDependencies } from '../../types/dependency.types';
 import type { PlaceRow } from '../../types/place-query.types';
 import type {
+  RequestedStop,
   StopSubject,
   StoredStop,
 } from '../../types/saved-itinerary.types';
 import { createInvalidParameterError } from '../../utils/api-error';
 import { createEventNotFoundError, lookUpEvents } from '../event/event.service';
 import { createPlaceNotFoundError } from '../place/place-error';
-
-/** A past itinerary can be renamed, so this only excludes times that no itinerary has. */
-const MAX_YEARS_FROM_NOW = 20;
-
-type RequestedStop = SavedItineraryBody['stops'][number];
-
-/** Every comparison is false for a time that JavaScript cannot parse, such as a leap second. */
-export function validateStopTimes(stops: RequestedStop[], now: Date): void {
-  const startMs = Date.parse(stops[0]?.arrivesAt ?? '');
-  const isNearNow =
-    Math.abs(startMs - now.getTime()) <= MAX_YEARS_FROM_NOW * 365 * DAY_MS;
-  if (!isNearNow) {
-    throw createInvalidParameterError(
-      'stops.0.arrivesAt',
-      `must be within ${MAX_YEARS_FROM_NOW} years of today`,
-    );
-  }
-  let previousDepartureMs = startMs;
-  for (const [index, stop] of stops.entries()) {
-    const arrivalMs = Date.parse(stop.arrivesAt);
-    const departureMs = Date.parse(stop.departsAt);
-    const isInOrder = arrivalMs >= previousDepartureMs;
-    if (!isInOrder) {
-      throw createInvalidParameterError(
-        `stops.${index}.arrivesAt`,
-        "must not be before the previous stop's departsAt",
-      );
-    }
-    const isInPeriod =
-      departureMs > arrivalMs &&
-      departureMs <= startMs + MAX_ITINERARY_HOURS * HOUR_MS;
-    if (!isInPeriod) {
-      throw createInvalidParameterError(
-        `stops.${index}.departsAt`,
-        `must be after arrivesAt, and within ${MAX_ITINERARY_HOURS} hours of the first stop's`,
-      );
-    }
-    previousDepartureMs = departureMs;
-  }
-}
 
 function toPlaceSubject({ id, name, lat, lng }: PlaceRow): StopSubject {
   return { kind: 'place', id, name, lat, lng, placeId: id, plannedEvent: null };
