@@ -37,9 +37,14 @@ export interface EventDetails extends EventVenue {
 export interface FeedEvent extends EventDetails, EventTimes {
   /** The start of the span of weeks in which this is one session. */
   courseStartsAt?: Date;
-  /** The first start of a recurrence rule that has an end. */
+  /** The first start of an event that repeats. A parser sets it for a rule that has an end. */
   seriesStartsAt?: Date;
 }
+
+export type SeriesDate = Pick<
+  FeedEvent,
+  'title' | 'venueName' | 'startsAt' | 'seriesStartsAt'
+>;
 
 export interface EventFeed {
   events: FeedEvent[];

@@ -55,6 +55,7 @@ export async function importEventFeed(
   return runInTransaction(database, async transaction =>
     runImporter(eventImporter, {
       transaction,
+      connection: transaction,
       city: await findCity(transaction, source.city_key),
       sourceId: source.id,
       entry: source.entry,

@@ -18,7 +18,10 @@ const { database } = await setUpDatabase();
 const FRIDAYS = ['2027-02-05', '2027-02-12', '2027-02-19'].map(
   date => new Date(`${date}T10:00+01:00`),
 );
-const SPAN_LINES = ['DTEND:20270228T130000', 'DESCRIPTION:Sundays'];
+const SPAN_FEED = createCourseFeed(
+  'DTEND:20270228T130000',
+  'DESCRIPTION:Sundays',
+);
 const RULE_LINES = ['DTEND:20270207T130000', 'RRULE:FREQ=WEEKLY;COUNT=4'];
 
 let source;
@@ -28,19 +31,43 @@ beforeEach(async () => {
   source = await insertEventSource(database);
 });
 
-function importEvent(lines, now) {
-  const event = createVevent(
-    'SUMMARY:Clay',
-    'DTSTART:20270207T103000',
-    ...lines,
+function createCourseFeed(...lines) {
+  return createCalendar(
+    createVevent('SUMMARY:Clay', 'DTSTART:20270207T103000', ...lines),
   );
-  return importEventFeed(database, source, createCalendar(event), now);
 }
 
-async function countOffersByFriday(lines) {
+/** Each date is MMDD in 2027. */
+function createDatedFeed(...dates) {
+  return createCalendar(
+    ...dates.map(date =>
+      createVevent(
+        'SUMMARY:Clay',
+        `DTSTART:2027${date}T103000`,
+        'CATEGORIES:class',
+      ),
+    ),
+  );
+}
+
+function createScheduleFeed(startDate) {
+  return JSON.stringify({
+    '@type': 'ExhibitionEvent',
+    name: 'Clay',
+    eventSchedule: {
+      startDate,
+      endDate: '2027-02-28',
+      startTime: '10:30',
+      byDay: 'Sunday',
+    },
+  });
+}
+
+/** Imports the next of `feeds`, or else the first, on each Friday. */
+async function countOffersByFriday(...feeds) {
   const offerCounts = [];
-  for (const now of FRIDAYS) {
-    await importEvent(lines, now);
+  for (const [index, now] of FRIDAYS.entries()) {
+    await importEventFeed(database, source, feeds[index] ?? feeds[0], now);
     const events = await listUpcomingEvents(
       database,
       now,
@@ -53,7 +80,7 @@ async function countOffersByFriday(lines) {
 }
 
 test('a begun course is listed as its remaining sessions', async () => {
-  await importEvent(SPAN_LINES, FRIDAYS[2]);
+  await importEventFeed(database, source, SPAN_FEED, FRIDAYS[2]);
 
   expect(await selectEvents(database)).toMatchObject([
     {
@@ -68,20 +95,58 @@ test('a begun course is listed as its remaining sessions', async () => {
 });
 
 test.each([
-  ['one span', SPAN_LINES],
-  ['a recurrence rule', [...RULE_LINES, 'CATEGORIES:class']],
-])('a course given as %s is in the weekly selection once', async (_, lines) => {
-  expect(await countOffersByFriday(lines)).toEqual([1, 0, 0]);
+  ['one span', SPAN_FEED],
+  ['a recurrence rule', createCourseFeed(...RULE_LINES, 'CATEGORIES:class')],
+  ['an eventSchedule', createScheduleFeed('2027-02-01')],
+  ['separate entries', createDatedFeed('0207', '0214', '0221')],
+])('a course given as %s is in the weekly selection once', async (_, feed) => {
+  expect(await countOffersByFriday(feed)).toEqual([1, 0, 0]);
+});
+
+test.each([
+  ['an eventSchedule', createScheduleFeed('2027-01-25')],
+  ['separate entries', createDatedFeed('0131', '0207', '0214')],
+])(
+  'a course given as %s that began before its first import is in no weekly selection',
+  async (_, feed) => {
+    expect(await countOffersByFriday(feed)).toEqual([0, 0, 0]);
+  },
+);
+
+test('a course whose feed lists only the next date is in the weekly selection once', async () => {
+  const feeds = ['0207', '0214', '0221'].map(date => createDatedFeed(date));
+
+  expect(await countOffersByFriday(...feeds)).toEqual([1, 0, 0]);
+});
+
+test('a course that is postponed before it begins is offered in its new first week', async () => {
+  const postponedFeed = createDatedFeed('0221', '0228');
+
+  expect(
+    await countOffersByFriday(
+      createDatedFeed('0214', '0221'),
+      postponedFeed,
+      postponedFeed,
+    ),
+  ).toEqual([0, 0, 1]);
+});
+
+test('a class that returns after three weeks is offered again', async () => {
+  expect(await countOffersByFriday(createDatedFeed('0131', '0221'))).toEqual([
+    0, 0, 1,
+  ]);
 });
 
 test('a weekly concert is in every weekly selection', async () => {
   expect(
-    await countOffersByFriday([...RULE_LINES, 'CATEGORIES:music']),
+    await countOffersByFriday(
+      createCourseFeed(...RULE_LINES, 'CATEGORIES:music'),
+    ),
   ).toEqual([1, 1, 1]);
 });
 
 test('the guide lists a course once', async () => {
-  await importEvent(SPAN_LINES, FRIDAYS[0]);
+  await importEventFeed(database, source, SPAN_FEED, FRIDAYS[0]);
 
   const { items } = await generateEventSection(
     database,

@@ -2,6 +2,7 @@ import type { PoolClient } from 'pg';
 import type {
   EventCounts,
   PublishedEvent,
+  SeriesDate,
   SourceEvent,
 } from '../../types/event.types';
 
@@ -69,6 +70,21 @@ export async function listUpcomingSourceTitles(
     [sourceId, now],
   );
   return rows.map(row => row.title);
+}
+
+/** Lists the source's events that have started, and every date of its courses that have. */
+export async function listBegunSeriesDates(
+  connection: PoolClient,
+  sourceId: number,
+  now: Date,
+): Promise<SeriesDate[]> {
+  const { rows } = await connection.query<SeriesDate>(
+    `SELECT title, venue_name AS "venueName", starts_at AS "startsAt",
+       coalesce(course_starts_at, starts_at) AS "seriesStartsAt"
+     FROM source_events WHERE source_id = $1 AND coalesce(course_starts_at, starts_at) <= $2`,
+    [sourceId, now],
+  );
+  return rows;
 }
 
 /** Returns the records of all the city's sources, those of the oldest source first. */

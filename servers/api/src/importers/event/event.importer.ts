@@ -1,6 +1,7 @@
 import { DAY_MS } from '@cityvane/shared';
 import { readFile } from 'node:fs/promises';
 import {
+  listBegunSeriesDates,
   listUpcomingSourceTitles,
   replaceSourceEvents,
 } from '../../db/repositories/event-import.repository';
@@ -28,6 +29,7 @@ import {
   type FeedImages,
 } from './event-images';
 import { publishCityEvents } from './event-publication';
+import { addSeriesStarts } from './event-series';
 import { createTextAnalyzer, type TextAnalysis } from './event-text-analysis';
 import { countEventsWithTitle, listWithdrawnTitles } from './event-withdrawal';
 import { createOtherCityCheck } from './other-city';
@@ -105,11 +107,15 @@ async function readEvents(
   );
   assertAnyUsableRecord(countReadableRecords(feed), feed);
 
+  const feedEvents = addSeriesStarts(
+    removePlaceholderPoints(feed.events, city),
+    await listBegunSeriesDates(context.connection, context.sourceId, now),
+  );
   const analyzeText = createTextAnalyzer(entry);
   const isInOtherCity = createOtherCityCheck(city);
   const events: FeedEvent[] = [];
   const skippedRecords = [...feed.skippedRecords];
-  for (const event of removePlaceholderPoints(feed.events, city)) {
+  for (const event of feedEvents) {
     const reason =
       (event.endsAt ?? event.startsAt) < range.from
         ? UNLISTED_REASONS.ended

@@ -1,7 +1,7 @@
 import { DAY_MS } from '@cityvane/shared';
 import { compact, omit } from 'es-toolkit';
 import type ICAL from 'ical.js';
-import type { EventTimes, TimeRange } from '../../types/event.types';
+import type { EventTimes, FeedEvent, TimeRange } from '../../types/event.types';
 import { isValidTimezone, toLocalTime } from '../../utils/timezone.utils';
 import {
   createIanaConverter,
@@ -21,6 +21,8 @@ import { parseScheduleRule } from './json-ld-schedule-rule';
 import { createStartMatcher, expandRule } from './recurrence';
 import { parseEndTime, parseTimeField, parseTimeOfDay } from './time-field';
 import { splitTimeRanges } from './time-range';
+
+type OccurrenceTimes = EventTimes & Pick<FeedEvent, 'seriesStartsAt'>;
 
 function getTime(
   node: JsonLdNode,
@@ -86,24 +88,39 @@ function listStarts(
     .filter(start => !isException(start));
 }
 
+/** A schedule's startDate need not be one of its days. Unset if the schedule has no end. */
+function findSeriesStart(
+  schedule: JsonLdNode,
+  rule: ICAL.Recur,
+  timezone: string,
+): Date | undefined {
+  if (!rule.isFinite() && !getLiteral(schedule.endDate)) {
+    return undefined;
+  }
+  const from = getInstant(getFirstStart(schedule, timezone));
+  const to = new Date(from.getTime() + 366 * DAY_MS);
+  const [start] = listStarts(schedule, rule, timezone, { from, to });
+  return start && getInstant(start);
+}
+
 function expandSchedule(
   schedule: JsonLdNode,
   defaultTimezone: string,
   range: TimeRange,
-): EventTimes[] {
+): OccurrenceTimes[] {
   const timezone = getLiteral(schedule.scheduleTimezone) || defaultTimezone;
   if (!isValidTimezone(timezone)) {
     throw new Error('scheduleTimezone is not an IANA timezone');
   }
   const rule = parseScheduleRule(schedule);
   if (rule) {
+    const seriesStartsAt = findSeriesStart(schedule, rule, timezone);
     // Here endDate ends the series, not an occurrence.
-    return listStarts(schedule, rule, timezone, range).map(start =>
-      toInclusiveTimes(
-        start,
-        getEnd(omit(schedule, ['endDate']), start, timezone),
-      ),
-    );
+    const occurrence = omit(schedule, ['endDate']);
+    return listStarts(schedule, rule, timezone, range).map(start => ({
+      ...toInclusiveTimes(start, getEnd(occurrence, start, timezone)),
+      seriesStartsAt,
+    }));
   }
   const start = getFirstStart(schedule, timezone);
   return [toInclusiveTimes(start, getEnd(schedule, start, timezone))];
@@ -114,7 +131,7 @@ export function listEventTimes(
   event: JsonLdNode,
   timezone: string,
   range: TimeRange,
-): EventTimes[] {
+): OccurrenceTimes[] {
   // Beside a schedule, the event's own dates span the whole series.
   const dates = {
     duration: event.duration,
