@@ -30,7 +30,7 @@ export interface ComparableVenue extends Pick<
 > {
   /** The first is the building's, if the location names one. */
   names: VenueName[];
-  /** Those that can tell a chain's branches apart: "indigo" and "yorkdale" for "Indigo, Yorkdale, Room 2". */
+  /** The words that tell a chain's branches apart: "indigo" and "yorkdale" for "Indigo, Yorkdale, Room 2". */
   distinctiveWords: string[];
   addresses: StreetAddress[];
   /** False for a room alone, and for a placeholder such as "TBA". */

@@ -31,7 +31,7 @@ const STREET_PREFIX_PATTERN =
   /^\d.* (st|street|ave|avenue|rd|road|blvd|dr|drive|way)\.? (?!(north|east|south|west)$)/i;
 
 export interface TownMention {
-  /** Those of every town that the name can mean. */
+  /** The centre of every town that the name can mean. */
   centres: Coordinates[];
   /** True if a region, country or postcode shows that the name is a town's. */
   isCertain: boolean;
@@ -114,8 +114,8 @@ function parseMention(parts: string[], index: number, city: City): TownMention {
   if (areaTowns.length > 0) {
     return { centres: areaTowns, isCertain: true };
   }
-  const hasLeadingNumber =
-    LEADING_POSTCODE_PATTERN.test(part) && !STREET_PREFIX_PATTERN.test(part);
+  // The number is a postcode, except where house numbers come first.
+  const hasLeadingNumber = name !== part;
   const isVenueOrStreet =
     index === 0 || (hasLeadingNumber && isNumberFirstCountry(city.countryCode));
   const domesticTowns = namesakes.filter(

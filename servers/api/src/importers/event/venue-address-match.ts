@@ -22,17 +22,15 @@ const NEIGHBOUR_DISTANCE_M = 400;
 /** An address between two neighbours this far apart is at most a block from its estimate. */
 const MAX_INTERPOLATION_DISTANCE_M = 250;
 
-/** A record this far from all its neighbours has a wrong position, as after a venue has moved. */
-const MISPLACED_DISTANCE_M = 2000;
-
-/** Returns the keys of the house numbers around `address`. */
+/** Returns the keys of `address` and of the house numbers around it. */
 export function listNeighbourKeys({
   stem,
   houseNumber,
 }: StreetAddress): string[] {
-  return range(-NEIGHBOUR_NUMBER_DIFFERENCE, NEIGHBOUR_NUMBER_DIFFERENCE + 1)
-    .filter(offset => offset !== 0)
-    .map(offset => getAddressKey({ stem, houseNumber: houseNumber + offset }));
+  return range(
+    -NEIGHBOUR_NUMBER_DIFFERENCE,
+    NEIGHBOUR_NUMBER_DIFFERENCE + 1,
+  ).map(offset => getAddressKey({ stem, houseNumber: houseNumber + offset }));
 }
 
 function listVenuesOnStreet(
@@ -52,23 +50,12 @@ function listNeighbours(
   return listVenuesOnStreet(index, address, listNeighbourKeys(address));
 }
 
-function isMisplaced(point: Coordinates, neighbours: IndexedVenue[]): boolean {
-  return (
-    neighbours.length > 1 &&
-    listVenuesNear(neighbours, point, MISPLACED_DISTANCE_M).length === 0
-  );
-}
-
 export function findAddressPoint(
   index: VenueIndex,
   address: StreetAddress,
 ): Coordinates | null {
   const venues = listVenuesOnStreet(index, address, [getAddressKey(address)]);
-  const point =
-    findSingleSite(venues) ?? findSingleSite(venues.filter(isListedPlace));
-  return point && !isMisplaced(point, listNeighbours(index, address))
-    ? point
-    : null;
+  return findSingleSite(venues) ?? findSingleSite(venues.filter(isListedPlace));
 }
 
 /** Returns the venue with the closest house number, which approximates the position of `address`. */

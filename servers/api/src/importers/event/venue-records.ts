@@ -7,7 +7,8 @@ import {
 import type { City } from '../../types/city.types';
 import type { SourceEvent, VenueRecord } from '../../types/event.types';
 import { getAddressKey } from './venue-address';
-import { listNeighbourKeys } from './venue-address-match';
+import { findAddressPoint, listNeighbourKeys } from './venue-address-match';
+import { createVenueIndex } from './venue-index';
 import { listNameKeys } from './venue-name-match';
 import { getLocationKey, readStatedVenue } from './venue-statement';
 
@@ -23,17 +24,25 @@ export async function loadVenueRecords(
   const nameKeys = queries.flatMap(({ names, sourceName }) =>
     names.flatMap(name => listNameKeys(name, sourceName)),
   );
-  const addressKeys = uniqBy(
-    queries.flatMap(query => query.addresses),
-    getAddressKey,
-  ).flatMap(address => [getAddressKey(address), ...listNeighbourKeys(address)]);
+  const addresses = queries.flatMap(query => query.addresses);
+  const addressKeys = uniq(addresses.map(getAddressKey));
+
+  // Only an address that no record has needs its neighbours, which are many more rows.
+  const addressIndex = createVenueIndex(
+    await listGazetteerVenues(database, city.key, [], addressKeys),
+    city,
+  );
+  const neighbourKeys = addresses
+    .filter(address => !findAddressPoint(addressIndex, address))
+    .flatMap(listNeighbourKeys);
+
   const places = await listVenuePlaces(database, city.key);
   return places.concat(
     await listGazetteerVenues(
       database,
       city.key,
       uniq(nameKeys),
-      uniq(addressKeys),
+      uniq([...addressKeys, ...neighbourKeys]),
     ),
   );
 }

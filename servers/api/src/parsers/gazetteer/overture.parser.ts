@@ -90,10 +90,9 @@ function toGazetteerRow(
   const name = toStorableLine(place.names?.primary ?? '');
   const addressText = toStorableLine(place.addresses?.[0]?.freeform ?? '');
   // Where addresses have streets, text without one is usually a city or a building's name.
-  const address = hasBlockAddresses(countryCode)
-    ? toUnstructuredAddress(addressText)
-    : (parseFreeformAddress(addressText, countryCode) ??
-      toUnstructuredAddress(''));
+  const address =
+    parseFreeformAddress(addressText, countryCode) ??
+    toUnstructuredAddress(hasBlockAddresses(countryCode) ? addressText : '');
   if (!name && !address.address) {
     return { reason: 'no name or address', label };
   }
