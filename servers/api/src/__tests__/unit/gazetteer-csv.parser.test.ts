@@ -1,5 +1,7 @@
+import { attempt } from 'es-toolkit';
 import { expect, test } from 'vitest';
 import { parseGazetteerCsv } from '../../parsers/gazetteer/gazetteer-csv.parser';
+import { checkMutatedFiles } from '../helpers/file-mutation';
 
 function parseRows(text, countryCode = 'CA') {
   return [...parseGazetteerCsv(text, countryCode).rows];
@@ -58,4 +60,25 @@ test('a file without coordinates is refused', () => {
   expect(() => parseRows('name,address\nLuna,1 Bay St')).toThrow(
     'lacks the column lat, lng',
   );
+});
+
+test('a mutated file gives storable records or is rejected with a cause', async () => {
+  const file = Buffer.from(
+    'name,address,lat,lng\nLuna,"66 Bay St. W., Unit 2",43.65,-79.38\n',
+  );
+
+  await checkMutatedFiles(file, 200, content => {
+    const [error, rows] = attempt(() => parseRows(String(content)));
+    if (error) {
+      expect(error.message).toMatch(/^the (file|CSV) |Quote/);
+      return false;
+    }
+    const records = rows.filter(row => !row.reason);
+    for (const { name, address, lat, lng } of records) {
+      expect(`${name}${address}`).not.toContain('\0');
+      expect(Math.abs(lat)).toBeLessThanOrEqual(90);
+      expect(Math.abs(lng)).toBeLessThanOrEqual(180);
+    }
+    return records.length > 0;
+  });
 });

@@ -2,6 +2,7 @@ import { parquetWriteBuffer } from 'hyparquet-writer';
 import { describe, expect, test } from 'vitest';
 import { readOvertureRows } from '../../parsers/gazetteer/overture.parser';
 import { createCityDirectory } from '../helpers/city-directory';
+import { checkMutatedFiles } from '../helpers/file-mutation';
 import { createOvertureFile } from '../helpers/gazetteer-files';
 import { VIENNA_CENTER } from '../helpers/row-builders';
 
@@ -147,4 +148,21 @@ test.each([
   ],
 ])('readOvertureRows refuses %s', async (_, content, message) => {
   await expect(readRows(content)).rejects.toThrow(message);
+});
+
+test('a mutated file is read or rejected with a cause', async () => {
+  const file = createOvertureFile([
+    { address: 'Graben 12', websites: ['https://luna.example'] },
+    { name: 'Sole', phones: ['+4315550100'], confidence: 0.9 },
+  ]);
+
+  await checkMutatedFiles(file, 200, content =>
+    readRows(content).then(
+      rows => rows.some(row => row.name),
+      error => {
+        expect(error.message).toMatch(/^(the (Parquet )?file|a row group) /);
+        return false;
+      },
+    ),
+  );
 });

@@ -1,5 +1,7 @@
+import { attempt } from 'es-toolkit';
 import { expect, test } from 'vitest';
 import { parsePlaceDetails } from '../../parsers/place-details/place-details.parser';
+import { checkMutatedFiles } from '../helpers/file-mutation';
 
 const AUSTRIA = { countryCode: 'AT', region: null };
 
@@ -56,4 +58,26 @@ test.each([
   expect(parsePlaceDetails(csv, AUSTRIA).rows[0].descriptionSourceUrl).toBe(
     expectedUrl,
   );
+});
+
+test('a mutated Wikidata export gives valid rows or is rejected with a cause', async () => {
+  const file = Buffer.from(
+    'wikidataId,description,descriptionSourceUrl,sitelinkCount\nhttp://www.wikidata.org/entity/Q42,"Mill, 1820",https://wiki.example/Mill,12\n',
+  );
+
+  await checkMutatedFiles(file, 200, content => {
+    const [error, table] = attempt(() =>
+      parsePlaceDetails(String(content), AUSTRIA),
+    );
+    if (error) {
+      expect(error.message).toMatch(/^the (file|CSV) |Quote/);
+      return false;
+    }
+    for (const row of table.rows) {
+      expect(row.wikidataId).toMatch(/^Q\d+$/);
+      expect(row.descriptionSourceUrl ?? 'https://').toMatch(/^https?:\/\//);
+      expect(Object.values(row).join()).not.toContain('\0');
+    }
+    return table.rows.length > 0;
+  });
 });

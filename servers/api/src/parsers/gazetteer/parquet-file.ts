@@ -3,6 +3,7 @@ import {
   parquetMetadataAsync,
   parquetReadObjects,
   parquetSchema,
+  type AsyncBuffer,
   type RowGroup,
 } from 'hyparquet';
 import { compressors } from 'hyparquet-compressors';
@@ -32,6 +33,21 @@ function throwCorruptionError(cause: unknown): never {
     `the Parquet file is truncated or corrupt: ${getErrorMessage(cause)}`,
     { cause },
   );
+}
+
+/**
+ * A range outside the file is empty, and so fails when it is decoded. hyparquet does not await every
+ * range that it prefetches, so a rejection here would be unhandled and end the process.
+ */
+async function openFileBuffer(filePath: string): Promise<AsyncBuffer> {
+  const { byteLength, slice } = await asyncBufferFromFile(filePath);
+  return {
+    byteLength,
+    slice: (start, end = byteLength) =>
+      start >= 0 && start <= end && end <= byteLength
+        ? slice(start, end)
+        : new ArrayBuffer(0),
+  };
 }
 
 function findStatistic(
@@ -65,7 +81,7 @@ function describeRowGroups(groups: RowGroup[]): ParquetRowGroup[] {
 
 /** Reads only the file's metadata. `readRows` decodes a GeoParquet geometry as GeoJSON. */
 export async function openParquetFile(filePath: string): Promise<ParquetFile> {
-  const file = await asyncBufferFromFile(filePath);
+  const file = await openFileBuffer(filePath);
   if (
     Buffer.from(await file.slice(0, SIGNATURE.length)).toString() !== SIGNATURE
   ) {
