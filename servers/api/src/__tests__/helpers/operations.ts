@@ -12,6 +12,13 @@ export function createOperationInputs({
   photoId,
   thumbnailId,
 } = {}) {
+  const itineraryRequest = {
+    ...VIENNA_CENTER,
+    startsAt: '2027-02-04T09:00:00Z',
+    endsAt: '2027-02-04T21:00:00Z',
+    requiredPlaceIds: [placeId],
+    requiredEventIds: [eventId],
+  };
   return {
     'GET /health': {},
     'GET /cities': {},
@@ -34,15 +41,7 @@ export function createOperationInputs({
     'GET /events/{id}': { path: { id: eventId } },
     'GET /events/{id}/places-open-after': { path: { id: eventId } },
     'GET /guide': { query: { cityKey: 'vienna' } },
-    'POST /itineraries': {
-      body: {
-        ...VIENNA_CENTER,
-        startsAt: '2027-02-04T09:00:00Z',
-        endsAt: '2027-02-04T21:00:00Z',
-        requiredPlaceIds: [placeId],
-        requiredEventIds: [eventId],
-      },
-    },
+    'POST /itineraries': { body: itineraryRequest },
     'POST /auth/request': { body: { email: OPERATION_EMAIL } },
     'POST /auth/verify': { body: { email: OPERATION_EMAIL, code: '123456' } },
     'GET /me': {},
@@ -64,6 +63,7 @@ export function createOperationInputs({
       body: {
         name: 'Thursday',
         stops: [createStop({ place: { id: placeId } })],
+        request: itineraryRequest,
       },
     },
     'GET /me/itineraries': {},

@@ -1,4 +1,5 @@
-import { once } from 'es-toolkit';
+import { once, union } from 'es-toolkit';
+import { set } from 'es-toolkit/compat';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { encodeCursor } from '../../utils/cursor.utils';
@@ -66,16 +67,26 @@ const jsonValueArbitrary = fc.oneof(
   fc.constant('\ud800'),
 );
 
-function createReplacementArbitrary(input, partName, parameterName) {
+function createReplacementArbitrary(input, partName, path) {
   const valueArbitrary =
     partName === 'body' ? jsonValueArbitrary : scalarArbitrary;
-  return valueArbitrary.map(value => ({
-    ...input,
-    [partName]: { ...input[partName], [parameterName]: value },
-  }));
+  return valueArbitrary.map(value =>
+    set(structuredClone(input), `${partName}.${path}`, value),
+  );
 }
 
-/** Generates `input` with one documented parameter replaced, or with a body that is not the expected JSON. */
+/** Returns the path of every value inside `value`, such as "stops.0.place.id". */
+function listValuePaths(value) {
+  if (typeof value !== 'object' || value === null) {
+    return [];
+  }
+  return Object.entries(value).flatMap(([key, child]) => [
+    key,
+    ...listValuePaths(child).map(path => `${key}.${path}`),
+  ]);
+}
+
+/** Generates `input` with one parameter or nested body value replaced, or with a body that is not the expected JSON. */
 function createMalformedInputArbitrary(
   input,
   { parameters = [], requestBody },
@@ -86,8 +97,8 @@ function createMalformedInputArbitrary(
     ...parameters.map(parameter =>
       createReplacementArbitrary(input, parameter.in, parameter.name),
     ),
-    ...Object.keys(bodyProperties).map(name =>
-      createReplacementArbitrary(input, 'body', name),
+    ...union(Object.keys(bodyProperties), listValuePaths(input.body)).map(
+      path => createReplacementArbitrary(input, 'body', path),
     ),
     fc.oneof(fc.json(), fc.string()).map(body => ({
       ...input,
