@@ -101,7 +101,7 @@ export function renderPrivacyPage(contact: Contact): string {
      <dl>${entries.join('')}</dl>
      <p>Deleted data can remain in backups for up to 30 days. Our server's logs hold no locations, IP addresses or email addresses. It counts requests by IP address or account in memory, to limit abuse.</p>
      <h2>On your phone</h2>
-     <p>The app keeps your sign-in token, settings, last search point and recent searches on your phone, with recent lists, guides and your saved places, events and plans for use offline. Signing out or deleting your account erases the token, the recent searches and the offline copies. Map images that you viewed can stay in your phone's image cache until the phone clears it.</p>
+     <p>The app keeps your sign-in token, settings, filters, last known location, last search point and recent searches on your phone, and a purchase's receipt until our server has it. For use offline, it keeps recent lists, forecasts and guides with the locations they were for, and your saved places, events and plans. Signing out or deleting your account erases the token, the recent searches and the offline copies. Map images that you viewed can stay in your phone's image cache until the phone clears it.</p>
      <h2>Who else receives data</h2>
      <p>Our email provider receives your address and the emails we send you. A notification service receives your push token and the weekly notification, if you turn it on. Your app store handles payments.</p>
      <p>Where a map comes from Apple or Google, they receive the area it shows. Directions and links open in other apps, under their own policies.</p>
