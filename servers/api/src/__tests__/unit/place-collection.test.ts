@@ -61,6 +61,13 @@ describe('collectPlaces', () => {
     [{ tourism: 'aquarium' }, true],
     [{ tourism: 'attraction', building: 'cathedral' }, true],
     [{ tourism: 'museum', museum: 'open_air' }, false],
+    [{ tourism: 'attraction', building: 'castle' }, true],
+    [{ tourism: 'attraction', building: 'castle', ruins: 'yes' }, false],
+    [{ tourism: 'attraction', name: 'Aquarium of the Bay' }, true],
+    [{ tourism: 'attraction', name: 'Curling Hall of Fame' }, true],
+    [{ tourism: 'attraction', name: 'Museum Island' }, false],
+    [{ tourism: 'attraction', name: 'Upland Open-Air Museum' }, false],
+    [{ leisure: 'park', name: 'Garden of the Folk Museum' }, false],
   ])('gives %j the indoor value %s', async (tags, isIndoor) => {
     expect(await parsePlace(tags)).toMatchObject({ isIndoor });
   });

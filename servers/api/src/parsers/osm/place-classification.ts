@@ -34,6 +34,7 @@ const OUTDOOR_TAGS: TagFilter = {
   'theatre:type': ['open_air', 'amphi'],
   place: ['square'],
   highway: ['pedestrian'],
+  ruins: ['yes'],
 };
 
 const INDOOR_TAGS: TagFilter = {
@@ -46,8 +47,16 @@ const INDOOR_TAGS: TagFilter = {
     'mosque',
     'synagogue',
     'greenhouse',
+    'castle',
+    'palace',
+    'museum',
   ],
+  amenity: ['planetarium'],
 };
+
+/** Some sources tag every sight as a plain attraction. The noun must be the name's head: "Museum Island" is outdoors. */
+const INDOOR_NAME_PATTERN =
+  /\b(aquarium|planetarium|(?<!open.air )museum|library|hall of fame|market hall|(science|shopping) cent(re|er))($| of )/i;
 
 /** Tokyo's wards, and the neighbours of Boston, are mapped as cities. */
 const NEIGHBOURHOOD_TAGS: TagFilter = {
@@ -122,6 +131,17 @@ export function isPlaceOrNeighbourhood(tags: OsmTags): boolean {
   return findCategoryRules(tags).length > 0 || isNeighbourhood(tags);
 }
 
+function isIndoorPlace(
+  tags: OsmTags,
+  { categoryId, isIndoor }: CategoryRule,
+): boolean {
+  const isLikelyIndoor =
+    (isIndoor ?? PLACE_CATEGORIES[categoryId].indoor) ||
+    matchesTags(tags, INDOOR_TAGS) ||
+    (categoryId === 'attraction' && INDOOR_NAME_PATTERN.test(tags.name ?? ''));
+  return isLikelyIndoor && !matchesTags(tags, OUTDOOR_TAGS);
+}
+
 /** Returns null if the tags match no category. */
 export function classifyPlace(
   tags: OsmTags,
@@ -136,12 +156,7 @@ export function classifyPlace(
   if (servesFood && matchesTags(tags, BREAKFAST_TAGS)) {
     categoryIds.push('breakfast');
   }
-  const isIndoorByDefault =
-    mainRule.isIndoor ?? PLACE_CATEGORIES[mainRule.categoryId].indoor;
-  const isIndoor = isIndoorByDefault
-    ? !matchesTags(tags, OUTDOOR_TAGS)
-    : matchesTags(tags, INDOOR_TAGS);
-  return { categoryIds, isIndoor };
+  return { categoryIds, isIndoor: isIndoorPlace(tags, mainRule) };
 }
 
 /** Returns why the public cannot visit the place, or null if it can. */
