@@ -61,6 +61,8 @@ export const ItineraryRequestSchema = Type.Object({
   ),
   /** The `reasonCode` of the stop that a swap replaces, so that the new stop is of the same kind. */
   replacedReasonCode: Type.Optional(StopReasonCodeSchema),
+  /** The `arrivesAt` of that stop, so that the new one takes its time where it can. */
+  replacedArrivesAt: Type.Optional(TimestampSchema),
   wheelchair: Type.Optional(Type.Boolean()),
   /** Applies to meals. */
   diet: Type.Optional(DietSchema),

@@ -84,6 +84,8 @@ export interface PlanningContext {
   darkIntervals: Interval[];
   /** The forecast covers the whole period. */
   hasForecast: boolean;
+  /** Null if the forecast covers no part of the period. */
+  meanTempC: number | null;
   /** Returns the parts of the period that are within `hours` in the city's timezone. */
   listLocalIntervals(hours: HourRange): Interval[];
 }

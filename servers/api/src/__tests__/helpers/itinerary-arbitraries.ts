@@ -59,20 +59,23 @@ const eventArbitrary = fc.record({
   point: pointArbitrary,
   categoryId: fc.constantFrom('music', 'outdoor'),
   isLocationExact: fc.constantFrom(true, true, false),
+  venue: fc.constantFrom(
+    null,
+    createPlace('hall', 'entertainment', { wheelchair: 'yes' }),
+    createPlace('bandstand', 'park', { wheelchair: 'limited' }),
+  ),
 });
 
 function createPlacesArbitrary(idPrefix, minLength, maxLength) {
-  return fc
-    .array(placeArbitrary, { minLength, maxLength })
-    .map(places =>
-      places.map(({ categoryId, point, hours, ...fields }, index) =>
-        createPlace(`${idPrefix}${index}`, categoryId, {
-          ...point,
-          ...hours,
-          ...fields,
-        }),
-      ),
-    );
+  return fc.array(placeArbitrary, { minLength, maxLength }).map(places =>
+    places.map(({ categoryId, point, hours, ...fields }, index) =>
+      createPlace(`${idPrefix}${index}`, categoryId, {
+        ...point,
+        ...hours,
+        ...fields,
+      }),
+    ),
+  );
 }
 
 function createEventsArbitrary(idPrefix, maxLength) {
@@ -99,6 +102,8 @@ export const dayArbitrary = fc.record({
       quarterHours / 4 + hourCount,
     ]),
   wetHours: fc.subarray(range(6, 26)),
+  wetCondition: fc.constantFrom('rain', 'snow', 'storm'),
+  tempC: fc.constantFrom(-5, 10, 25),
   request: fc.record({
     wheelchair: fc.constantFrom(false, false, true),
     diet: fc.constantFrom(undefined, undefined, 'vegetarian', 'vegan'),

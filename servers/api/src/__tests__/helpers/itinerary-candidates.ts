@@ -79,10 +79,12 @@ export function createEvent(id, startHour, endHour, fields = {}) {
   };
 }
 
-/** `wetHours` lists the local hours with rain. `forecastHours` is the range that the forecast covers. */
+/** `wetHours` lists the local hours with `wetCondition`. `forecastHours` is the range that the forecast covers. */
 export function planDay({
   hours = [9, 18],
   wetHours = [],
+  wetCondition = 'rain',
+  tempC = 10,
   forecastHours = [0, 48],
   request = {},
   ...candidates
@@ -90,7 +92,8 @@ export function planDay({
   const [startsAt, endsAt] = hours.map(hour => toDate(hour).toISOString());
   const forecast = range(...forecastHours).map(hour => ({
     startsAt: toDate(hour),
-    condition: wetHours.includes(hour) ? 'rain' : 'clear',
+    tempC,
+    condition: wetHours.includes(hour) ? wetCondition : 'clear',
   }));
   return planItinerary(
     createPlanningContext(
@@ -107,6 +110,15 @@ export function planDay({
       ...candidates,
     },
   );
+}
+
+/** Returns the stops of the day's plan, each with its `place`. */
+export function listStops(day) {
+  const places = [...day.requiredPlaces, ...day.optionalPlaces];
+  return planDay(day).stops.map(stop => ({
+    ...stop,
+    place: places.find(place => place.id === stop.placeId),
+  }));
 }
 
 export function listStopIds({ stops }) {

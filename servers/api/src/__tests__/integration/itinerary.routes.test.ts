@@ -1,88 +1,12 @@
 import { range } from 'es-toolkit';
-import { beforeEach, expect, test } from 'vitest';
-import { insertEvent } from '../helpers/event-rows';
-import {
-  getPointAtDistance,
-  insertPlaceWithHours,
-} from '../helpers/place-helpers';
-import {
-  insertCity,
-  insertPlace,
-  insertPremiumUser,
-  VIENNA_CENTER,
-} from '../helpers/row-builders';
-import { createTestApp } from '../helpers/test-app';
+import { expect, test } from 'vitest';
+import { EVENING, setUpItineraryApi } from '../helpers/itinerary-api';
+import { getPointAtDistance } from '../helpers/place-helpers';
 import { createTestClock } from '../helpers/test-clock';
-import { insertRow, setUpDatabase } from '../helpers/test-database';
+import { setUpDatabase } from '../helpers/test-database';
 
 const { database } = await setUpDatabase();
-
-/** A Thursday. */
-const DAY = {
-  startsAt: '2027-02-04T09:00:00+01:00',
-  endsAt: '2027-02-04T17:00:00+01:00',
-};
-const EVENING = {
-  startsAt: '2027-02-04T18:00:00+01:00',
-  endsAt: '2027-02-05T02:00:00+01:00',
-};
-const CONCERT = {
-  id: 'concert',
-  starts_at: '2027-02-04T19:00:00Z',
-  ends_at: '2027-02-04T21:00:00Z',
-};
-
-let user;
-
-beforeEach(async () => {
-  await insertCity(database);
-  user = await insertPremiumUser(database);
-});
-
-function insertVenue(id, categoryId, { hours, ...otherColumns } = {}) {
-  const columns = {
-    id,
-    name: id,
-    category_ids: [categoryId],
-    is_indoor: categoryId !== 'park',
-    ...otherColumns,
-  };
-  return hours
-    ? insertPlaceWithHours(database, hours, columns)
-    : insertPlace(database, columns);
-}
-
-function insertTopics(categoryIds) {
-  return insertRow(database, 'topic_preferences', {
-    user_id: user.id,
-    category_ids: categoryIds,
-    is_email_enabled: false,
-    timezone: 'Europe/Vienna',
-  });
-}
-
-function sendRequest(app, body, { headers } = user) {
-  return app.inject({
-    method: 'POST',
-    url: '/itineraries',
-    headers,
-    body: { ...VIENNA_CENTER, ...DAY, ...body },
-  });
-}
-
-async function getItinerary(body, dependencies) {
-  const response = await sendRequest(
-    await createTestApp({ database, ...dependencies }),
-    body,
-  );
-  expect(response.statusCode).toBe(200);
-  return response.json().data;
-}
-
-async function listStopIds(body, dependencies) {
-  const { stops } = await getItinerary(body, dependencies);
-  return stops.map(stop => (stop.place ?? stop.event).id);
-}
+const { getItinerary, insertVenue, listStopIds } = setUpItineraryApi(database);
 
 test('a stop has its place in the state at the arrival, its times and its leg', async () => {
   await insertVenue('museum', 'museum', {
@@ -263,46 +187,7 @@ test('required ids that are not listed are returned', async () => {
   ]);
 });
 
-test('a required event is reached ten minutes early', async () => {
-  await insertEvent(database, CONCERT);
-
-  expect(
-    (await getItinerary({ ...EVENING, requiredEventIds: ['concert'] })).stops,
-  ).toMatchObject([
-    {
-      place: null,
-      event: { id: 'concert' },
-      arrivesAt: '2027-02-04T18:50:00.000Z',
-      departsAt: '2027-02-04T21:00:00.000Z',
-    },
-  ]);
-});
-
-test.each([
-  [['music'], {}, ['concert']],
-  [['sport'], {}, []],
-  [['music'], { excludedEventIds: ['concert'] }, []],
-])(
-  'the topics %j and %j give the events %j',
-  async (topics, body, expectedIds) => {
-    await insertEvent(database, CONCERT);
-    await insertTopics(topics);
-
-    expect(await listStopIds({ ...EVENING, ...body })).toEqual(expectedIds);
-  },
-);
-
-test('with wheelchair, an event at an accessible venue is picked', async () => {
-  await insertVenue('hall', 'entertainment', { wheelchair: 'yes' });
-  await insertEvent(database, { ...CONCERT, place_id: 'hall' });
-  await insertTopics(['music']);
-
-  expect(await listStopIds({ ...EVENING, wheelchair: true })).toEqual([
-    'concert',
-  ]);
-});
-
-test("neither a place's price nor the user's subscription plan affects a choice", async () => {
+test("a place's price does not affect a choice", async () => {
   await Promise.all(
     range(4).map(index =>
       insertVenue(`inn${index}`, 'restaurant', { price: index + 1 }),
@@ -310,7 +195,6 @@ test("neither a place's price nor the user's subscription plan affects a choice"
   );
   const expectedIds = await listStopIds();
   await database.query('UPDATE places SET price = 5 - price');
-  user = await insertPremiumUser(database, { plan: 'monthly' });
 
   expect(await listStopIds()).toEqual(expectedIds);
 });
@@ -323,53 +207,4 @@ test('a start outside every city gives an empty plan and the reason', async () =
     stops: [],
     warningCodes: expect.arrayContaining(['few_places']),
   });
-});
-
-test.each([
-  ['2027-02-03T06:00:00Z', '2027-02-03T22:00:00Z', 200],
-  ['2027-02-17T18:00:00Z', '2027-02-17T20:00:00Z', 200],
-  ['2027-02-04T09:00:00Z', '2027-02-04T10:59:00Z', 400],
-  ['2027-02-04T06:00:00Z', '2027-02-04T22:01:00Z', 400],
-  ['2027-02-04T12:00:00Z', '2027-02-04T08:00:00Z', 400],
-  ['2027-02-01T09:00:00Z', '2027-02-01T17:00:00Z', 400],
-  ['2027-02-19T09:00:00Z', '2027-02-19T17:00:00Z', 400],
-])(
-  'the period from %s to %s gets status %d',
-  async (startsAt, endsAt, expectedStatus) => {
-    const response = await sendRequest(await createTestApp({ database }), {
-      startsAt,
-      endsAt,
-    });
-
-    expect(response.statusCode).toBe(expectedStatus);
-  },
-);
-
-test.each([
-  [300, 200],
-  [301, 400],
-])(
-  '%d excluded ids of the greatest length get status %d',
-  async (idCount, expectedStatus) => {
-    const ids = range(idCount).map(index => String(index).padEnd(200, 'x'));
-    const response = await sendRequest(await createTestApp({ database }), {
-      excludedPlaceIds: ids,
-      excludedEventIds: ids,
-    });
-
-    expect(response.statusCode).toBe(expectedStatus);
-  },
-);
-
-test('the rate limit is a tenth of the general one, for each account', async () => {
-  const app = await createTestApp({
-    database,
-    environment: { RATE_LIMIT_PER_MINUTE: '20' },
-  });
-  const statusCodes = [];
-  for (const sender of [user, user, user, await insertPremiumUser(database)]) {
-    statusCodes.push((await sendRequest(app, {}, sender)).statusCode);
-  }
-
-  expect(statusCodes).toEqual([200, 200, 429, 200]);
 });

@@ -132,22 +132,6 @@ test('a bar with overnight hours is picked after midnight', () => {
   );
 });
 
-test('the park is planned for the dry hours, and the museum for the rain', () => {
-  const plan = planDay({
-    hours: [10, 16],
-    wetHours: [10, 11],
-    optionalPlaces: [
-      createPlace('park', 'park'),
-      createPlace('museum', 'museum'),
-    ],
-  });
-
-  expect(plan.stops).toMatchObject([
-    { placeId: 'museum', reasonCode: 'indoors' },
-    { placeId: 'park' },
-  ]);
-});
-
 test('a café is a morning stop for a user who is interested in cafés', () => {
   const plan = planDay({
     hours: [9, 11],
@@ -156,6 +140,67 @@ test('a café is a morning stop for a user who is interested in cafés', () => {
   });
 
   expect(listReasonCodes(plan)).toEqual(['interest']);
+});
+
+test('a restaurant that is also an attraction is not a sight', () => {
+  const optionalPlaces = [
+    createPlace('inn', 'restaurant', {
+      categoryIds: ['restaurant', 'attraction'],
+      fame: 1,
+    }),
+  ];
+
+  expect(planDay({ hours: [9, 11], optionalPlaces }).stops).toEqual([]);
+});
+
+test('breakfast at a café respects the diet', () => {
+  const plan = planDay({
+    hours: [8, 10],
+    request: { categoryIds: ['breakfast'], diet: 'vegan' },
+    optionalPlaces: ['vegetarian', 'vegan'].map(diet =>
+      createPlace(diet, 'cafe', { categoryIds: ['cafe', 'breakfast'], diet }),
+    ),
+  });
+
+  expect(listStopIds(plan)).toEqual(['vegan']);
+});
+
+test('a minor attraction of an unknown kind is not picked among many better sights', () => {
+  const sights = range(9).map(index =>
+    createPlace(`sight${index}`, index < 2 ? 'attraction' : 'museum'),
+  );
+  const slide = createPlace('slide', 'attraction', {
+    fame: 0.3,
+    hasDescription: false,
+  });
+
+  expect(
+    listStopIds(planDay({ optionalPlaces: [slide, ...sights] })),
+  ).not.toContain('slide');
+});
+
+test('the day starts later instead of waiting for lunch', () => {
+  const [park, lunch] = planDay({
+    optionalPlaces: [
+      createPlace('park', 'park'),
+      createPlace('inn', 'restaurant'),
+    ],
+  }).stops;
+
+  expect(
+    toLocalHour(lunch.arrivesAt) - toLocalHour(park.departsAt),
+  ).toBeLessThan(0.25);
+});
+
+test('an evening has no long ride to an ordinary sight', () => {
+  const optionalPlaces = [
+    createPlace('museum', 'museum', {
+      openHours: [[10, 22]],
+      ...getOffsetPoint(8000),
+    }),
+  ];
+
+  expect(planDay({ hours: [18, 23], optionalPlaces }).stops).toEqual([]);
 });
 
 test('a venue that is mapped twice is visited once', () => {

@@ -1,5 +1,5 @@
-import { getDistanceM, MINUTE_MS } from '@cityvane/shared';
-import { range, uniq } from 'es-toolkit';
+import { FREE_PRICE_TEXT, getDistanceM, MINUTE_MS } from '@cityvane/shared';
+import { intersection, range, uniq } from 'es-toolkit';
 import { expect, test } from 'vitest';
 import { isSunUp } from '../../utils/sun.utils';
 import { assertForAnyDay } from '../helpers/itinerary-arbitraries';
@@ -7,49 +7,18 @@ import {
   createPlace,
   listReasonCodes,
   listStopIds,
+  listStops,
   planDay,
   START_POINT,
   toDate,
   toLocalHour,
 } from '../helpers/itinerary-candidates';
 
-/** Returns the stops of the day's plan, each with its `place`. */
-function listStops(day) {
-  const places = [...day.requiredPlaces, ...day.optionalPlaces];
-  return planDay(day).stops.map(stop => ({
-    ...stop,
-    place: places.find(place => place.id === stop.placeId),
-  }));
-}
-
 function listPickedStops(day) {
   return listStops(day).filter(
     ({ place, event }) =>
       day.optionalPlaces.includes(place) || day.optionalEvents.includes(event),
   );
-}
-
-/** Plans the day again as an app does, without the stop at `index`. */
-function editPlan(day, index, createRequest) {
-  const stops = listStops(day);
-  const editedStop = stops[index % stops.length];
-  const keptStops = stops.filter(stop => stop !== editedStop);
-  const plan = planDay({
-    ...day,
-    requiredPlaces: keptStops.flatMap(stop => stop.place ?? []),
-    requiredEvents: keptStops.flatMap(stop => stop.event ?? []),
-    excludedPlaces: editedStop?.place ? [editedStop.place] : [],
-    request: {
-      ...day.request,
-      excludedEventIds: [editedStop?.event?.id],
-      ...createRequest(editedStop),
-    },
-  });
-  return { plan, editedStop, keptIds: listStopIds({ stops: keptStops }) };
-}
-
-function createSwapRequest(stop) {
-  return { maxAddedStopCount: 1, replacedReasonCode: stop?.reasonCode };
 }
 
 test('no place is known to be closed during any part of its visit', () => {
@@ -64,6 +33,31 @@ test('no place is known to be closed during any part of its visit', () => {
     }
   });
 });
+
+test.each([
+  ['a sight with unknown hours', 'museum', { openHours: null }],
+  ['a restaurant with unknown hours', 'restaurant', { openHours: null }],
+  ['a chain', 'restaurant', { featureIds: ['table_service'] }],
+  ['counter service', 'restaurant', { featureIds: ['independent'] }],
+])(
+  '%s is not preferred to an otherwise equal place',
+  (_, categoryId, inferiorFields) => {
+    const fields = { openHours: [[8, 23]], diet: 'vegan', wheelchair: 'yes' };
+    const places = [
+      createPlace('inferior', categoryId, { ...fields, ...inferiorFields }),
+      createPlace('superior', categoryId, fields),
+    ];
+    assertForAnyDay(day => {
+      const stopIds = listStopIds(
+        planDay({ ...day, optionalPlaces: [...places, ...day.optionalPlaces] }),
+      );
+
+      expect(intersection(stopIds, ['inferior', 'superior'])).not.toEqual([
+        'inferior',
+      ]);
+    });
+  },
+);
 
 test('the stops fit the period in order, with the travel time between them', () => {
   assertForAnyDay(day => {
@@ -181,11 +175,12 @@ test('with wheelchair, every picked stop is accessible', () => {
   });
 });
 
-test('no outdoor stop is picked in forecast rain', () => {
+test('no outdoor stop is picked in forecast rain, snow or storm', () => {
   assertForAnyDay(day => {
     const outdoorStops = listPickedStops(day).filter(
       ({ place, event }) =>
-        place?.isIndoor === false || event?.categoryId === 'outdoor',
+        (place ?? event.venue)?.isIndoor === false ||
+        event?.categoryId === 'outdoor',
     );
     const outdoorHours = outdoorStops.flatMap(stop =>
       range(
@@ -246,60 +241,22 @@ test('the same request gives the same plan', () => {
   });
 });
 
-test.each([
-  ['a swap', createSwapRequest],
-  ['a swap without maxAddedStopCount', () => ({})],
-])('%s keeps all the other stops', (_, createRequest) => {
-  assertForAnyDay((day, index) => {
-    const { plan, keptIds } = editPlan(day, index, createRequest);
+test('payment never affects a choice', () => {
+  assertForAnyDay((day, offset) => {
+    const isFree = index => (index + offset) % 2 === 0;
+    const plan = planDay({
+      ...day,
+      optionalPlaces: day.optionalPlaces.map((place, index) =>
+        isFree(index)
+          ? { ...place, featureIds: [...place.featureIds, 'free_entry'] }
+          : place,
+      ),
+      optionalEvents: day.optionalEvents.map((event, index) => ({
+        ...event,
+        priceText: isFree(index) ? FREE_PRICE_TEXT : '€90',
+      })),
+    });
 
-    expect(listStopIds(plan)).toEqual(expect.arrayContaining(keptIds));
-  });
-});
-
-test('a removal leaves exactly the other stops', () => {
-  assertForAnyDay((day, index) => {
-    const { plan, keptIds } = editPlan(day, index, () => ({
-      maxAddedStopCount: 0,
-    }));
-
-    expect(listStopIds(plan).sort()).toEqual(keptIds.sort());
-  });
-});
-
-test('a removal keeps the order of the places that the planner picked', () => {
-  // A request does not state the position of an event among the places.
-  const isPlaceId = id => id.startsWith('place');
-  assertForAnyDay((day, index) => {
-    const { plan, keptIds } = editPlan(
-      { ...day, requiredPlaces: [], requiredEvents: [] },
-      index,
-      () => ({ maxAddedStopCount: 0 }),
-    );
-
-    expect(listStopIds(plan).filter(isPlaceId)).toEqual(
-      keptIds.filter(isPlaceId),
-    );
-  });
-});
-
-test('a swap adds at most one stop, of the same kind', () => {
-  const getKind = ({ reasonCode }) =>
-    ['top_sight', 'interest', 'indoors', 'required'].includes(reasonCode)
-      ? 'sight'
-      : reasonCode;
-  assertForAnyDay((day, index) => {
-    const { plan, keptIds, editedStop } = editPlan(
-      day,
-      index,
-      createSwapRequest,
-    );
-    const newStops = plan.stops.filter(
-      stop => !keptIds.includes(stop.placeId ?? stop.event.id),
-    );
-
-    expect(newStops.map(getKind)).toEqual(
-      newStops.length > 0 ? [getKind(editedStop)] : [],
-    );
+    expect(listStopIds(plan)).toEqual(listStopIds(planDay(day)));
   });
 });

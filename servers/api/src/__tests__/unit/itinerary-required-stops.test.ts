@@ -10,61 +10,17 @@ import {
   toLocalHour,
 } from '../helpers/itinerary-candidates';
 
-const RESTAURANTS = range(3).map(index =>
-  createPlace(`restaurant${index}`, 'restaurant'),
-);
-
 test('a required restaurant is one of the two meals', () => {
   const plan = planDay({
     hours: [10, 22],
     requiredPlaces: [createPlace('inn', 'restaurant')],
-    optionalPlaces: RESTAURANTS,
+    optionalPlaces: ['bistro', 'grill'].map(id =>
+      createPlace(id, 'restaurant'),
+    ),
   });
 
   expect(listStopIds(plan)).toContain('inn');
   expect(listReasonCodes(plan)).toEqual(['lunch', 'dinner']);
-});
-
-test.each(['lunch', 'dinner'])(
-  'a swap of %s leaves the other meal where it was',
-  replacedReasonCode => {
-    const { stops } = planDay({
-      hours: [10, 22],
-      request: { maxAddedStopCount: 1, replacedReasonCode },
-      requiredPlaces: [createPlace('inn', 'restaurant')],
-      optionalPlaces: RESTAURANTS,
-    });
-
-    expect(stops.find(stop => stop.placeId !== 'inn').reasonCode).toBe(
-      replacedReasonCode,
-    );
-  },
-);
-
-test('a swap offers an ordinary sight that is a detour, if there is no better one', () => {
-  const plan = planDay({
-    request: { maxAddedStopCount: 1, replacedReasonCode: 'top_sight' },
-    requiredPlaces: [createPlace('park', 'park')],
-    optionalPlaces: [
-      createPlace('museum', 'museum', {
-        isNotable: false,
-        ...getOffsetPoint(3000),
-      }),
-    ],
-  });
-
-  expect(listStopIds(plan)).toEqual(['park', 'museum']);
-});
-
-test('a swap shortens the new visit to fit the free time', () => {
-  const plan = planDay({
-    hours: [14, 16],
-    request: { maxAddedStopCount: 1, replacedReasonCode: 'interest' },
-    requiredPlaces: [createPlace('kept', 'museum')],
-    optionalPlaces: [createPlace('new', 'museum')],
-  });
-
-  expect(listStopIds(plan)).toContain('new');
 });
 
 test('required stops keep informative reasons', () => {

@@ -1,4 +1,9 @@
-import { getDistanceM, MAX_RADIUS_M, type Coordinates } from '@cityvane/shared';
+import {
+  getDistanceM,
+  MAX_RADIUS_M,
+  type Coordinates,
+  type PlaceCategoryId,
+} from '@cityvane/shared';
 import { orderBy, uniqWith, without } from 'es-toolkit';
 import type { Queryable } from '../../db/database';
 import {
@@ -11,13 +16,13 @@ import type {
   Candidates,
   PlanningContext,
 } from '../../types/itinerary.types';
+import { listOptionalVisits } from './options/shortlist';
 import { listCoveredBreaks } from './planning-context';
 import { createRouteProblem } from './route/route-problem';
-import { listOptionalVisits } from './options/shortlist';
 import { solveOrienteering } from './solver/solver';
 import {
   BREAK_RULES,
-  MEAL_ROLES,
+  MEAL_CATEGORY_IDS,
   MIN_VISIT_MINUTES,
 } from './visit-rules.constants';
 
@@ -31,20 +36,23 @@ const ROUGH_ITERATION_COUNT = 30;
 const MAX_EVENT_AREA_COUNT = 2;
 const MIN_AREA_SEPARATION_M = 800;
 
-function getCommonCriteria({
-  request,
-  period,
-}: PlanningContext): Pick<
+function getCommonCriteria(
+  { request, period }: PlanningContext,
+  categoryId: PlaceCategoryId,
+): Pick<
   CandidateCriteria,
-  'period' | 'requiresWheelchairAccess' | 'excludedIds'
+  'period' | 'categoryId' | 'diet' | 'requiresWheelchairAccess' | 'excludedIds'
 > {
   const {
     wheelchair = false,
+    diet = null,
     requiredPlaceIds = [],
     excludedPlaceIds = [],
   } = request;
   return {
     period,
+    categoryId,
+    diet: MEAL_CATEGORY_IDS.includes(categoryId) ? diet : null,
     requiresWheelchairAccess: wheelchair,
     excludedIds: [...requiredPlaceIds, ...excludedPlaceIds],
   };
@@ -65,12 +73,10 @@ export async function listSights(
   for (const categoryId of sightCategoryIds) {
     places.push(
       ...(await listNearbyCandidates(database, {
-        ...getCommonCriteria(context),
+        ...getCommonCriteria(context, categoryId),
         points: [request],
-        categoryId,
         isMainCategory: false,
         radiusM: MAX_RADIUS_M,
-        diet: null,
         visitIntervals: [period],
         visitMinutes: MIN_VISIT_MINUTES,
         countPerPoint: Math.ceil(NEARBY_SIGHT_COUNT / sightCategoryIds.length),
@@ -111,18 +117,15 @@ export async function listBreakPlaces(
   candidates: Candidates,
 ): Promise<CandidatePlace[]> {
   const points = listBreakAreas(context, candidates);
-  const { diet = null } = context.request;
   const places: CandidatePlace[] = [];
   for (const role of listCoveredBreaks(context)) {
     const { categoryId, hours, minutes } = BREAK_RULES[role];
     places.push(
       ...(await listNearbyCandidates(database, {
-        ...getCommonCriteria(context),
+        ...getCommonCriteria(context, categoryId),
         points,
-        categoryId,
         isMainCategory: true,
         radiusM: BREAK_RADIUS_M,
-        diet: MEAL_ROLES.includes(role) ? diet : null,
         visitIntervals: context.listLocalIntervals(hours),
         visitMinutes: minutes,
         countPerPoint: Math.ceil(BREAK_PLACE_COUNT / points.length),

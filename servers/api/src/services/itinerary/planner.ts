@@ -2,22 +2,18 @@ import type { Itinerary } from '@cityvane/shared';
 import { compact, difference, sumBy } from 'es-toolkit';
 import type {
   Candidates,
-  HourRange,
   PlannedStop,
   PlanningContext,
   VisitOption,
 } from '../../types/itinerary.types';
-import { toPlannedStops } from './route/planned-stops';
-import { listCoveredBreaks, toEpochMinute } from './planning-context';
 import { listRequiredOptions, toOmittedStop } from './options/required-stop';
-import { findRoute } from './route/route-search';
 import { listOptionalVisits } from './options/shortlist';
 import { isReachable } from './options/visit-option';
+import { ACTIVE_HOURS, MIN_FILLED_SHARE } from './plan-limits.constants';
+import { listCoveredBreaks, toEpochMinute } from './planning-context';
+import { toPlannedStops } from './route/planned-stops';
+import { findRoute } from './route/route-search';
 import { MEAL_ROLES } from './visit-rules.constants';
-
-/** A plan is short unless its visits and travel fill more of the period's ACTIVE_HOURS. */
-const MIN_FILLED_SHARE = 0.65;
-const ACTIVE_HOURS: HourRange = [9, 22];
 
 interface Plan extends Pick<Itinerary, 'omittedStops' | 'warningCodes'> {
   stops: PlannedStop[];

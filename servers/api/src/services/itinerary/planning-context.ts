@@ -5,10 +5,11 @@ import {
   type Coordinates,
   type ItineraryRequest,
 } from '@cityvane/shared';
-import { memoize, range, sumBy, uniq } from 'es-toolkit';
+import { meanBy, memoize, range, sumBy, uniq } from 'es-toolkit';
 import type { ForecastHour } from '../../types/dependency.types';
 import type {
   BreakRole,
+  CandidatePlace,
   HourRange,
   PlanningContext,
 } from '../../types/itinerary.types';
@@ -19,6 +20,7 @@ import { fromLocalTime, toLocalTime } from '../../utils/timezone.utils';
 import {
   BREAK_ROLES,
   BREAK_RULES,
+  MIN_MILD_TEMP_C,
   TIME_STEP_MINUTES,
 } from './visit-rules.constants';
 
@@ -86,19 +88,37 @@ export function createPlanningContext(
     start: roundUpToStep(Date.parse(request.startsAt) / MINUTE_MS),
     end: toEpochMinute(request.endsAt),
   };
+  const forecastHours = forecast.filter(hour =>
+    hasOverlap([toInterval(hour)], period),
+  );
   return {
     request,
     period,
     categoryIds: uniq(request.categoryIds ?? DEFAULT_ITINERARY_CATEGORY_IDS),
-    wetIntervals: listWetIntervals(forecast, period),
+    wetIntervals: listWetIntervals(forecastHours, period),
     darkIntervals: listDarkIntervals(request, period),
     hasForecast:
-      subtractIntervals([period], forecast.map(toInterval)).length === 0,
+      subtractIntervals([period], forecastHours.map(toInterval)).length === 0,
+    meanTempC:
+      forecastHours.length > 0
+        ? meanBy(forecastHours, hour => hour.tempC)
+        : null,
     listLocalIntervals: memoize(
       (hours: HourRange) => listLocalIntervals(hours, period, timezone),
       { getCacheKey: String },
     ),
   };
+}
+
+export function isExposedToCold(
+  { meanTempC }: PlanningContext,
+  place: CandidatePlace | null,
+): boolean {
+  return (
+    place?.isIndoor === false &&
+    meanTempC !== null &&
+    meanTempC < MIN_MILD_TEMP_C
+  );
 }
 
 /** Returns the breaks whose usual hours the period covers. */

@@ -19,12 +19,17 @@ export interface VisitRule {
   hours: HourRange;
   /** An outdoor place of this kind is worth a visit after dark, even with unknown hours. */
   suitsDark?: boolean;
+  /** Such a place is seasonal, and its hours rarely say so. It is picked only if the forecast is this warm. */
+  minTempC?: number;
 }
 
+/** Kinds of attraction that have no place type. */
+type AttractionKind = 'ride' | 'curiosity';
+
 // prettier-ignore
-export const VISIT_RULES: Record<PlaceCategoryId, VisitRule> & Partial<Record<PlaceTypeId, VisitRule>> = {
+export const VISIT_RULES: Record<PlaceCategoryId | AttractionKind, VisitRule> & Partial<Record<PlaceTypeId, VisitRule>> = {
   attraction:       { score: 32, minutes: 20,  majorMinutes: 60,  hours: [9.5, 17.5] },
-  aquarium:         { score: 45, minutes: 90,                     hours: [10, 17] },
+  aquarium:         { score: 65, minutes: 90,                     hours: [10, 17] },
   zoo:              { score: 45, minutes: 120, majorMinutes: 150, hours: [10, 17] },
   theme_park:       { score: 25, minutes: 150,                    hours: [10, 17] },
   palace:           { score: 42, minutes: 45,  majorMinutes: 90,  hours: [10, 17] },
@@ -39,6 +44,8 @@ export const VISIT_RULES: Record<PlaceCategoryId, VisitRule> & Partial<Record<Pl
   square:           { score: 30, minutes: 20,  majorMinutes: 30,  hours: [8, 22], suitsDark: true },
   viewpoint:        { score: 30, minutes: 20,  majorMinutes: 45,  hours: [8, 21], suitsDark: true },
   monument:         { score: 12, minutes: 15,  majorMinutes: 30,  hours: [8, 18] },
+  curiosity:        { score: 12, minutes: 15,                     hours: [9.5, 17.5] },
+  ride:             { score: 26, minutes: 30,  majorMinutes: 60,  hours: [10, 17], minTempC: 15 },
   museum:           { score: 40, minutes: 60,  majorMinutes: 90,  hours: [10, 17] },
   gallery:          { score: 28, minutes: 30,  majorMinutes: 90,  hours: [11, 17] },
   park:             { score: 30, minutes: 25,  majorMinutes: 45,  hours: [7, 22] },
@@ -71,33 +78,11 @@ export const VISIT_RULES: Record<PlaceCategoryId, VisitRule> & Partial<Record<Pl
   nightclub:        { score: 10, minutes: 90,                     hours: [22, 26] },
 };
 
-/** For an attraction without a type, the rule that its name implies. */
-export const RULES_BY_NAME: {
-  pattern: RegExp;
-  ruleId: keyof typeof VISIT_RULES;
-}[] = [
-  // A race's course, a sports ground or a stage has nothing to see without its event.
-  {
-    pattern:
-      /\b(marathon|\d{1,2}k|stadium|arena|ballpark|theat(re|er)|cinema)\b/i,
-    ruleId: 'theatre',
-  },
-  { pattern: /\bzoo\b/i, ruleId: 'zoo' },
-  {
-    pattern: /\b(museum|hall of fame|science cent(re|er))\b/i,
-    ruleId: 'museum',
-  },
-  {
-    pattern: /\b(plaque|tablet|sign|statue)\b/i,
-    ruleId: 'monument',
-  },
-];
-
 /** Each multiplies the score of a VisitRule. */
 export const SCORE_FACTORS = {
   /** From the least known top sight to the best known. */
   topSight: { min: 2, max: 5.5 },
-  /** A minor top sight that no article describes, such as a curiosity with a Wikipedia page. */
+  /** A minor top sight that no article describes. */
   undescribed: 0.5,
   /** A sight of which only a name is known. */
   obscure: 0.5,
@@ -105,6 +90,7 @@ export const SCORE_FACTORS = {
   website: 1.1,
   unknownHours: 0.75,
   shortened: 0.4,
+  outdoorsInCold: 0.6,
   chain: 0.3,
   counterService: 0.5,
   /** Per point of rating above or below NEUTRAL_RATING. */
@@ -113,6 +99,12 @@ export const SCORE_FACTORS = {
 export const NEUTRAL_RATING = 7;
 /** A top sight of at least this `fame` gets `majorMinutes`. */
 export const MIN_MAJOR_FAME = 0.5;
+/** A sight that scores less is picked only where better ones are scarce. */
+export const MIN_SIGHT_SCORE = 18;
+/** The travel time from the start point that halves a candidate's priority for the shortlist. */
+export const HALF_PRIORITY_MINUTES = 45;
+/** A period with a lower mean temperature is cold. */
+export const MIN_MILD_TEMP_C = 3;
 
 export interface BreakRule {
   categoryId: PlaceCategoryId;
@@ -137,17 +129,24 @@ export const MEAL_ROLES: BreakRole[] = ['lunch', 'dinner'];
 
 export const ROUTE_SCORES = {
   travelMinuteCost: 1.2,
+  transitLegCost: 12,
   waitMinuteCost: 0.3,
   /** For two stops of one category in a row, or two for food or coffee. */
   repetitionCost: 20,
+  /** For two outdoor stops in a row in a cold period. */
+  coldSequenceCost: 80,
   /** The bar ends the day, unless an event follows. */
   afterDrinksCost: 100,
-  /** Makes an ordinary stop worth a ride where there are few sights, and in a swap. */
+  /** Makes an ordinary stop worth a ride on a day with few sights, and in a swap. */
   scarcityBonus: 50,
+  scarcityHours: [9, 17] as HourRange,
   /** The gain for which the required stops change their order, in a new plan and in an edit. */
   minReorderGain: 60,
   minEditReorderGain: 400,
 };
+
+/** The new stop of a swap gets `sameTimeBonus` if it starts within `maxShiftMinutes` of the replaced one. */
+export const SWAP_RULES = { sameTimeBonus: 200, maxShiftMinutes: 30 };
 
 /** A required stop outweighs every optional one, even when it must be shortened or badly timed. */
 export const REQUIRED_SCORES = {
@@ -186,20 +185,5 @@ export const OFTEN_OUTDOOR_EVENT_CATEGORY_IDS: EventCategoryId[] = [
   'fair',
   'sport',
 ];
+export const MEAL_CATEGORY_IDS: PlaceCategoryId[] = ['restaurant', 'breakfast'];
 export const DAYLIGHT_CATEGORY_IDS: PlaceCategoryId[] = ['park', 'playground'];
-
-/** The most sights that the planner picks is `base + perHour × hours`, rounded, and at most `max`. */
-export interface CountLimit {
-  base: number;
-  perHour: number;
-  max: number;
-}
-
-export const SIGHT_LIMIT: CountLimit = { base: 1, perHour: 0.55, max: 8 };
-/** Any other category allows one sight. */
-export const CATEGORY_LIMITS: Partial<Record<PlaceCategoryId, CountLimit>> = {
-  attraction: { base: 1, perHour: 0.4, max: 5 },
-  museum: { base: 0.6, perHour: 0.25, max: 3 },
-  park: { base: 1, perHour: 0.15, max: 3 },
-  shopping: { base: 1, perHour: 0.2, max: 3 },
-};

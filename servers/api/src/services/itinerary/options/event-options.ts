@@ -14,18 +14,18 @@ import {
 import { hasOverlap, toEpochMinute } from '../planning-context';
 import { isOutdoorEvent } from '../stop-weather';
 import {
-  createOptionalTerms,
-  createRequiredTerms,
-  createVisitOptions,
-  type VisitTerms,
-} from './visit-option';
-import {
   EVENT_RULES,
   MIN_VISIT_MINUTES,
   OFTEN_OUTDOOR_EVENT_CATEGORY_IDS,
   REQUIRED_SCORES,
   SHORTENED_VISIT_SHARE,
 } from '../visit-rules.constants';
+import {
+  createOptionalTerms,
+  createRequiredTerms,
+  createVisitOptions,
+  type VisitTerms,
+} from './visit-option';
 
 const SHORT_STAY_MINUTES = EVENT_RULES.minutes * SHORTENED_VISIT_SHARE;
 

@@ -10,14 +10,7 @@ import {
   intersectIntervals,
   subtractIntervals,
 } from '../../../utils/interval.utils';
-import { getVisitRule } from './place-score';
-import { roundUpToStep } from '../planning-context';
-import { listSuitableIntervals } from './suitable-intervals';
-import {
-  createOptionalTerms,
-  createRequiredTerms,
-  createVisitOptions,
-} from './visit-option';
+import { isExposedToCold, roundUpToStep } from '../planning-context';
 import {
   BREAK_ROLES,
   BREAK_RULES,
@@ -26,6 +19,13 @@ import {
   SCORE_FACTORS,
   SHORTENED_VISIT_SHARE,
 } from '../visit-rules.constants';
+import { getVisitRule } from './place-score';
+import { listSuitableIntervals } from './suitable-intervals';
+import {
+  createOptionalTerms,
+  createRequiredTerms,
+  createVisitOptions,
+} from './visit-option';
 
 interface UsualVisit {
   score: number;
@@ -34,8 +34,8 @@ interface UsualVisit {
 }
 
 /**
- * Returns the category as which `place` is a sight. A restaurant, café or bar is one only as an
- * interest of the user's, and never as a third meal.
+ * Returns the category as which `place` is a sight. A restaurant, café or bar is one only for
+ * an interest in food or drink, and never as a third meal.
  */
 function findSightCategoryId(
   context: PlanningContext,
@@ -44,7 +44,10 @@ function findSightCategoryId(
   return listBreakRoles(categoryIds[0]).length === 0
     ? categoryIds[0]
     : categoryIds.find(
-        id => id !== 'restaurant' && context.categoryIds.includes(id),
+        id =>
+          id !== 'restaurant' &&
+          FOOD_CATEGORY_IDS.includes(id) &&
+          context.categoryIds.includes(id),
       );
 }
 
@@ -78,7 +81,9 @@ function getUsualVisit(
   const { hours, minutes } = breakRule ?? rule;
   const intervals = listSuitableIntervals(context, place, rule);
   return {
-    score: rule.score,
+    score:
+      rule.score *
+      (isExposedToCold(context, place) ? SCORE_FACTORS.outdoorsInCold : 1),
     duration: minutes,
     // Food and drink have their times of day, however long the place is open.
     intervals: FOOD_CATEGORY_IDS.includes(categoryId)

@@ -1,34 +1,11 @@
-import {
-  FOOD_CATEGORY_IDS,
-  PLACE_TYPES,
-  type PlaceCategoryId,
-} from '@cityvane/shared';
+import { FOOD_CATEGORY_IDS, type PlaceCategoryId } from '@cityvane/shared';
 import type { CandidatePlace } from '../../../types/itinerary.types';
 import {
-  MIN_MAJOR_FAME,
   NEUTRAL_RATING,
-  RULES_BY_NAME,
   SCORE_FACTORS,
-  VISIT_RULES,
   type VisitRule,
 } from '../visit-rules.constants';
-
-function findKindRule(
-  { name, typeIds }: CandidatePlace,
-  categoryId: PlaceCategoryId,
-): VisitRule {
-  const typeId = typeIds.find(
-    id => id in VISIT_RULES && PLACE_TYPES[id].categoryId === categoryId,
-  );
-  const nameRules = categoryId === 'attraction' ? RULES_BY_NAME : [];
-  const ruleId =
-    typeId ?? nameRules.find(({ pattern }) => pattern.test(name))?.ruleId;
-  return (ruleId && VISIT_RULES[ruleId]) ?? VISIT_RULES[categoryId];
-}
-
-function isMajorSight({ fame }: CandidatePlace): boolean {
-  return fame !== null && fame >= MIN_MAJOR_FAME;
-}
+import { getKindRule, isMajorSight } from './place-kind';
 
 function getFoodFactor(
   { featureIds, isNotable, hasWebsite }: CandidatePlace,
@@ -64,22 +41,17 @@ export function getVisitRule(
   place: CandidatePlace,
   categoryId: PlaceCategoryId,
 ): VisitRule {
-  const {
-    score,
-    minutes,
-    majorMinutes = minutes,
-    hours,
-    suitsDark,
-  } = findKindRule(place, categoryId);
+  const rule = getKindRule(place, categoryId);
+  const { score, minutes, majorMinutes = minutes, suitsDark } = rule;
   const servesFood = FOOD_CATEGORY_IDS.includes(categoryId);
   const kindFactor = servesFood
     ? getFoodFactor(place, categoryId)
     : getSightFactor(place);
   const ratingPoints = (place.rating ?? NEUTRAL_RATING) - NEUTRAL_RATING;
   return {
+    ...rule,
     score: score * kindFactor * (1 + SCORE_FACTORS.ratingPoint * ratingPoints),
     minutes: isMajorSight(place) ? majorMinutes : minutes,
-    hours,
     suitsDark: suitsDark ?? servesFood,
   };
 }

@@ -5,9 +5,9 @@ import type {
   PlanningContext,
   VisitOption,
 } from '../../../types/itinerary.types';
+import { estimateTravel } from '../travel';
 import { listRequiredEventOptions } from './event-options';
 import { listRequiredPlaceOptions } from './place-options';
-import { estimateTravel } from '../travel';
 import { isReachable } from './visit-option';
 
 type OmittedStop = Itinerary['omittedStops'][number];

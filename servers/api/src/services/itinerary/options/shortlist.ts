@@ -1,45 +1,40 @@
-import type { ItineraryRequest, ItineraryStop } from '@cityvane/shared';
-import { groupBy, orderBy } from 'es-toolkit';
+import type { ItineraryRequest } from '@cityvane/shared';
+import { groupBy, orderBy, union } from 'es-toolkit';
 import type {
   CandidatePlace,
   Candidates,
   PlaceRole,
   PlanningContext,
-  StopRole,
   VisitOption,
 } from '../../../types/itinerary.types';
 import { subtractIntervals } from '../../../utils/interval.utils';
-import { listOptionalEventOptions } from './event-options';
-import { listOptionalPlaceOptions, listPlaceRoles } from './place-options';
+import { SIGHT_LIMIT } from '../plan-limits.constants';
 import { listCoveredBreaks } from '../planning-context';
 import { estimateTravel } from '../travel';
+import {
+  HALF_PRIORITY_MINUTES,
+  MEAL_CATEGORY_IDS,
+  MIN_SIGHT_SCORE,
+  ROUTE_SCORES,
+} from '../visit-rules.constants';
+import { listOptionalEventOptions } from './event-options';
+import { listOptionalPlaceOptions, listPlaceRoles } from './place-options';
+import { listSwapOptions } from './swap-options';
 import { createVenueRecorder } from './venue-recorder';
-import { ROUTE_SCORES, SIGHT_LIMIT } from '../visit-rules.constants';
+import { addBonus } from './visit-option';
 
 /** These bound the solver's time. Breaks are bounded by their queries. */
 const MAX_SIGHT_COUNT = 45;
 const MIN_SIGHT_COUNT_PER_CATEGORY = 2;
 const MAX_EVENT_COUNT = 8;
-/** The travel time from the start point that halves a candidate's priority. */
-const HALF_PRIORITY_MINUTES = 45;
-
-const ROLE_BY_REASON_CODE: Record<ItineraryStop['reasonCode'], StopRole> = {
-  required: 'sight',
-  top_sight: 'sight',
-  interest: 'sight',
-  indoors: 'sight',
-  lunch: 'lunch',
-  dinner: 'dinner',
-  coffee: 'coffee',
-  drinks: 'drinks',
-  topic_event: 'event',
-};
 
 function meetsNeeds(
   { wheelchair, diet }: ItineraryRequest,
   place: CandidatePlace,
 ): boolean {
-  const needsDiet = diet !== undefined && place.categoryIds[0] === 'restaurant';
+  const needsDiet =
+    diet !== undefined &&
+    place.categoryIds.some(id => MEAL_CATEGORY_IDS.includes(id));
   return (
     (!wheelchair || place.wheelchair === 'yes') &&
     (!needsDiet || place.diet === diet || place.diet === 'vegan')
@@ -92,7 +87,16 @@ function listPlaceOptionLists(
 }
 
 /** Keeps the best sights, and a few of every category so that each interest can appear. */
-function selectSights(optionLists: VisitOption[][]): VisitOption[][] {
+function selectSights(
+  context: PlanningContext,
+  optionLists: VisitOption[][],
+): VisitOption[] {
+  const goodLists = optionLists.filter(options =>
+    options.some(option => option.score >= MIN_SIGHT_SCORE),
+  );
+  const bestLists = (
+    goodLists.length > SIGHT_LIMIT.max ? goodLists : optionLists
+  ).slice(0, MAX_SIGHT_COUNT);
   const listsByCategory = groupBy(
     optionLists,
     ([option]) => option?.place?.categoryIds[0] ?? '',
@@ -100,14 +104,14 @@ function selectSights(optionLists: VisitOption[][]): VisitOption[][] {
   const categoryLeaders = Object.values(listsByCategory).flatMap(lists =>
     lists.slice(0, MIN_SIGHT_COUNT_PER_CATEGORY),
   );
-  return optionLists.filter(
-    (options, index) =>
-      index < MAX_SIGHT_COUNT || categoryLeaders.includes(options),
-  );
-}
-
-function addScarcityBonus(option: VisitOption): VisitOption {
-  return { ...option, score: option.score + ROUTE_SCORES.scarcityBonus };
+  const options = union(bestLists, categoryLeaders).flat();
+  // An evening needs no sight, although few are open then.
+  const isScarce =
+    optionLists.length <= SIGHT_LIMIT.max &&
+    context.listLocalIntervals(ROUTE_SCORES.scarcityHours).length > 0;
+  return isScarce
+    ? options.map(option => addBonus(option, ROUTE_SCORES.scarcityBonus))
+    : options;
 }
 
 /** Returns the visits that the planner may add, with the most promising first in each role. */
@@ -127,19 +131,12 @@ export function listOptionalVisits(
     .filter(event => !unavailableEventIds.includes(event.id))
     .map(event => listOptionalEventOptions(context, event));
   const options = [
-    ...selectSights(sights),
-    ...sortByPriority(context, events).slice(0, MAX_EVENT_COUNT),
-    ...breaks,
-  ].flat();
-  const { replacedReasonCode } = context.request;
-  if (replacedReasonCode) {
-    return options
-      .filter(({ role }) => role === ROLE_BY_REASON_CODE[replacedReasonCode])
-      .map(addScarcityBonus);
-  }
-  return sights.length > SIGHT_LIMIT.max
-    ? options
-    : options.map(option =>
-        option.role === 'sight' ? addScarcityBonus(option) : option,
-      );
+    ...selectSights(context, sights),
+    ...sortByPriority(context, events).slice(0, MAX_EVENT_COUNT).flat(),
+    ...breaks.flat(),
+  ];
+  const { replacedReasonCode, replacedArrivesAt } = context.request;
+  return replacedReasonCode
+    ? listSwapOptions(options, replacedReasonCode, replacedArrivesAt)
+    : options;
 }

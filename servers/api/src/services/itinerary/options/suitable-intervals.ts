@@ -17,9 +17,12 @@ import {
 export function listSuitableIntervals(
   context: PlanningContext,
   { openIntervals, closedIntervals, isIndoor, categoryIds }: CandidatePlace,
-  { hours, suitsDark }: VisitRule,
+  { hours, suitsDark, minTempC }: VisitRule,
 ): Interval[] {
-  const { period, wetIntervals, darkIntervals } = context;
+  const { period, wetIntervals, darkIntervals, meanTempC } = context;
+  if (minTempC !== undefined && (meanTempC === null || meanTempC < minTempC)) {
+    return [];
+  }
   // Hours such as "We-Mo" name only days, and do not mean that a museum is open at night.
   const timedIntervals = openIntervals.filter(
     ({ start, end }) => end - start < DAY_MINUTES,

@@ -69,6 +69,10 @@ export function createVisitOptions(
     }));
 }
 
+export function addBonus(option: VisitOption, bonus: number): VisitOption {
+  return { ...option, score: option.score + bonus };
+}
+
 export function isReachable(
   { request, period }: PlanningContext,
   option: VisitOption,

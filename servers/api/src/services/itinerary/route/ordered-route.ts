@@ -4,8 +4,8 @@ import type {
   PlanningContext,
   VisitOption,
 } from '../../../types/itinerary.types';
-import { getLeg } from './route-problem';
 import { MEAL_ROLES } from '../visit-rules.constants';
+import { getLeg } from './route-problem';
 
 interface PartialRoute {
   options: VisitOption[];

@@ -9,15 +9,15 @@ import type {
   OrienteeringProblem,
   RouteLeg,
 } from '../../../types/orienteering.types';
-import { roundUpToStep } from '../planning-context';
-import { estimateTravel } from '../travel';
 import { ADDED_GROUP_ID, STOP_GROUP_ID } from '../options/visit-option';
 import {
   CATEGORY_LIMITS,
-  ROUTE_SCORES,
   SIGHT_LIMIT,
   type CountLimit,
-} from '../visit-rules.constants';
+} from '../plan-limits.constants';
+import { isExposedToCold, roundUpToStep } from '../planning-context';
+import { estimateTravel } from '../travel';
+import { ROUTE_SCORES } from '../visit-rules.constants';
 
 /** Lunch and dinner are absent, because a day has one of each whatever is required. */
 const VARIETY_GROUP_IDS = [
@@ -31,12 +31,22 @@ const VARIETY_GROUP_IDS = [
 
 const FOOD_ROLES: StopRole[] = ['lunch', 'coffee', 'dinner'];
 
-function getSequenceCost(from: VisitOption, to: VisitOption): number {
+function getSequenceCost(
+  context: PlanningContext,
+  from: VisitOption,
+  to: VisitOption,
+): number {
   if (to.place === null) {
     return 0;
   }
   if (from.role === 'drinks') {
     return ROUTE_SCORES.afterDrinksCost;
+  }
+  if (
+    isExposedToCold(context, from.place) &&
+    isExposedToCold(context, to.place)
+  ) {
+    return ROUTE_SCORES.coldSequenceCost;
   }
   const isRepetition =
     from.place?.categoryIds[0] === to.place.categoryIds[0] ||
@@ -45,7 +55,7 @@ function getSequenceCost(from: VisitOption, to: VisitOption): number {
 }
 
 export function getLeg(
-  { request }: PlanningContext,
+  context: PlanningContext,
   from: VisitOption | null,
   to: VisitOption | null,
 ): RouteLeg {
@@ -53,12 +63,16 @@ export function getLeg(
   if (to === null) {
     return { duration: 0, cost: 0 };
   }
-  const { travelMinutes } = estimateTravel(from ?? request, to);
+  const { travelMinutes, travelMode } = estimateTravel(
+    from ?? context.request,
+    to,
+  );
   return {
     duration: roundUpToStep(travelMinutes),
     cost:
       travelMinutes * ROUTE_SCORES.travelMinuteCost +
-      (from ? getSequenceCost(from, to) : 0),
+      (travelMode === 'transit' ? ROUTE_SCORES.transitLegCost : 0) +
+      (from ? getSequenceCost(context, from, to) : 0),
   };
 }
 

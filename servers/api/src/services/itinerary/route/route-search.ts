@@ -5,10 +5,10 @@ import type {
   VisitOption,
 } from '../../../types/itinerary.types';
 import type { Route } from '../../../types/orienteering.types';
-import { findOrderedRoute } from './ordered-route';
-import { createRouteProblem } from './route-problem';
 import { evaluateRoute, solveOrienteering } from '../solver/solver';
 import { MEAL_ROLES, ROUTE_SCORES } from '../visit-rules.constants';
+import { findOrderedRoute } from './ordered-route';
+import { createRouteProblem } from './route-problem';
 
 const ITERATION_COUNT = 250;
 const REORDER_ITERATION_COUNT = 40;
