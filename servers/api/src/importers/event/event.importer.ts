@@ -122,7 +122,7 @@ async function readEvents(
         : analyzeText(event).unlistedReason;
     if (reason) {
       skippedRecords.push({ reason, label: event.title });
-    } else if (await isInOtherCity(event)) {
+    } else if (isInOtherCity(event)) {
       skippedRecords.push({
         reason: UNLISTED_REASONS.otherCity,
         label: event.title,
