@@ -21,8 +21,7 @@ async function planTomorrow(page: Page) {
 }
 
 async function saveItinerary(page: Page) {
-  // A press within 500 ms of an edit would count as a double tap.
-  await page.getByRole('button', { name: 'Save plan' }).click({ delay: 600 });
+  await pressButton(page, 'Save plan');
   await page.getByText('Plan saved.').waitFor();
 }
 

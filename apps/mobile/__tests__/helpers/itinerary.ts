@@ -68,6 +68,26 @@ export function buildItinerary(overrides = {}) {
   };
 }
 
+/** On the day after that of `buildItinerary`, with the Prater as its stop. */
+export function buildNextDayItinerary(overrides = {}) {
+  return buildItinerary({
+    id: 'itinerary-2',
+    name: 'Park day',
+    request: {
+      ...VIENNA_CENTER,
+      startsAt: '2027-02-05T08:00:00.000Z',
+      endsAt: '2027-02-05T17:00:00.000Z',
+    },
+    stops: [
+      buildStop('Prater', 10, {
+        arrivesAt: '2027-02-05T10:00:00+01:00',
+        departsAt: '2027-02-05T11:00:00+01:00',
+      }),
+    ],
+    ...overrides,
+  });
+}
+
 export function renderWithItineraries({
   itineraries = [],
   routes = {},

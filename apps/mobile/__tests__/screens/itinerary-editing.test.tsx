@@ -4,6 +4,7 @@ import {
   ALBERTINA,
   BELVEDERE,
   buildItinerary,
+  buildNextDayItinerary,
   buildPlannerResponse,
   buildStop,
   createItinerary,
@@ -50,6 +51,16 @@ test('a second Swap also excludes the stop that was swapped out first', async ()
   const body = await editItinerary(api, 'Swap Mumok', []);
 
   expect(body.excludedPlaceIds).toEqual(['Albertina', 'Mumok']);
+});
+
+test('Swap proposes no stop of another day', async () => {
+  const { api } = await openSavedItinerary({
+    itineraries: [buildItinerary(), buildNextDayItinerary()],
+  });
+
+  const body = await editItinerary(api, 'Swap Albertina', []);
+
+  expect(body.excludedPlaceIds).toEqual(['Prater', 'Albertina']);
 });
 
 test('all flagged stops can be swapped at once', async () => {
@@ -148,6 +159,26 @@ test('the second tap of a double tap does not remove the stop that moved under i
   await pressControl('Remove Albertina');
 
   expect(api.getRequests(PLANNER_ROUTE)).toHaveLength(1);
+});
+
+test('an action during a pending edit says why it is ignored', async () => {
+  await openSavedItinerary({
+    routes: { [PLANNER_ROUTE]: () => new Promise(() => {}) },
+  });
+  await pressControl('Swap Albertina');
+
+  await pressControl('Remove Hofburg');
+
+  expect(screen.getByText('Updating your plan…')).toBeOnTheScreen();
+});
+
+test('Undo is not offered on the full map', async () => {
+  const { api } = await openSavedItinerary();
+  await editItinerary(api, 'Remove Albertina', [HOFBURG, BELVEDERE]);
+
+  await pressControl('Show the route on a map');
+
+  expect(screen.queryByText('Undo')).toBeNull();
 });
 
 test('a visit that is over cannot be edited', async () => {

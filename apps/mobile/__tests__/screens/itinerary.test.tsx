@@ -44,6 +44,51 @@ test('the travel to each stop is shown as an estimate, with a long wait', async 
   expect(screen.getByText('35 min to spare')).toBeOnTheScreen();
 });
 
+test('the time to set off is rounded down to five minutes', async () => {
+  await openStops(buildStop('Hofburg', 10, { travelMinutes: 7 }));
+
+  expect(screen.getByText('Set off at 09:50')).toBeOnTheScreen();
+});
+
+test('no next stop is named on the day before', async () => {
+  await openSavedItinerary();
+
+  expect(screen.queryByText(/^Next:/)).toBeNull();
+});
+
+describe('during the day', () => {
+  const time = '2027-02-04T12:30:00+01:00';
+
+  test('the next stop leads, and opens its directions', async () => {
+    const { dependencies } = await openSavedItinerary({ time });
+
+    await pressControl(
+      'Next: Belvedere, Set off at 13:50 · About 10 min walk',
+      'link',
+    );
+
+    expect(dependencies.system.openUrl).toHaveBeenCalledWith(
+      expect.stringContaining('Belvedere'),
+    );
+  });
+
+  test('a visit that is over has no notes', async () => {
+    await openSavedItinerary({ time });
+
+    expect(
+      screen.getByLabelText('Hofburg, 10:00 – 11:00, Museum'),
+    ).toBeOnTheScreen();
+  });
+
+  test('the full map opens at the current stop', async () => {
+    await openSavedItinerary({ time });
+
+    await pressControl('Show the route on a map');
+
+    expect(screen.getByText('Stop 2 of 3')).toBeOnTheScreen();
+  });
+});
+
 test('an omitted stop and a warning are shown with their reasons', async () => {
   await createItinerary(
     buildPlannerResponse([HOFBURG], {
@@ -92,8 +137,9 @@ test("Share sends the stops as text, in the city's time", async () => {
     title: 'Museum day',
     message: [
       'Museum day\nThursday 4 February',
-      '10:00 – 11:00  Hofburg\nGraben 1',
-      '12:00 – 13:00  Albertina\nGraben 1\nAbout 10 min walk',
+      '10:00 – 11:00  Hofburg\nMuseum, Graben 1',
+      'About 10 min walk',
+      '12:00 – 13:00  Albertina\nMuseum, Graben 1',
     ].join('\n\n'),
   });
 });

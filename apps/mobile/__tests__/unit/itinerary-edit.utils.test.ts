@@ -2,8 +2,8 @@ import { MAX_EXCLUDED_ID_COUNT } from '@cityvane/shared';
 import {
   applyEditResponse,
   createEditRequest,
-  updateExclusions,
 } from '../../src/utils/itinerary-edit.utils';
+import { updateExclusions } from '../../src/utils/itinerary-exclusion.utils';
 import { toEventSubject } from '../../src/utils/itinerary-stop.utils';
 import {
   ALBERTINA,
@@ -30,7 +30,7 @@ describe('an edit during the day', () => {
       lat: 48.3,
       startsAt: '2027-02-04T10:00:00.000Z',
       requiredPlaceIds: ['Belvedere'],
-      excludedPlaceIds: ['Albertina', 'Hofburg'],
+      excludedPlaceIds: ['Hofburg', 'Albertina'],
     });
   });
 
@@ -83,6 +83,21 @@ test('a moved event is required by its current id', () => {
   expect(
     createEditRequest(itinerary, REMOVAL, DAY_BEFORE).requiredEventIds,
   ).toEqual(['event-1']);
+});
+
+test('a removed stop stays excluded when the other itineraries exceed the limit', () => {
+  const stops = Array.from({ length: MAX_EXCLUDED_ID_COUNT }, (_, index) =>
+    buildStop(String(index), 20),
+  );
+
+  const { excludedPlaceIds } = createEditRequest(
+    buildItinerary(),
+    REMOVAL,
+    DAY_BEFORE,
+    [buildItinerary({ id: 'other', stops })],
+  );
+
+  expect(excludedPlaceIds).toContain('Albertina');
 });
 
 test("an edit keeps another stop's weather problem", () => {

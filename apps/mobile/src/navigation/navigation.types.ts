@@ -31,7 +31,6 @@ export type RootStackParams = {
     itineraryId: string;
     /** An unsaved version, which is shown in place of a saved one. */
     draft?: ItineraryDraft;
-    previousItineraries?: ItineraryDraft[];
   };
   ItineraryMap: { draft: ItineraryDraft };
   Topics: undefined;

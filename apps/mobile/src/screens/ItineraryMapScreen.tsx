@@ -2,8 +2,10 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { SPACING } from '../constants/theme.constants';
+import { useCurrentTime } from '../contexts/CurrentTimeContext';
 import { useBottomInset } from '../hooks/useBottomInset';
 import type { RootScreenProps } from '../navigation/navigation.types';
+import { hasStopEnded } from '../utils/itinerary-stop.utils';
 import { SelectionPager } from './common/ResultsMap/SelectionPager';
 import { RouteMap } from './common/RouteMap';
 import { StopSummary } from './Itinerary/StopSummary';
@@ -13,9 +15,13 @@ export function ItineraryMapScreen({
 }: RootScreenProps<'ItineraryMap'>): ReactElement {
   const { t } = useTranslation();
   const paddingBottom = useBottomInset();
-  const [stopIndex, setStopIndex] = useState(0);
+  const currentTime = useCurrentTime();
   const { draft } = route.params;
   const { stops } = draft;
+  const firstRemainingIndex = stops.findIndex(
+    other => !hasStopEnded(other, currentTime),
+  );
+  const [stopIndex, setStopIndex] = useState(Math.max(firstRemainingIndex, 0));
   const stop = stops.at(stopIndex);
   return (
     <View style={[styles.fill, { paddingBottom }]}>

@@ -1,5 +1,4 @@
 import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
-import { CommonActions } from '@react-navigation/native';
 import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppButton } from '../components/AppButton';
@@ -9,6 +8,7 @@ import { ScreenScrollView } from '../components/ScreenScrollView';
 import { useIsSignedIn } from '../hooks/queries/useAccount';
 import type { RootScreenProps } from '../navigation/navigation.types';
 import { useItineraryDraft } from './Itinerary/hooks/useItineraryDraft';
+import { useRemoveFormRoute } from './Itinerary/hooks/useRemoveFormRoute';
 import { ItineraryPage } from './Itinerary/ItineraryPage';
 
 export function ItineraryScreen({
@@ -19,6 +19,7 @@ export function ItineraryScreen({
   const isSignedIn = useIsSignedIn();
   const draftState = useItineraryDraft(params.itineraryId, params.draft);
   const { draft, query, isSaved, isDeleted } = draftState;
+  useRemoveFormRoute(isSaved);
 
   // An effect, because the discard dialog must first stop preventing the screen's removal.
   useEffect(() => {
@@ -27,36 +28,11 @@ export function ItineraryScreen({
     }
   }, [isDeleted, navigation]);
 
-  // Back leads to the form only until its result is saved.
-  useEffect(() => {
-    const { routes } = navigation.getState();
-    const formRoute = routes.at(-2);
-    if (
-      isSaved &&
-      navigation.isFocused() &&
-      formRoute?.name === 'ItineraryForm'
-    ) {
-      navigation.dispatch(state =>
-        CommonActions.reset({
-          ...state,
-          index: state.index - 1,
-          routes: state.routes.filter(({ key }) => key !== formRoute.key),
-        }),
-      );
-    }
-  }, [isSaved, navigation]);
-
   if (isDeleted) {
     return null;
   }
   if (draft) {
-    return (
-      <ItineraryPage
-        draft={draft}
-        draftState={draftState}
-        previousItineraries={params.previousItineraries ?? []}
-      />
-    );
+    return <ItineraryPage draft={draft} draftState={draftState} />;
   }
   if (isSignedIn && !query.data) {
     return <DetailFallback error={query.error} onRetry={query.refetch} />;

@@ -7,6 +7,8 @@ export interface ItineraryDraft extends Omit<SavedItinerary, 'savedAt'> {
   warningCodes?: Itinerary['warningCodes'];
   /** The stops that the last edit added. */
   addedStops?: ItineraryStop[];
+  /** True if the start point is the device's position. */
+  startsAtDevice?: boolean;
 }
 
 export type ItineraryRequest = SavedItinerary['request'];
@@ -29,8 +31,8 @@ export type ItineraryEdit =
 export interface ItinerarySeed {
   /** From "Add to a plan". */
   subject?: StopSubject;
-  /** From "Plan the next day". They need not be saved, and the last is the day before. */
-  previousItineraries?: ItineraryDraft[];
+  /** From "Plan the next day". */
+  previousRequest?: ItineraryRequest;
   /** Defaults to the search point. */
   startPoint?: Coordinates;
 }

@@ -1,5 +1,8 @@
 import {
+  HOUR_MS,
   MAX_ITINERARY_STOP_COUNT,
+  PLAN_AHEAD_DAYS,
+  type Coordinates,
   type SavedItineraryBody,
 } from '@cityvane/shared';
 import type { Dayjs } from 'dayjs';
@@ -16,6 +19,11 @@ import {
   toPlaceSubject,
 } from './itinerary-stop.utils';
 import { toLocalTime } from './time.utils';
+
+/** About 1 km, which Apple counts as a coarse location. */
+const COARSE_DECIMAL_COUNT = 2;
+/** An itinerary counts as under way from this long before its period. */
+const LEAD_TIME_MS = HOUR_MS;
 
 export function hasItineraryEnded(
   { request }: ItineraryDraft,
@@ -40,6 +48,30 @@ export function getOuterStops(stops: ItineraryStop[]): {
 export function getLocalStartTime({ stops }: ItineraryDraft): Dayjs {
   const { firstStop } = getOuterStops(stops);
   return toLocalTime(firstStop.arrivesAt, firstStop.utcOffsetMinutes);
+}
+
+/** Returns the first stop that has not begun, while the itinerary is under way. */
+export function findNextStop(
+  { request, stops }: ItineraryDraft,
+  currentTime: Date,
+): ItineraryStop | undefined {
+  const isUnderWay =
+    Date.parse(request.startsAt) - currentTime.getTime() <= LEAD_TIME_MS;
+  return isUnderWay
+    ? stops.find(stop => new Date(stop.arrivesAt) > currentTime)
+    : undefined;
+}
+
+export function canPlanNextDay(
+  itinerary: ItineraryDraft,
+  currentTime: Date,
+): boolean {
+  const { firstStop } = getOuterStops(itinerary.stops);
+  const lastDay = toLocalTime(currentTime, firstStop.utcOffsetMinutes).add(
+    PLAN_AHEAD_DAYS,
+    'day',
+  );
+  return getLocalStartTime(itinerary).isBefore(lastDay, 'day');
 }
 
 export function canAddSubject(
@@ -69,6 +101,19 @@ export function listUpcomingItineraries(
     );
 }
 
+export function findNextDayItinerary(
+  itinerary: ItineraryDraft,
+  savedItineraries: ItineraryDraft[],
+  currentTime: Date,
+): ItineraryDraft | undefined {
+  const nextDay = getLocalStartTime(itinerary).add(1, 'day');
+  return listUpcomingItineraries(
+    savedItineraries,
+    itinerary.cityKey,
+    currentTime,
+  ).find(other => getLocalStartTime(other).isSame(nextDay, 'day'));
+}
+
 /** Returns the distinct ids of one kind, in order. */
 export function listSubjectIds(
   subjects: StopSubject[],
@@ -90,14 +135,25 @@ export function toDraftStops({ stops }: Itinerary): ItineraryStop[] {
   });
 }
 
+function toCoarsePoint({ lat, lng }: Coordinates): Coordinates {
+  return {
+    lat: Number(lat.toFixed(COARSE_DECIMAL_COUNT)),
+    lng: Number(lng.toFixed(COARSE_DECIMAL_COUNT)),
+  };
+}
+
+/** The server stores the request, which therefore never has the device's exact position. */
 export function toSavedItineraryBody({
   name,
   request,
   stops,
+  startsAtDevice,
 }: ItineraryDraft): Received<SavedItineraryBody> {
   return {
     name,
-    request,
+    request: startsAtDevice
+      ? { ...request, ...toCoarsePoint(request) }
+      : request,
     stops: stops.map(stop => ({
       place: stop.kind === 'place' ? { id: stop.id } : null,
       event: stop.kind === 'event' ? { id: stop.id } : null,

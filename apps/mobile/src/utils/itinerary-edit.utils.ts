@@ -1,10 +1,8 @@
-import { MAX_EXCLUDED_ID_COUNT } from '@cityvane/shared';
 import type {
   ItineraryDraft,
   ItineraryEdit,
   ItineraryRequest,
   ItineraryStop,
-  StopSubject,
 } from '../types/itinerary.types';
 import type { Itinerary } from '../types/response.types';
 import { listSubjectIds, toDraftStops } from './itinerary-draft.utils';
@@ -13,34 +11,15 @@ import {
   widenRequestPeriod,
 } from './itinerary-edit-period.utils';
 import {
+  listCoveredStops,
+  updateExclusions,
+} from './itinerary-exclusion.utils';
+import {
   getCurrentId,
   getSubjectName,
   includesSubject,
   isSameSubject,
 } from './itinerary-stop.utils';
-
-type Exclusions = Pick<
-  ItineraryRequest,
-  'excludedPlaceIds' | 'excludedEventIds'
->;
-
-/** Adds `excludedSubjects` to `exclusions` and removes `requiredSubjects`. Beyond the limit, the first ids go. */
-export function updateExclusions(
-  exclusions: Exclusions,
-  excludedSubjects: StopSubject[],
-  requiredSubjects: StopSubject[] = [],
-): Exclusions {
-  function updateIds(kind: 'place' | 'event', ids: string[] = []): string[] {
-    const requiredIds = listSubjectIds(requiredSubjects, kind);
-    return [...new Set([...ids, ...listSubjectIds(excludedSubjects, kind)])]
-      .filter(id => !requiredIds.includes(id))
-      .slice(-MAX_EXCLUDED_ID_COUNT);
-  }
-  return {
-    excludedPlaceIds: updateIds('place', exclusions.excludedPlaceIds),
-    excludedEventIds: updateIds('event', exclusions.excludedEventIds),
-  };
-}
 
 export function listRemovedStops(edit: ItineraryEdit): ItineraryStop[] {
   return 'stops' in edit ? edit.stops : [];
@@ -97,14 +76,21 @@ export function createEditRequest(
   draft: ItineraryDraft,
   edit: ItineraryEdit,
   currentTime: Date,
+  savedItineraries: ItineraryDraft[] = [],
 ): ItineraryRequest {
   const request = updateStoredRequest(draft.request, edit);
   const { begunStops, laterStops } = splitKeptStops(draft, edit, currentTime);
   const requiredSubjects =
     edit.type === 'add' ? [...laterStops, edit.subject] : laterStops;
+  const otherItineraries = savedItineraries.filter(({ id }) => id !== draft.id);
+  const excludedStops = [
+    ...listCoveredStops(otherItineraries, draft.cityKey, request),
+    ...begunStops,
+    ...listRemovedStops(edit),
+  ];
   return {
     ...skipElapsedTime(request, begunStops, laterStops, currentTime),
-    ...updateExclusions(request, begunStops, requiredSubjects),
+    ...updateExclusions(request, excludedStops, requiredSubjects),
     requiredPlaceIds: listSubjectIds(requiredSubjects, 'place'),
     requiredEventIds: listSubjectIds(requiredSubjects, 'event'),
     ...getAdditionParams(edit),
@@ -123,7 +109,7 @@ function restoreWeatherProblem(
   return wasWet ? { ...stop, problemCodes: ['wet_weather'] } : stop;
 }
 
-/** `response` answers `createEditRequest` of the other three parameters. */
+/** `response` answers `createEditRequest` for the other three parameters. */
 export function applyEditResponse(
   draft: ItineraryDraft,
   edit: ItineraryEdit,

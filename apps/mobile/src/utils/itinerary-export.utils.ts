@@ -11,18 +11,22 @@ function formatAddress({ place, event }: ItineraryStop): string {
   return event ? listVenueLines(event).join(', ') : (place?.address ?? '');
 }
 
+function formatStop(stop: ItineraryStop): string {
+  return [
+    `${formatVisitTime(stop)}  ${getSubjectName(stop)}`,
+    [stop.place?.typeLabel, formatAddress(stop)].filter(Boolean).join(', '),
+    stop.place?.openNow === null && t('itinerary.stop.checkHours'),
+  ]
+    .filter(Boolean)
+    .join('\n');
+}
+
 function formatStopList(stops: ItineraryStop[]): string {
-  const paragraphs = stops.map((stop, index) =>
-    [
-      `${formatVisitTime(stop)}  ${getSubjectName(stop)}`,
-      formatAddress(stop),
-      index > 0 && describeTravel(stop),
-      stop.place?.openNow === null && t('itinerary.stop.checkHours'),
-    ]
-      .filter(Boolean)
-      .join('\n'),
-  );
-  return paragraphs.join('\n\n');
+  return stops
+    .flatMap((stop, index) =>
+      index === 0 ? formatStop(stop) : [describeTravel(stop), formatStop(stop)],
+    )
+    .join('\n\n');
 }
 
 export function formatItineraryMessage(itinerary: ItineraryDraft): string {

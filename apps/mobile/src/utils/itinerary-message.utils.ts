@@ -1,8 +1,10 @@
 import { t } from 'i18next';
+import { STOP_PROBLEM_TONES } from '../constants/itinerary.constants';
 import { en } from '../locales/en';
 import type {
   ItineraryDraft,
   ItineraryEdit,
+  ItineraryStop,
   OmittedStop,
 } from '../types/itinerary.types';
 import { describeError, getErrorCode } from './error.utils';
@@ -17,6 +19,21 @@ export function describeOmission({ name, reasonCode }: OmittedStop): string {
   return t(`itinerary.omissions.${key}`, {
     name: name ?? t('itinerary.unnamedPick'),
   });
+}
+
+/** Returns one line for each kind of problem, with the names of its stops. */
+export function describeProblems(problemStops: ItineraryStop[]): string[] {
+  return [...new Set(problemStops.flatMap(stop => stop.problemCodes))]
+    .filter(code => isKeyOf(STOP_PROBLEM_TONES, code))
+    .map(code =>
+      t('itinerary.problems.summary', {
+        problem: t(`itinerary.problems.${code}`),
+        names: problemStops
+          .filter(stop => stop.problemCodes.includes(code))
+          .map(getSubjectName)
+          .join(', '),
+      }),
+    );
 }
 
 export function listWarnings({ warningCodes = [] }: ItineraryDraft): string[] {

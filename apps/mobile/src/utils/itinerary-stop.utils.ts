@@ -1,31 +1,14 @@
-import { HOUR_MS, type Coordinates } from '@cityvane/shared';
+import type { Coordinates } from '@cityvane/shared';
 import type { IconDefinition } from '@fortawesome/fontawesome-svg-core';
-import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import { t } from 'i18next';
 import { EVENT_CATEGORY_STYLES } from '../constants/event-category.constants';
-import {
-  STOP_PROBLEM_TONES,
-  STOP_REASON_STYLES,
-} from '../constants/itinerary.constants';
 import { UNKNOWN_PLACE_STYLE } from '../constants/place-category.constants';
 import type { Tone } from '../constants/theme.constants';
 import type { ItineraryStop, StopSubject } from '../types/itinerary.types';
 import type { CityEvent, PlaceLookup } from '../types/response.types';
 import { getDisplayCategoryId } from './event-category.utils';
-import { getLocalStart } from './event-time.utils';
-import { hasFixedStart } from './itinerary-event.utils';
+import { getDirectionsUrl } from './link.utils';
 import { getPlaceStyle } from './place-category.utils';
-import { formatDate, toLocalTime } from './time.utils';
-import { isKeyOf } from './type-guard.utils';
-
-/** A closing time is worth a mention if it is at most this long after the visit. */
-const CLOSING_NOTICE_MS = 2 * HOUR_MS;
-
-interface StopNote {
-  label: string;
-  tone: Tone;
-  icon?: IconDefinition;
-}
 
 export function toPlaceSubject(place: PlaceLookup): StopSubject {
   return { kind: 'place', id: place.id, name: place.name, place, event: null };
@@ -64,6 +47,13 @@ export function getSubjectPoint({
   return point && { lat: point.lat, lng: point.lng };
 }
 
+export function getSubjectDirectionsUrl(subject: StopSubject): string | null {
+  const point = getSubjectPoint(subject);
+  return (
+    point && getDirectionsUrl(point, subject.event?.venueName || subject.name)
+  );
+}
+
 export function getSubjectStyle({ place, event }: StopSubject): {
   icon: IconDefinition;
   tone: Tone;
@@ -86,68 +76,19 @@ export function listSubjectLabels({ place, event }: StopSubject): string[] {
   return place ? [place.typeLabel] : [];
 }
 
-function getTimeNote({
-  place,
-  event,
-  departsAt,
-}: ItineraryStop): StopNote | null {
-  if (place?.openNow === null) {
-    return { label: t('itinerary.stop.checkHours'), tone: 'neutral' };
-  }
-  if (
-    place?.closesAt &&
-    Date.parse(place.closesAt) - Date.parse(departsAt) <= CLOSING_NOTICE_MS
-  ) {
-    const closingTime = toLocalTime(place.closesAt, place.utcOffsetMinutes);
-    const time = formatDate(closingTime, 'time');
-    return { label: t('itinerary.stop.closesAt', { time }), tone: 'neutral' };
-  }
-  if (event && hasFixedStart(event)) {
-    const start = getLocalStart(event);
-    const visitEnd = toLocalTime(departsAt, event.startUtcOffsetMinutes);
-    // A moved event can be on another day.
-    const isNearVisit = Math.abs(start.diff(visitEnd, 'hour')) < 12;
-    const time = formatDate(start, isNearVisit ? 'time' : 'dateTime');
-    return { label: t('itinerary.stop.startsAt', { time }), tone: 'neutral' };
-  }
-  return null;
-}
-
-/** Returns why the stop was chosen, and what limits its time. */
-export function listStopNotes(stop: ItineraryStop): StopNote[] {
-  const { reasonCode } = stop;
-  const reasonNote = isKeyOf(STOP_REASON_STYLES, reasonCode)
-    ? {
-        label: t(`itinerary.reasons.${reasonCode}`),
-        ...STOP_REASON_STYLES[reasonCode],
-      }
-    : null;
-  return [reasonNote, getTimeNote(stop)].filter(note => note !== null);
-}
-
 export function hasStopEnded(stop: ItineraryStop, currentTime: Date): boolean {
   return new Date(stop.departsAt) <= currentTime;
-}
-
-/** A visit that is over has no problems. */
-export function listStopProblems(
-  stop: ItineraryStop,
-  currentTime: Date,
-): StopNote[] {
-  if (hasStopEnded(stop, currentTime)) {
-    return [];
-  }
-  return stop.problemCodes
-    .filter(code => isKeyOf(STOP_PROBLEM_TONES, code))
-    .map(code => ({
-      label: t(`itinerary.problems.${code}`),
-      tone: STOP_PROBLEM_TONES[code],
-      icon: faTriangleExclamation,
-    }));
 }
 
 export function isCurrentStop(stop: ItineraryStop, currentTime: Date): boolean {
   return (
     new Date(stop.arrivesAt) <= currentTime && !hasStopEnded(stop, currentTime)
   );
+}
+
+/** The colour of a stop's number, in the timeline and on the map. */
+export function getStopTone(stop: ItineraryStop, currentTime: Date): Tone {
+  return hasStopEnded(stop, currentTime)
+    ? 'neutral'
+    : getSubjectStyle(stop).tone;
 }

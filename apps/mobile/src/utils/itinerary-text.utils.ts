@@ -1,13 +1,15 @@
-import dayjs, { type ConfigType, type Dayjs } from 'dayjs';
+import type { LocationInfo } from '@cityvane/shared';
+import dayjs, { type ConfigType } from 'dayjs';
 import { t } from 'i18next';
 import type { ItineraryDraft, ItineraryStop } from '../types/itinerary.types';
 import { getLocalStartTime, getOuterStops } from './itinerary-draft.utils';
 import { isEvening } from './itinerary-period.utils';
-import { formatDate, toLocalTime } from './time.utils';
+import { formatDate, toLocalTime, toLocationTime } from './time.utils';
 
 /** A shorter wait before a stop is not mentioned. */
 const MIN_SPARE_MINUTES = 15;
-const TOTAL_STEP_MINUTES = 5;
+/** Times that derive from travel estimates are rounded to this. */
+const STEP_MINUTES = 5;
 
 function formatDuration(totalMinutes: number): string {
   const hours = Math.floor(totalMinutes / 60);
@@ -57,18 +59,26 @@ export function listTotals(stops: ItineraryStop[]): string[] {
     .filter(stop => stop.travelMode === 'walk')
     .reduce((sum, stop) => sum + stop.travelMinutes, 0);
   const duration = formatDuration(
-    Math.ceil(walkingMinutes / TOTAL_STEP_MINUTES) * TOTAL_STEP_MINUTES,
+    Math.ceil(walkingMinutes / STEP_MINUTES) * STEP_MINUTES,
   );
   return walkingMinutes > 0
     ? [stopCount, t('itinerary.walkingTotal', { duration })]
     : [stopCount];
 }
 
-export function getDefaultName(localStart: Dayjs, city: string): string {
+export function getCityName({ cityName }: LocationInfo): string {
+  return cityName ?? t('itinerary.form.unknownCity');
+}
+
+export function getDefaultName(
+  startsAt: string,
+  location: LocationInfo,
+): string {
+  const localStart = toLocationTime(startsAt, location);
   return t('itinerary.defaultName', {
     context: isEvening(localStart) ? 'evening' : undefined,
     weekday: formatDate(localStart, 'weekday'),
-    city,
+    city: getCityName(location),
   });
 }
 
@@ -81,21 +91,25 @@ export function describeTravel(stop: ItineraryStop): string {
   );
 }
 
+export function describeDeparture(stop: ItineraryStop): string {
+  const leadMinutes =
+    Math.ceil(stop.travelMinutes / STEP_MINUTES) * STEP_MINUTES;
+  const departure = dayjs(stop.arrivesAt).subtract(leadMinutes, 'minute');
+  return t('itinerary.start', { time: formatStopTime(departure, stop) });
+}
+
 /** Describes the way to `stop`, with the time to set off for the first stop, or a long wait. */
 export function listTravelLabels(
   stop: ItineraryStop,
   previousStop: ItineraryStop | undefined,
 ): string[] {
-  const latestDeparture = dayjs(stop.arrivesAt).subtract(
-    stop.travelMinutes,
-    'minute',
-  );
   if (!previousStop) {
-    const time = formatStopTime(latestDeparture, stop);
-    return [t('itinerary.start', { time }), describeTravel(stop)];
+    return [describeDeparture(stop), describeTravel(stop)];
   }
-  const spareMinutes = latestDeparture.diff(previousStop.departsAt, 'minute');
-  const duration = formatDuration(spareMinutes);
+  const spareMinutes =
+    dayjs(stop.arrivesAt).diff(previousStop.departsAt, 'minute') -
+    stop.travelMinutes;
+  const duration = formatDuration(spareMinutes - (spareMinutes % STEP_MINUTES));
   return spareMinutes < MIN_SPARE_MINUTES
     ? [describeTravel(stop)]
     : [describeTravel(stop), t('itinerary.travel.spare', { duration })];

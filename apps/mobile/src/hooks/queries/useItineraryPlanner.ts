@@ -13,6 +13,7 @@ import {
   applyEditResponse,
   createEditRequest,
 } from '../../utils/itinerary-edit.utils';
+import { useSavedItineraries } from './useSavedItineraries';
 
 function requestItinerary(
   httpClient: HttpClient,
@@ -44,10 +45,18 @@ export function useEditItinerary(): UseMutationResult<
 > {
   const httpClient = useHttpClient();
   const { clock } = useDependencies();
+  const { data: savedItineraries } = useSavedItineraries({
+    refetchOnMount: false,
+  });
   return useMutation({
     mutationFn: async ({ draft, edit }) => {
       const currentTime = clock.getCurrentTime();
-      const request = createEditRequest(draft, edit, currentTime);
+      const request = createEditRequest(
+        draft,
+        edit,
+        currentTime,
+        savedItineraries,
+      );
       const response = await requestItinerary(httpClient, request);
       return applyEditResponse(draft, edit, currentTime, response);
     },

@@ -1,5 +1,4 @@
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
-import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -7,7 +6,6 @@ import { AppText } from '../../components/AppText';
 import { Card } from '../../components/Card';
 import { Divider } from '../../components/Divider';
 import { Icon } from '../../components/Icon';
-import { InfoRow } from '../../components/InfoRow';
 import { PremiumBadge } from '../../components/PremiumBadge';
 import { RouteIllustration } from '../../components/RouteIllustration';
 import { Touchable } from '../../components/Touchable';
@@ -16,10 +14,9 @@ import { SPACING } from '../../constants/theme.constants';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import { useIsPremium } from '../../hooks/queries/useAccount';
 import { useSavedItineraries } from '../../hooks/queries/useSavedItineraries';
-import { useOpenItinerary } from '../../hooks/useOpenItinerary';
 import { useStartItinerary } from '../../hooks/useStartItinerary';
 import { listUpcomingItineraries } from '../../utils/itinerary-draft.utils';
-import { formatItinerarySummary } from '../../utils/itinerary-text.utils';
+import { ItineraryLink } from '../common/ItineraryLink';
 
 /** Starts a new itinerary, and links to the user's next one in the city. */
 export function ItineraryCard({
@@ -31,7 +28,6 @@ export function ItineraryCard({
   const isPremium = useIsPremium();
   const currentTime = useCurrentTime();
   const startItinerary = useStartItinerary();
-  const openItinerary = useOpenItinerary();
   const { data: itineraries = [] } = useSavedItineraries({
     staleTime: STALE_TIMES.medium,
   });
@@ -64,13 +60,7 @@ export function ItineraryCard({
       {nextItinerary && (
         <View style={styles.texts}>
           <Divider />
-          <InfoRow
-            icon={faRoute}
-            tone="premium"
-            text={nextItinerary.name}
-            caption={formatItinerarySummary(nextItinerary)}
-            onPress={() => openItinerary(nextItinerary.id)}
-          />
+          <ItineraryLink itinerary={nextItinerary} />
         </View>
       )}
     </Card>

@@ -29,7 +29,7 @@ interface ItineraryFooterProps {
 
 export function ItineraryFooter({
   draft,
-  draftState: { isSaved, hasChanges, isSaving },
+  draftState: { isSaved, needsSave, isSaving },
   onSave,
 }: ItineraryFooterProps): ReactElement {
   const { t } = useTranslation();
@@ -53,20 +53,20 @@ export function ItineraryFooter({
   return (
     <PinnedFooter>
       <View style={styles.row}>
-        {isSaved && !hasChanges ? (
-          <View accessible style={styles.savedStatus}>
-            <Icon icon={faCheck} color="success" />
-            <AppText variant="rowTitle" color="success">
-              {t('itinerary.saved')}
-            </AppText>
-          </View>
-        ) : (
+        {needsSave ? (
           <AppButton
             label={t(isSaved ? 'itinerary.saveChanges' : 'itinerary.save')}
             isBusy={isSaving}
             onPress={onSave}
             style={styles.saveButton}
           />
+        ) : (
+          <View accessible style={styles.savedStatus}>
+            <Icon icon={faCheck} color="success" />
+            <AppText variant="rowTitle" color="success">
+              {t('itinerary.saved')}
+            </AppText>
+          </View>
         )}
         <IconButton
           icon={faCalendarPlus}

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../components/AppText';
 import { Card } from '../../components/Card';
+import { Divider } from '../../components/Divider';
 import { FactLine } from '../../components/FactLine';
 import { IconButton } from '../../components/IconButton';
 import { MAX_TITLE_SCALE } from '../../components/TabScreen';
@@ -11,6 +12,7 @@ import { SPACING } from '../../constants/theme.constants';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import type { ItineraryDraft } from '../../types/itinerary.types';
 import {
+  findNextStop,
   getLocalStartTime,
   hasItineraryEnded,
 } from '../../utils/itinerary-draft.utils';
@@ -19,6 +21,7 @@ import {
   listTotals,
 } from '../../utils/itinerary-text.utils';
 import { formatDate } from '../../utils/time.utils';
+import { NextStopRow } from './NextStopRow';
 
 interface ItineraryHeaderProps {
   draft: ItineraryDraft;
@@ -30,7 +33,9 @@ export function ItineraryHeader({
   onRename,
 }: ItineraryHeaderProps): ReactElement {
   const { t } = useTranslation();
-  const hasEnded = hasItineraryEnded(draft, useCurrentTime());
+  const currentTime = useCurrentTime();
+  const hasEnded = hasItineraryEnded(draft, currentTime);
+  const nextStop = findNextStop(draft, currentTime);
   const timeLabels = [
     formatDate(getLocalStartTime(draft), 'weekdayDate'),
     formatStopsPeriod(draft.stops),
@@ -56,6 +61,12 @@ export function ItineraryHeader({
       </View>
       <FactLine facts={timeLabels.map(label => ({ label, color: 'text' }))} />
       <FactLine facts={listTotals(draft.stops).map(label => ({ label }))} />
+      {nextStop && (
+        <View style={styles.nextStop}>
+          <Divider />
+          <NextStopRow stop={nextStop} />
+        </View>
+      )}
     </Card>
   );
 }
@@ -67,5 +78,6 @@ const styles = StyleSheet.create({
     marginBottom: SPACING.xs,
   },
   title: { flex: 1 },
+  nextStop: { marginTop: SPACING.md, marginBottom: -SPACING.md },
   renameButton: { margin: -SPACING.md, marginLeft: 0 },
 });

@@ -12,9 +12,10 @@ import type {
 } from '../../types/itinerary.types';
 import {
   describeOmission,
+  describeProblems,
   listWarnings,
 } from '../../utils/itinerary-message.utils';
-import { listStopProblems } from '../../utils/itinerary-stop.utils';
+import { listProblemStops } from '../../utils/itinerary-note.utils';
 
 interface ItineraryNoticesProps {
   draft: ItineraryDraft;
@@ -29,14 +30,9 @@ export function ItineraryNotices({
 }: ItineraryNoticesProps): ReactElement {
   const { t } = useTranslation();
   const currentTime = useCurrentTime();
-  const problemStops = draft.stops.filter(
-    stop => listStopProblems(stop, currentTime).length > 0,
-  );
-  const problemCount = problemStops.length;
+  const problemStops = listProblemStops(draft.stops, currentTime);
   const alerts = [
-    ...(problemCount > 0
-      ? [t('itinerary.problems.summary', { count: problemCount })]
-      : []),
+    ...describeProblems(problemStops),
     ...(draft.omittedStops ?? []).map(describeOmission),
   ];
   const warnings = listWarnings(draft);
@@ -49,9 +45,11 @@ export function ItineraryNotices({
           message={alerts.join('\n')}
         />
       )}
-      {problemCount > 1 && (
+      {problemStops.length > 0 && (
         <AppButton
-          label={t('itinerary.problems.swapAll', { total: problemCount })}
+          label={t('itinerary.problems.swapAll', {
+            count: problemStops.length,
+          })}
           icon={faArrowsRotate}
           variant="tinted"
           isBusy={isEditing}

@@ -20,13 +20,11 @@ import { Timeline } from './Timeline';
 interface ItineraryPageProps {
   draft: ItineraryDraft;
   draftState: ItineraryDraftState;
-  previousItineraries: ItineraryDraft[];
 }
 
 export function ItineraryPage({
   draft,
   draftState,
-  previousItineraries,
 }: ItineraryPageProps): ReactElement {
   const { t } = useTranslation();
   const bannerHeight = useRouteBannerHeight();
@@ -60,7 +58,11 @@ export function ItineraryPage({
           pendingEdit={actions.pendingEdit}
           onEdit={actions.editItinerary}
         />
-        <NextDayCard draft={draft} previousItineraries={previousItineraries} />
+        <NextDayCard
+          draft={draft}
+          draftState={draftState}
+          onPlan={actions.planNextDay}
+        />
         {isSaved && (
           <DeleteButton
             itineraryName={draft.name}

@@ -9,7 +9,7 @@ import { describeItineraryError } from '../../utils/itinerary-message.utils';
 interface RenameSheetProps {
   initialName: string;
   isSaving: boolean;
-  onSave(name: string): Promise<void>;
+  onSave(name: string): Promise<unknown>;
   /** Called after the closing animation. The sheet opens when it is mounted. */
   onHidden(): void;
 }

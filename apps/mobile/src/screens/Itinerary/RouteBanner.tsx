@@ -11,6 +11,7 @@ import { Icon } from '../../components/Icon';
 import { Touchable } from '../../components/Touchable';
 import { RADII, SPACING } from '../../constants/theme.constants';
 import { createThemedStyles } from '../../contexts/ThemeContext';
+import { useShowToast } from '../../contexts/ToastContext';
 import { useIsShortScreen } from '../../hooks/useIsShortScreen';
 import type { ItineraryDraft } from '../../types/itinerary.types';
 import { getOuterStops } from '../../utils/itinerary-draft.utils';
@@ -31,10 +32,18 @@ export function RouteBanner({
   const styles = useStyles();
   const navigation = useNavigation();
   const height = useRouteBannerHeight();
+  const showToast = useShowToast();
+
+  function openMap(): void {
+    // The map has a copy of the draft, which an Undo would not change.
+    showToast(null);
+    navigation.navigate('ItineraryMap', { draft });
+  }
+
   return (
     <Touchable
       label={t('itinerary.map.open')}
-      onPress={() => navigation.navigate('ItineraryMap', { draft })}
+      onPress={openMap}
       style={[styles.banner, { height }]}
     >
       <View aria-hidden style={[StyleSheet.absoluteFill, styles.map]}>

@@ -10,14 +10,14 @@ import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import { createThemedStyles, useAppTheme } from '../../contexts/ThemeContext';
 import { useOpenUrl } from '../../hooks/useOpenUrl';
 import type { ItineraryEdit, ItineraryStop } from '../../types/itinerary.types';
+import { listStopProblems } from '../../utils/itinerary-note.utils';
 import {
+  getStopTone,
+  getSubjectDirectionsUrl,
   getSubjectName,
-  getSubjectPoint,
-  getSubjectStyle,
   hasStopEnded,
-  listStopProblems,
+  isCurrentStop,
 } from '../../utils/itinerary-stop.utils';
-import { getDirectionsUrl } from '../../utils/link.utils';
 import { StopAction } from './StopAction';
 import { StopSummary } from './StopSummary';
 import { NODE_SIZE, TimelineRow } from './TimelineRow';
@@ -44,14 +44,14 @@ export function StopRow({
   const { openSystemUrl } = useOpenUrl();
   const currentTime = useCurrentTime();
   const name = getSubjectName(stop);
-  const point = getSubjectPoint(stop);
+  const directionsUrl = getSubjectDirectionsUrl(stop);
   const hasEnded = hasStopEnded(stop, currentTime);
   const problem = listStopProblems(stop, currentTime).at(0);
   const numberDisc = (
     <View
       style={[
         styles.disc,
-        { backgroundColor: colors[getSubjectStyle(stop).tone] },
+        { backgroundColor: colors[getStopTone(stop, currentTime)] },
       ]}
     >
       <AppText variant="compactLabel" color="onAccent" allowFontScaling={false}>
@@ -70,6 +70,7 @@ export function StopRow({
         aria-busy={isUpdating}
         style={[
           styles.card,
+          isCurrentStop(stop, currentTime) && styles.currentCard,
           isNew && styles.newCard,
           problem && { borderColor: colors[problem.tone] },
           isUpdating && styles.updatingCard,
@@ -79,15 +80,11 @@ export function StopRow({
           <StopSummary stop={stop} isNew={isNew} />
         </View>
         <View style={styles.actions}>
-          {point && (
+          {directionsUrl !== null && (
             <StopAction
               action="directions"
               stopName={name}
-              onPress={() =>
-                openSystemUrl(
-                  getDirectionsUrl(point, stop.event?.venueName || stop.name),
-                )
-              }
+              onPress={() => openSystemUrl(directionsUrl)}
             />
           )}
           {!hasEnded && (
@@ -127,6 +124,7 @@ const useStyles = createThemedStyles(colors => ({
     borderColor: colors.divider,
     backgroundColor: colors.card,
   },
+  currentCard: { borderColor: colors.success },
   newCard: { borderColor: colors.accent },
   updatingCard: { opacity: DISABLED_OPACITY },
   summary: { padding: SPACING.md, paddingBottom: 0 },

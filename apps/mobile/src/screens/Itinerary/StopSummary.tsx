@@ -13,11 +13,10 @@ import { useIsNarrowScreen } from '../../hooks/useIsNarrowScreen';
 import { useOpenEvent } from '../../hooks/useOpenEvent';
 import { useOpenPlace } from '../../hooks/useOpenPlace';
 import type { ItineraryStop } from '../../types/itinerary.types';
+import { listStopNotes } from '../../utils/itinerary-note.utils';
 import {
   getSubjectName,
   isCurrentStop,
-  listStopNotes,
-  listStopProblems,
   listSubjectLabels,
 } from '../../utils/itinerary-stop.utils';
 import { formatVisitTime } from '../../utils/itinerary-text.utils';
@@ -40,8 +39,7 @@ export function StopSummary({ stop, isNew }: StopSummaryProps): ReactElement {
   const { place, event } = stop;
   const name = getSubjectName(stop);
   const typeLabels = listSubjectLabels(stop);
-  const problems = listStopProblems(stop, currentTime);
-  const notes = [...problems, ...listStopNotes(stop)];
+  const notes = listStopNotes(stop, currentTime);
   const timeFacts: Fact[] = [{ label: formatVisitTime(stop), color: 'text' }];
   if (isCurrentStop(stop, currentTime)) {
     timeFacts.push({ label: t('itinerary.stop.current'), color: 'success' });

@@ -1,5 +1,4 @@
 import type { LocationInfo, PlaceCategoryId } from '@cityvane/shared';
-import { faForward } from '@fortawesome/free-solid-svg-icons/faForward';
 import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
 import { faThumbtack } from '@fortawesome/free-solid-svg-icons/faThumbtack';
 import { faWheelchair } from '@fortawesome/free-solid-svg-icons/faWheelchair';
@@ -10,8 +9,10 @@ import { AppButton } from '../../components/AppButton';
 import { Banner } from '../../components/Banner';
 import { DietChips } from '../../components/DietChips';
 import { FieldError } from '../../components/FieldError';
+import { HeadingRow } from '../../components/HeadingRow';
 import { PinnedFooter } from '../../components/PinnedFooter';
 import { ScreenScrollView } from '../../components/ScreenScrollView';
+import { SwitchRow } from '../../components/SwitchRow';
 import { ToggleChip } from '../../components/ToggleChip';
 import { INTEREST_CATEGORY_IDS } from '../../constants/itinerary.constants';
 import { PLACE_CATEGORY_STYLES } from '../../constants/place-category.constants';
@@ -19,9 +20,9 @@ import { SPACING } from '../../constants/theme.constants';
 import type { SearchPoint } from '../../hooks/useSearchPoint';
 import type { ItinerarySeed } from '../../types/itinerary.types';
 import { getSubjectName } from '../../utils/itinerary-stop.utils';
+import { getCityName } from '../../utils/itinerary-text.utils';
 import { getUtcOffsetMinutes } from '../../utils/time.utils';
 import { ForecastBadge } from '../common/ForecastBadge';
-import { FormSection } from './FormSection';
 import { useItineraryForm } from './hooks/useItineraryForm';
 import { PeriodFields } from './PeriodFields';
 import { RequiredSubjectList } from './RequiredSubjectList';
@@ -39,11 +40,9 @@ export function ItineraryForm({
   location,
 }: ItineraryFormProps): ReactElement {
   const { t } = useTranslation();
-  const cityName = location.cityName ?? t('itinerary.form.unknownCity');
-  const form = useItineraryForm(seed, point, location, cityName);
+  const cityName = getCityName(location);
+  const form = useItineraryForm(seed, point, location);
   const { values, request, updateValues } = form;
-  const { excludedPlaceIds = [], excludedEventIds = [] } = request;
-  const excludedCount = excludedPlaceIds.length + excludedEventIds.length;
 
   function setInterest(categoryId: PlaceCategoryId, isOn: boolean): void {
     const otherIds = values.categoryIds.filter(id => id !== categoryId);
@@ -57,9 +56,8 @@ export function ItineraryForm({
         contentContainerStyle={styles.content}
       >
         <StartPointCard
-          cityName={cityName}
           point={point}
-          neighbourhoodName={location.neighbourhoodName}
+          location={location}
           isSearchPoint={seed.startPoint === undefined}
         />
         {seed.subject && (
@@ -69,73 +67,70 @@ export function ItineraryForm({
             message={t('itinerary.form.seed', {
               name: getSubjectName(seed.subject),
             })}
+            style={styles.banner}
           />
         )}
-        {excludedCount > 0 && (
-          <Banner
-            icon={faForward}
-            tone="accent"
-            message={t('itinerary.form.excluded', {
-              count: excludedCount,
+        <HeadingRow title={t('itinerary.form.time')}>
+          <ForecastBadge
+            request={request}
+            utcOffsetMinutes={getUtcOffsetMinutes(location, request.startsAt)}
+          />
+        </HeadingRow>
+        <PeriodFields
+          period={values.period}
+          location={location}
+          onChange={period => updateValues({ period })}
+        />
+        <HeadingRow title={t('itinerary.form.interests')} />
+        <View style={styles.chips}>
+          {INTEREST_CATEGORY_IDS.map(id => (
+            <ToggleChip
+              key={id}
+              label={t(`places.categories.${id}`)}
+              icon={PLACE_CATEGORY_STYLES[id].icon}
+              isCompact
+              isOn={values.categoryIds.includes(id)}
+              onChange={isOn => setInterest(id, isOn)}
+            />
+          ))}
+        </View>
+        <HeadingRow title={t('itinerary.form.needs')} />
+        <View style={styles.chips}>
+          <ToggleChip
+            label={t('places.filters.wheelchair')}
+            icon={faWheelchair}
+            isCompact
+            isOn={values.wheelchair}
+            onChange={wheelchair => updateValues({ wheelchair })}
+          />
+          <DietChips
+            diet={values.diet}
+            isCompact
+            onChange={diet => updateValues({ diet })}
+          />
+        </View>
+        {/* These are last, because they load separately and depend on the day. */}
+        {form.coveredStopCount > 0 && (
+          <SwitchRow
+            label={t('itinerary.form.exclude')}
+            description={t('itinerary.form.excluded', {
+              count: form.coveredStopCount,
               city: cityName,
             })}
+            isOn={values.excludesCoveredStops}
+            onChange={excludesCoveredStops =>
+              updateValues({ excludesCoveredStops })
+            }
           />
         )}
-        <FormSection
-          title={t('itinerary.form.time')}
-          accessory={
-            <ForecastBadge
-              request={request}
-              utcOffsetMinutes={getUtcOffsetMinutes(location, request.startsAt)}
-            />
-          }
-        >
-          <PeriodFields
-            period={values.period}
-            location={location}
-            onChange={period => updateValues({ period })}
-          />
-        </FormSection>
-        <FormSection title={t('itinerary.form.interests')}>
-          <View style={styles.chips}>
-            {INTEREST_CATEGORY_IDS.map(id => (
-              <ToggleChip
-                key={id}
-                label={t(`places.categories.${id}`)}
-                icon={PLACE_CATEGORY_STYLES[id].icon}
-                isCompact
-                isOn={values.categoryIds.includes(id)}
-                onChange={isOn => setInterest(id, isOn)}
-              />
-            ))}
-          </View>
-        </FormSection>
-        <FormSection title={t('itinerary.form.needs')}>
-          <View style={styles.chips}>
-            <ToggleChip
-              label={t('places.filters.wheelchair')}
-              icon={faWheelchair}
-              isCompact
-              isOn={values.wheelchair}
-              onChange={wheelchair => updateValues({ wheelchair })}
-            />
-            <DietChips
-              diet={values.diet}
-              isCompact
-              onChange={diet => updateValues({ diet })}
-            />
-          </View>
-        </FormSection>
-        {/* Last, because its rows load separately and depend on the day. */}
-        <FormSection title={t('itinerary.form.include')}>
-          <RequiredSubjectList
-            cityKey={location.cityKey}
-            cityName={cityName}
-            seedSubject={seed.subject}
-            values={values}
-            onChange={updateValues}
-          />
-        </FormSection>
+        <HeadingRow title={t('itinerary.form.include')} />
+        <RequiredSubjectList
+          cityKey={location.cityKey}
+          cityName={cityName}
+          seedSubject={seed.subject}
+          values={values}
+          onChange={updateValues}
+        />
       </ScreenScrollView>
       <PinnedFooter>
         {form.errorMessage !== null && (
@@ -153,7 +148,8 @@ export function ItineraryForm({
 }
 
 const styles = StyleSheet.create({
-  content: { paddingBottom: SPACING.lg },
+  content: { gap: 0, paddingBottom: SPACING.lg },
+  banner: { marginTop: SPACING.sm },
   // The pending request would not include a change.
   readOnly: { pointerEvents: 'none' },
   chips: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACING.sm },

@@ -1,3 +1,4 @@
+import type { LocationInfo } from '@cityvane/shared';
 import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import { useNavigation } from '@react-navigation/native';
@@ -7,27 +8,32 @@ import { StyleSheet } from 'react-native';
 import { Card } from '../../components/Card';
 import { InfoRow } from '../../components/InfoRow';
 import { SPACING } from '../../constants/theme.constants';
+import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import type { SearchPoint } from '../../hooks/useSearchPoint';
+import { getCityName } from '../../utils/itinerary-text.utils';
+import { formatDate, toLocationTime } from '../../utils/time.utils';
 
 interface StartPointCardProps {
-  cityName: string;
   point: SearchPoint;
-  neighbourhoodName: string | null;
+  location: LocationInfo;
   /** Only the search point can be changed, in the map picker. */
   isSearchPoint: boolean;
 }
 
 export function StartPointCard({
-  cityName,
   point,
-  neighbourhoodName,
+  location,
   isSearchPoint,
 }: StartPointCardProps): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const time = formatDate(toLocationTime(useCurrentTime(), location), 'time');
   const isDevice = point.source === 'device';
   const name =
-    point.label ?? [neighbourhoodName, cityName].filter(Boolean).join(', ');
+    point.label ??
+    [location.neighbourhoodName, getCityName(location)]
+      .filter(Boolean)
+      .join(', ');
   return (
     <Card style={styles.card}>
       <InfoRow
@@ -37,7 +43,9 @@ export function StartPointCard({
             ? t('itinerary.form.startsAtDevice')
             : t('itinerary.form.startsAtPoint')
         }
-        caption={name}
+        caption={
+          isDevice ? name : `${name} · ${t('home.weather.localTime', { time })}`
+        }
         onPress={
           isSearchPoint ? () => navigation.navigate('MapPicker') : undefined
         }
@@ -46,4 +54,6 @@ export function StartPointCard({
   );
 }
 
-const styles = StyleSheet.create({ card: { paddingVertical: SPACING.xs } });
+const styles = StyleSheet.create({
+  card: { marginBottom: SPACING.xs, paddingVertical: SPACING.xs },
+});

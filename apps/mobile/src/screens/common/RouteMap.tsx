@@ -1,11 +1,12 @@
 import type { ComponentProps, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { MAP_ZOOMS } from '../../constants/map.constants';
+import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import type { ItineraryDraft } from '../../types/itinerary.types';
 import {
+  getStopTone,
   getSubjectName,
   getSubjectPoint,
-  getSubjectStyle,
 } from '../../utils/itinerary-stop.utils';
 import { AppMap } from './AppMap';
 
@@ -19,6 +20,7 @@ interface RouteMapProps extends Omit<
 /** An itinerary's stops, with the timeline's numbers. A stop without a location has no marker. */
 export function RouteMap({ draft, ...mapProps }: RouteMapProps): ReactElement {
   const { t } = useTranslation();
+  const currentTime = useCurrentTime();
   const markers = draft.stops.flatMap((stop, index) => {
     const point = getSubjectPoint(stop);
     const number = index + 1;
@@ -29,7 +31,7 @@ export function RouteMap({ draft, ...mapProps }: RouteMapProps): ReactElement {
       ...point,
       id: stop.id,
       label: t('itinerary.map.marker', { number, name: getSubjectName(stop) }),
-      tone: getSubjectStyle(stop).tone,
+      tone: getStopTone(stop, currentTime),
       symbol: number,
     };
   });

@@ -1,13 +1,16 @@
+import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { useShowToast } from '../../../contexts/ToastContext';
 import { useEditItinerary } from '../../../hooks/queries/useItineraryPlanner';
 import { useIgnoreDoubleTap } from '../../../hooks/useIgnoreDoubleTap';
 import { useRequirePremium } from '../../../hooks/useRequirePremium';
+import { useSearchPoint } from '../../../hooks/useSearchPoint';
 import { useShowError } from '../../../hooks/useShowError';
 import type {
   ItineraryDraft,
   ItineraryEdit,
 } from '../../../types/itinerary.types';
+import { createNextDaySeed } from '../../../utils/itinerary-form.utils';
 import {
   describeEditError,
   describeItineraryError,
@@ -17,10 +20,12 @@ import type { ItineraryDraftState } from './useItineraryDraft';
 
 interface ItineraryActions {
   pendingEdit: ItineraryEdit | undefined;
-  /** Ignores `action` during a request or a double tap. A free user first gets the Paywall. */
+  /** Ignores `action` during a request. A free user first gets the Paywall. */
   runPremiumAction(action: () => void): void;
   editItinerary(edit: ItineraryEdit): void;
   saveItinerary(): void;
+  /** Saves this day first, so that going back from a later one loses none. */
+  planNextDay(): void;
   deleteItinerary(): void;
 }
 
@@ -30,22 +35,22 @@ export function useItineraryActions(
   draftState: ItineraryDraftState,
 ): ItineraryActions {
   const { t } = useTranslation();
+  const navigation = useNavigation();
+  const searchPoint = useSearchPoint();
   const showToast = useShowToast();
   const showError = useShowError(describeItineraryError);
   const showEditError = useShowError(describeEditError);
   const requirePremium = useRequirePremium();
   const ignoreDoubleTap = useIgnoreDoubleTap();
   const editMutation = useEditItinerary();
-  const isBusy =
-    editMutation.isPending || draftState.isSaving || draftState.isDeleting;
 
   function runPremiumAction(action: () => void): void {
-    if (!isBusy) {
-      ignoreDoubleTap(() => {
-        // The previous edit's Undo would also discard this action's result.
-        showToast(null);
-        requirePremium('itinerary', action);
-      });
+    if (editMutation.isPending) {
+      showToast({ message: t('itinerary.edits.pending') });
+    } else if (!draftState.isSaving && !draftState.isDeleting) {
+      // The previous edit's Undo would also discard this action's result.
+      showToast(null);
+      requirePremium('itinerary', action);
     }
   }
 
@@ -62,28 +67,46 @@ export function useItineraryActions(
     }
   }
 
+  function sendEdit(edit: ItineraryEdit): void {
+    editMutation.mutate(
+      { draft, edit },
+      {
+        onSuccess: result => applyResult(edit, result),
+        onError: showEditError,
+      },
+    );
+  }
+
+  async function saveIfNeeded(): Promise<ItineraryDraft> {
+    if (!draftState.needsSave) {
+      return draft;
+    }
+    const itinerary = await draftState.saveDraft(draft);
+    showToast({ message: t('itinerary.savedToast') });
+    return itinerary;
+  }
+
+  function openNextDayForm(): void {
+    saveIfNeeded()
+      .then(({ request }) =>
+        navigation.navigate(
+          'ItineraryForm',
+          createNextDaySeed(request, searchPoint),
+        ),
+      )
+      .catch(showError);
+  }
+
   return {
     pendingEdit: editMutation.isPending
       ? editMutation.variables.edit
       : undefined,
     runPremiumAction,
     editItinerary: edit =>
-      runPremiumAction(() =>
-        editMutation.mutate(
-          { draft, edit },
-          {
-            onSuccess: result => applyResult(edit, result),
-            onError: showEditError,
-          },
-        ),
-      ),
+      ignoreDoubleTap(() => runPremiumAction(() => sendEdit(edit))),
     saveItinerary: () =>
-      runPremiumAction(() =>
-        draftState
-          .saveDraft(draft)
-          .then(() => showToast({ message: t('itinerary.savedToast') }))
-          .catch(showError),
-      ),
+      runPremiumAction(() => saveIfNeeded().catch(showError)),
+    planNextDay: () => ignoreDoubleTap(() => runPremiumAction(openNextDayForm)),
     deleteItinerary: () =>
       draftState
         .deleteItinerary()

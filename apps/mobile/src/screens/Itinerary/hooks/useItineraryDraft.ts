@@ -14,6 +14,8 @@ export interface ItineraryDraftState {
   query: UseQueryResult<SavedItinerary[]>;
   /** True if any version is saved. */
   isSaved: boolean;
+  /** True if `draft` is not the saved version. */
+  needsSave: boolean;
   /** False for a new itinerary without edits, which its form can compute again. */
   hasChanges: boolean;
   isSaving: boolean;
@@ -21,7 +23,7 @@ export interface ItineraryDraftState {
   isDeleted: boolean;
   /** Returns a function that undoes the change. */
   replaceDraft(draft: ItineraryDraft): () => void;
-  saveDraft(draft: ItineraryDraft): Promise<void>;
+  saveDraft(draft: ItineraryDraft): Promise<SavedItinerary>;
   deleteItinerary(): Promise<void>;
 }
 
@@ -43,6 +45,7 @@ export function useItineraryDraft(
     draft: unsavedDraft ?? savedItinerary,
     query,
     isSaved,
+    needsSave: unsavedDraft !== undefined,
     hasChanges:
       unsavedDraft !== undefined && (isSaved || unsavedDraft !== initialDraft),
     isSaving: saveMutation.isPending,
@@ -53,8 +56,9 @@ export function useItineraryDraft(
       return () => setUnsavedDraft(unsavedDraft);
     },
     saveDraft: async draft => {
-      await saveMutation.mutateAsync(draft);
+      const itinerary = await saveMutation.mutateAsync(draft);
       setUnsavedDraft(undefined);
+      return itinerary;
     },
     deleteItinerary: () => deleteMutation.mutateAsync(itineraryId),
   };

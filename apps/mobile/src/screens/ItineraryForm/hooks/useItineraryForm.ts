@@ -1,6 +1,5 @@
 import type { Coordinates, LocationInfo } from '@cityvane/shared';
 import { useNavigation } from '@react-navigation/native';
-import { nanoid } from '@reduxjs/toolkit';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCurrentTime } from '../../../contexts/CurrentTimeContext';
@@ -14,10 +13,13 @@ import type {
   ItinerarySeed,
 } from '../../../types/itinerary.types';
 import type { Itinerary } from '../../../types/response.types';
-import { toDraftStops } from '../../../utils/itinerary-draft.utils';
 import {
+  listCoveredStops,
+  updateExclusions,
+} from '../../../utils/itinerary-exclusion.utils';
+import {
+  createDraft,
   getInitialFormValues,
-  listCoveredSubjects,
   toItineraryRequest,
   type ItineraryFormValues,
 } from '../../../utils/itinerary-form.utils';
@@ -25,12 +27,12 @@ import {
   describeItineraryError,
   describeOmission,
 } from '../../../utils/itinerary-message.utils';
-import { getDefaultName } from '../../../utils/itinerary-text.utils';
-import { toLocationTime } from '../../../utils/time.utils';
 
 interface ItineraryFormState {
   values: ItineraryFormValues;
   request: ItineraryRequest;
+  /** The number of stops that `values.excludesCoveredStops` applies to. */
+  coveredStopCount: number;
   errorMessage: string | null;
   isSubmitting: boolean;
   updateValues(changes: Partial<ItineraryFormValues>): void;
@@ -39,9 +41,8 @@ interface ItineraryFormState {
 
 export function useItineraryForm(
   seed: ItinerarySeed,
-  point: Coordinates,
+  startPoint: Coordinates,
   location: LocationInfo,
-  cityName: string,
 ): ItineraryFormState {
   const { t } = useTranslation();
   const navigation = useNavigation();
@@ -49,38 +50,30 @@ export function useItineraryForm(
   const requirePremium = useRequirePremium();
   const ignoreDoubleTap = useIgnoreDoubleTap();
   const search = useAppSelector(state => state.search);
+  const devicePoint = useAppSelector(state => state.location.devicePoint);
   const { data: savedItineraries = [] } = useSavedItineraries();
   const { mutate, isPending } = useComputeItinerary();
+  const context = { startPoint, devicePoint, location, currentTime };
   const [errorMessage, setErrorMessage] = useState<string | null>(null);
   const [values, setValues] = useState(() =>
-    getInitialFormValues(seed, search, location, currentTime),
+    getInitialFormValues(seed, search, context),
   );
 
-  const { previousItineraries = [] } = seed;
-  const request = toItineraryRequest(values, {
-    point,
-    location,
-    currentTime,
-    coveredSubjects: listCoveredSubjects(previousItineraries, savedItineraries),
-  });
+  const request = toItineraryRequest(values, context);
+  const coveredStops = listCoveredStops(
+    savedItineraries,
+    location.cityKey,
+    request,
+  );
 
-  function openResult(itinerary: Itinerary): void {
-    const stops = toDraftStops(itinerary);
-    if (stops.length === 0) {
-      const omissions = itinerary.omittedStops.map(describeOmission);
+  function openResult(response: Itinerary): void {
+    const draft = createDraft(request, response, context);
+    if (draft.stops.length > 0) {
+      navigation.navigate('Itinerary', { itineraryId: draft.id, draft });
+    } else {
+      const omissions = response.omittedStops.map(describeOmission);
       setErrorMessage([...omissions, t('itinerary.form.noStops')].join(' '));
-      return;
     }
-    const id = nanoid();
-    const name = getDefaultName(
-      toLocationTime(request.startsAt, location),
-      cityName,
-    );
-    navigation.navigate('Itinerary', {
-      itineraryId: id,
-      draft: { ...itinerary, id, name, request, stops },
-      previousItineraries,
-    });
   }
 
   function submitForm(): void {
@@ -89,17 +82,27 @@ export function useItineraryForm(
       return;
     }
     setErrorMessage(null);
+    // The draft's request omits these, because each edit excludes the stops that are covered by then.
+    const exclusions = updateExclusions(
+      {},
+      values.excludesCoveredStops ? coveredStops : [],
+      values.requiredSubjects,
+    );
     requirePremium('itinerary', () =>
-      mutate(request, {
-        onSuccess: openResult,
-        onError: error => setErrorMessage(describeItineraryError(error)),
-      }),
+      mutate(
+        { ...request, ...exclusions },
+        {
+          onSuccess: openResult,
+          onError: error => setErrorMessage(describeItineraryError(error)),
+        },
+      ),
     );
   }
 
   return {
     values,
     request,
+    coveredStopCount: coveredStops.length,
     errorMessage,
     isSubmitting: isPending,
     updateValues: changes => {
