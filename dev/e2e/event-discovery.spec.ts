@@ -1,6 +1,9 @@
 import { expect, test } from './support/fixtures';
 import { openTab, pressButton } from './support/page-actions';
 
+/** The status bar and home indicator of a 390 × 844 phone, which the preview lacks. */
+const SAFE_AREA_HEIGHT = 47 + 34;
+
 test.beforeEach(async ({ app, page }) => {
   await app.launchApp({ login: 'premium' });
   await openTab(page, 'Events');
@@ -37,15 +40,26 @@ test.describe('on the narrowest phone', () => {
   });
 });
 
-test('four cards fit above the tab bar', async ({ page }) => {
-  const card = await page
-    .getByTestId('event-list')
-    .getByTestId('event-card')
-    .nth(3)
-    .boundingBox();
-  const tab = await page.getByRole('tab', { name: 'Home' }).boundingBox();
+test('four cards with two-line titles fit on a phone with a notch', async ({
+  page,
+}) => {
+  const title = 'An evening of chamber music with a very long title';
+  await page.route('**/events?*', async route => {
+    const response = await route.fetch();
+    const body = await response.json();
+    const data = body.data.map(event => ({ ...event, title }));
+    await route.fulfill({ response, json: { ...body, data } });
+  });
+  await openTab(page, 'This week');
+  const card = page.getByTestId('event-list').getByTestId('event-card').nth(3);
+  await expect(card).toContainText(title);
 
-  expect(card.y + card.height).toBeLessThanOrEqual(tab.y);
+  const cardBox = await card.boundingBox();
+  const tabBox = await page.getByRole('tab', { name: 'Home' }).boundingBox();
+
+  expect(cardBox.y + cardBox.height + SAFE_AREA_HEIGHT).toBeLessThanOrEqual(
+    tabBox.y,
+  );
 });
 
 test('a search finds an event by its description, beyond today', async ({

@@ -82,6 +82,53 @@ describe('chips', () => {
   });
 });
 
+describe('the end of a list with Near me', () => {
+  test('names the radius', async () => {
+    await renderEvents();
+
+    await pressControl('Near me', 'checkbox');
+
+    expect(screen.getByText("That's everything within 2 km.")).toBeVisible();
+  });
+
+  test('widens the radius', async () => {
+    const { api } = await renderEvents();
+    await pressControl('Near me', 'checkbox');
+
+    await pressControl('Widen radius to 5 km');
+
+    expect(api.getLastRequest('GET /events').params.radiusM).toBe(5000);
+  });
+
+  test('offers nothing wider than the largest radius', async () => {
+    await renderEvents({ search: { radiusM: 25_000 } });
+
+    await pressControl('Near me', 'checkbox');
+
+    expect(screen.getByText(/everything within 25 km/)).toBeVisible();
+    expect(screen.queryByText(/Widen radius/)).toBeNull();
+  });
+});
+
+describe('with a picked point', () => {
+  const point = { lat: 48.2, lng: 16.36 };
+  const search = { pickedPoint: { ...point, label: 'Hotel Aurora' } };
+
+  test('the list names the origin of its distances', async () => {
+    await renderEvents({ search });
+
+    expect(screen.getByText('Distances from Hotel Aurora')).toBeVisible();
+  });
+
+  test('Nearby searches around the point', async () => {
+    const { api } = await renderEvents({ search });
+
+    await pressControl('Nearby', 'checkbox');
+
+    expect(api.getLastRequest('GET /events').params).toMatchObject(point);
+  });
+});
+
 describe('an empty list', () => {
   async function renderEmptyList(categoriesResponse) {
     await renderEvents({
@@ -95,7 +142,7 @@ describe('an empty list', () => {
   test('names its filters', async () => {
     await renderEmptyList([]);
 
-    expect(screen.getByText(/your filters: Free, within 2 km/)).toBeVisible();
+    expect(screen.getByText(/Your filters: Free, within 2 km/)).toBeVisible();
   });
 
   test('offers only the change that finds events, with their count', async () => {
@@ -105,6 +152,23 @@ describe('an empty list', () => {
 
     expect(screen.getByText('Show the whole city (4)')).toBeVisible();
     expect(screen.queryByText(/Show any price/)).toBeNull();
+  });
+
+  test('offers the next radius when that finds events', async () => {
+    await renderEmptyList(({ params }) =>
+      params.radiusM === 2000 ? [] : [{ id: 'music', eventCount: 2 }],
+    );
+
+    expect(screen.getByText('Widen radius to 5 km (2)')).toBeVisible();
+  });
+
+  test('offers a search of all dates when no tab is longer', async () => {
+    const { api } = await renderEvents({ events: [] });
+    await pressControl('This month', 'tab');
+
+    await pressControl('Search all dates');
+
+    expect(api.getLastRequest('GET /events').params.window).toBe('upcoming');
   });
 
   test('turns off the filter that the user chooses', async () => {

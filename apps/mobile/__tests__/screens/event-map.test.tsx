@@ -8,7 +8,7 @@ import {
   layOutMap,
 } from '../helpers/map';
 import { createPageResponse } from '../helpers/mock-api';
-import { buildEvent } from '../helpers/record-builders';
+import { buildEvent, VIENNA_CENTER } from '../helpers/record-builders';
 import { pressControl } from '../helpers/render-app';
 
 const CONCERT = buildEvent({
@@ -47,7 +47,7 @@ test('only an event with an exact location has a marker', async () => {
 test('the map counts the events that it cannot show', async () => {
   await renderEventMap();
 
-  expect(screen.getByText(/^1 event has no exact location/)).toBeVisible();
+  expect(screen.getByText(/^1 event isn't on the map/)).toBeVisible();
 });
 
 test("a pressed marker shows the event's card", async () => {
@@ -56,6 +56,16 @@ test("a pressed marker shows the event's card", async () => {
   await fireMapEvent('markerPress', 'concert');
 
   expect(getCardTitles()).toEqual(['Concert']);
+});
+
+test('Near me draws its radius', async () => {
+  await renderEventMap();
+
+  await pressControl('Near me', 'checkbox');
+
+  expect(getMapProps().circles).toMatchObject([
+    { ...VIENNA_CENTER, radiusM: 2000 },
+  ]);
 });
 
 test('another tab replaces the markers', async () => {

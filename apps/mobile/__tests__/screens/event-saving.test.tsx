@@ -35,6 +35,17 @@ describe("a card's save button", () => {
     expect(screen.getByRole('button', { name: REMOVE_LABEL })).toBeVisible();
   });
 
+  test('stays changed when the save succeeds before the saved events have loaded', async () => {
+    const { api } = await renderEvents({
+      routes: { [LIST_ROUTE]: createPendingResponse, [SAVE_ROUTE]: null },
+    });
+
+    api.routes[LIST_ROUTE] = [buildSavedEvent()];
+    await pressControl('Save String Quartet');
+
+    expect(screen.getByRole('button', { name: REMOVE_LABEL })).toBeVisible();
+  });
+
   test.each([
     [409, 'saved_event_limit', /Your Saved list is full/],
     [404, 'event_not_found', /no longer listed/],
@@ -105,6 +116,36 @@ describe("a saved event's page", () => {
     expect(screen.getByText(/no longer lists this event/)).toBeVisible();
     expect(screen.getByText('Haydn by candlelight.')).toBeVisible();
     expect(screen.queryByText('Add to calendar')).toBeNull();
+  });
+
+  test.each(['withdrawn', 'ended'])(
+    'removes an event with the status %s',
+    async status => {
+      const { api } = await renderWithSavedEvent(
+        buildSavedEvent({ status, event: null }),
+        { routes: { [REMOVE_ROUTE]: null } },
+      );
+      await openSavedEvent();
+
+      await pressControl('Remove from Saved');
+
+      expect(api.getRequests(REMOVE_ROUTE)).toHaveLength(1);
+      expect(screen.getByText('Removed String Quartet')).toBeVisible();
+      expect(screen.queryByText('Remove from Saved')).toBeNull();
+    },
+  );
+
+  test('still offers the removal after it has failed', async () => {
+    const { api } = await renderWithSavedEvent(
+      buildSavedEvent({ status: 'ended' }),
+    );
+    await openSavedEvent();
+
+    api.isOffline = true;
+    await pressControl('Remove from Saved');
+
+    expect(screen.getByTestId('toast')).toHaveTextContent(/No connection/);
+    expect(screen.getByText('Remove from Saved')).toBeVisible();
   });
 
   test('is marked as ended although its cached status is older', async () => {

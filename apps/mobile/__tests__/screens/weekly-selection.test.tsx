@@ -5,7 +5,7 @@ import {
   openNotification,
   renderEvents,
 } from '../helpers/events';
-import { createErrorResponse } from '../helpers/mock-api';
+import { createErrorResponse, NETWORK_FAILURE } from '../helpers/mock-api';
 import {
   buildEvent,
   buildExhibition,
@@ -74,9 +74,11 @@ test('a notification opened after Premium expired shows the Paywall', async () =
 describe('opened from Events', () => {
   async function openYourWeek(selectionResponse, preference = null) {
     await renderEvents({
+      events: [],
       routes: {
         'GET /me/weekly-selection': selectionResponse,
         'GET /me/topics': preference,
+        'GET /events/event-1': NETWORK_FAILURE,
       },
     });
     await pressControl('Your week');
@@ -86,6 +88,21 @@ describe('opened from Events', () => {
     await openYourWeek([buildExhibition()]);
 
     expect(getCardTitles()).toEqual(['Weather Vanes']);
+  });
+
+  test('it names the saved area, which can be in another city', async () => {
+    const area = { lat: 38.72, lng: -9.14, label: 'Lisbon' };
+    await openYourWeek([buildEvent()], { ...SAVED_PREFERENCE, area });
+
+    expect(screen.getByText(/around Lisbon/)).toBeVisible();
+  });
+
+  test('a card opens its event offline', async () => {
+    await openYourWeek([buildEvent()]);
+
+    await pressControl(/^String Quartet/);
+
+    expect(screen.getByText('Haydn by candlelight.')).toBeVisible();
   });
 
   test('without topics, it offers to choose them', async () => {

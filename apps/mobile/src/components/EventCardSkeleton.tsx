@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { RADII, SPACING } from '../constants/theme.constants';
 import { Card } from './Card';
-import { DATE_TILE_SIZE } from './EventCard/DateTile';
+import { DATE_TILE_SIZE } from './DateTile';
 import { Skeleton, SkeletonBlock } from './Skeleton';
 
 interface EventCardSkeletonProps {
@@ -31,6 +31,6 @@ export function EventCardSkeleton({
 
 const styles = StyleSheet.create({
   cards: { gap: SPACING.sm, paddingTop: SPACING.sm },
-  card: { flexDirection: 'row', gap: SPACING.md, padding: SPACING.md },
+  card: { flexDirection: 'row', gap: SPACING.md, padding: SPACING.sm },
   lines: { flex: 1, justifyContent: 'space-between' },
 });

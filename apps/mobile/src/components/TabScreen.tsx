@@ -31,34 +31,39 @@ export function TabHeader({
 }: TabHeaderProps): ReactElement {
   return (
     <View style={styles.header}>
-      <View style={styles.titleRow}>
+      <View style={styles.titles}>
         <AppText
           variant="screenTitle"
           role="heading"
           maxFontSizeMultiplier={MAX_TITLE_SCALE}
-          style={styles.title}
         >
           {title}
         </AppText>
-        {action}
+        {subtitle !== undefined && (
+          <AppText color="textMuted" maxFontSizeMultiplier={MAX_TITLE_SCALE}>
+            {subtitle}
+          </AppText>
+        )}
       </View>
-      {subtitle !== undefined && (
-        <AppText color="textMuted" style={styles.subtitle}>
-          {subtitle}
-        </AppText>
-      )}
+      {action}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   screen: { flex: 1 },
-  header: { paddingHorizontal: SPACING.gutter },
-  titleRow: {
+  header: {
     flexDirection: 'row',
     alignItems: 'center',
     minHeight: MIN_HEIGHTS.touchTarget,
+    paddingHorizontal: SPACING.gutter,
   },
-  title: { flex: 1 },
-  subtitle: { marginTop: -SPACING.xs, marginBottom: SPACING.xs },
+  // The subtitle moves below the title when they do not fit side by side.
+  titles: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'baseline',
+    columnGap: SPACING.sm,
+  },
 });

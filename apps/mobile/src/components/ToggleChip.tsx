@@ -6,7 +6,7 @@ import type { IconDefinition } from './Icon';
 interface ToggleChipProps {
   label: string;
   /** A check mark replaces it while the chip is on, so the chip keeps its width. */
-  icon: IconDefinition | undefined;
+  icon?: IconDefinition;
   isCompact?: boolean;
   isOn: boolean;
   onChange(isOn: boolean): void;

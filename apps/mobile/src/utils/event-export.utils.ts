@@ -3,26 +3,10 @@ import type { Dayjs } from 'dayjs';
 import type { CalendarEntry } from '../types/dependency.types';
 import type { CityEvent } from '../types/response.types';
 import { formatSchedule, getLocalStart } from './event-time.utils';
-import { getAddressDirectionsUrl, getDirectionsUrl } from './link.utils';
+import { formatVenue } from './event-venue.utils';
 
 /** A calendar entry needs an end. This is the length of a new entry on both platforms. */
 const DEFAULT_ENTRY_DURATION_MS = HOUR_MS;
-
-/** Returns the venue's name and address, without a missing or repeated one. */
-export function listVenueLines({ venueName, address }: CityEvent): string[] {
-  return [...new Set([venueName, address ?? ''])].filter(Boolean);
-}
-
-/** Returns null for an event with neither a location nor an address. */
-export function getEventDirectionsUrl(
-  event: CityEvent,
-  cityName: string | undefined,
-): string | null {
-  if (event.isLocationExact) {
-    return getDirectionsUrl(event, event.venueName || event.title);
-  }
-  return event.address ? getAddressDirectionsUrl(event.address, cityName) : null;
-}
 
 function getEntryTimes(
   event: CityEvent,
@@ -52,7 +36,7 @@ export function createCalendarEntry(
   return {
     title: event.title,
     ...getEntryTimes(event, day),
-    location: listVenueLines(event).join(', '),
+    location: formatVenue(event),
     notes: [event.description, event.sourceUrl].filter(Boolean).join('\n\n'),
   };
 }
@@ -62,7 +46,7 @@ export function formatShareMessage(
   currentYear: number,
 ): string {
   const { dateText, timeText } = formatSchedule(event, currentYear);
-  const venue = listVenueLines(event).join(', ');
+  const venue = formatVenue(event);
   return [event.title, dateText, timeText, venue, event.sourceUrl]
     .filter(Boolean)
     .join('\n');

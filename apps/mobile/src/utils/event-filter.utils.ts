@@ -2,13 +2,10 @@ import type {
   EventCategoryId,
   EventQueryWindow,
   EventsQuery,
+  Units,
 } from '@cityvane/shared';
 import { t } from 'i18next';
-import {
-  findLongerWindow,
-  formatWindowName,
-  type WindowTimes,
-} from './event-list.utils';
+import { formatDistance } from './unit.utils';
 
 export type EventListQuery = Omit<EventsQuery, 'cursor'>;
 
@@ -17,38 +14,36 @@ export interface EventFilters {
   /** Null selects every category. */
   category: EventCategoryId | null;
   isFree: boolean;
-  isNearby: boolean;
+  /** The radius of "Near me". Null selects the whole city. */
+  radiusM: number | null;
 }
 
 /** The parts of a request that the tabs and chips do not set. */
 export interface EventScope
   extends
     Pick<EventsQuery, 'cityKey' | 'q' | 'referenceTime'>,
-    Required<Pick<EventsQuery, 'lat' | 'lng' | 'radiusM'>> {}
+    Required<Pick<EventsQuery, 'lat' | 'lng'>> {}
 
-/** A change that lets more events match. */
-export interface FilterRelaxation {
-  label: string;
-  changes: Partial<EventFilters>;
+export function createInitialFilters(isSearch: boolean): EventFilters {
+  return {
+    window: isSearch ? 'upcoming' : 'today',
+    category: null,
+    isFree: false,
+    radiusM: null,
+  };
 }
-
-export const CLEARED_EVENT_FILTERS = {
-  category: null,
-  isFree: false,
-  isNearby: false,
-};
 
 /** Only "Near me" sends the point, so that the other lists stay valid when the user moves. */
 export function createEventListQuery(
-  { lat, lng, radiusM, ...scope }: EventScope,
-  { window, category, isFree, isNearby }: EventFilters,
+  { lat, lng, ...scope }: EventScope,
+  { window, category, isFree, radiusM }: EventFilters,
 ): EventListQuery {
   return {
     ...scope,
     window,
     ...(category && { category }),
     ...(isFree && { isFree }),
-    ...(isNearby && { lat, lng, radiusM }),
+    ...(radiusM !== null && { lat, lng, radiusM }),
   };
 }
 
@@ -66,55 +61,17 @@ export function requiresFilterSupport({
   );
 }
 
-/** Returns one relaxation for each filter that is set. */
-export function listFilterRelaxations(
-  { window, category, isFree, isNearby }: EventFilters,
-  times: WindowTimes,
-  isSearch: boolean,
-): FilterRelaxation[] {
-  const relaxations: FilterRelaxation[] = [];
-  if (isNearby) {
-    relaxations.push({
-      label: t('events.empty.showWholeCity'),
-      changes: { isNearby: false },
-    });
-  }
-  if (isFree) {
-    relaxations.push({
-      label: t('events.empty.showAnyPrice'),
-      changes: { isFree: false },
-    });
-  }
-  if (category) {
-    relaxations.push({
-      label: t('events.empty.showAllCategories'),
-      changes: { category: null },
-    });
-  }
-  const longerWindow = isSearch
-    ? 'upcoming'
-    : findLongerWindow(window, times.windowStart);
-  if (longerWindow && longerWindow !== window) {
-    relaxations.push({
-      label: t('events.empty.showWindow', {
-        window: formatWindowName(longerWindow, times).toLowerCase(),
+/** Names the filters that are set, except the window. */
+export function listFilterNames(
+  { category, isFree, radiusM }: EventFilters,
+  units: Units,
+): string[] {
+  return [
+    category !== null && t(`events.categories.${category}`),
+    isFree && t('events.filters.free'),
+    radiusM !== null &&
+      t('events.filters.withinRadius', {
+        radius: formatDistance(radiusM, units),
       }),
-      changes: { window: longerWindow },
-    });
-  }
-  return relaxations;
-}
-
-/** Returns the relaxations that find events, labelled with their counts. If none does, returns all. */
-export function selectUsefulRelaxations(
-  relaxations: FilterRelaxation[],
-  eventCounts: number[],
-): FilterRelaxation[] {
-  const usefulRelaxations = relaxations.flatMap(({ label, changes }, index) => {
-    const eventCount = eventCounts[index];
-    return eventCount
-      ? { label: t('events.empty.counted', { label, eventCount }), changes }
-      : [];
-  });
-  return usefulRelaxations.length > 0 ? usefulRelaxations : relaxations;
+  ].filter(name => name !== false);
 }

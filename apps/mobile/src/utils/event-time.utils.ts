@@ -24,6 +24,11 @@ export function hasEventEnded(
   return endMs <= time.getTime();
 }
 
+/** False for an all-day or multi-day event, whose end is not when visitors leave. */
+export function hasSessionEnd(event: CityEvent): boolean {
+  return event.endsAt !== null && !event.isAllDay && !event.isOngoing;
+}
+
 export function getLocalStart(event: CityEvent): Dayjs {
   return toLocalTime(event.startsAt, event.startUtcOffsetMinutes);
 }

@@ -1,14 +1,14 @@
 import { t } from 'i18next';
 import type { CalendarEntry } from '../types/dependency.types';
 import type { ItineraryDraft, ItineraryStop } from '../types/itinerary.types';
-import { listVenueLines } from './event-export.utils';
+import { formatVenue } from './event-venue.utils';
 import { getLocalStartTime, getOuterStops } from './itinerary-draft.utils';
 import { getSubjectName } from './itinerary-stop.utils';
 import { describeTravel, formatVisitTime } from './itinerary-text.utils';
 import { formatDate } from './time.utils';
 
 function formatAddress({ place, event }: ItineraryStop): string {
-  return event ? listVenueLines(event).join(', ') : (place?.address ?? '');
+  return event ? formatVenue(event) : (place?.address ?? '');
 }
 
 function formatStop(stop: ItineraryStop): string {

@@ -1,7 +1,7 @@
 import { t } from 'i18next';
 import type { CityEvent, SavedEvent } from '../types/response.types';
-import { listVenueLines } from './event-export.utils';
 import { formatSchedule, hasEventEnded } from './event-time.utils';
+import { formatVenue } from './event-venue.utils';
 
 /** What has happened to an event since it was saved. */
 export type EventStatus = 'moved' | 'withdrawn' | 'ended';
@@ -37,8 +37,20 @@ export function getSavedEventStatus(
   return status === 'moved' ? status : undefined;
 }
 
-function formatVenue(event: CityEvent): string {
-  return listVenueLines(event).join(', ') || t('events.detail.venueNotListed');
+/** Unless it is saved, an event can only be known to have ended. */
+export function getEventStatus(
+  event: CityEvent,
+  savedEvent: SavedEvent | undefined,
+  currentTime: Date,
+): EventStatus | undefined {
+  if (savedEvent) {
+    return getSavedEventStatus(savedEvent, currentTime);
+  }
+  return hasEventEnded(event, currentTime) ? 'ended' : undefined;
+}
+
+export function canAttendEvent(status: EventStatus | undefined): boolean {
+  return status !== 'ended' && status !== 'withdrawn';
 }
 
 /** Formats a moved event's schedule, venue or both as they were saved, whichever has changed. */
@@ -50,7 +62,7 @@ export function formatPreviousDetails(
   const event = getLatestEvent(savedEvent);
   const venue = formatVenue(snapshot);
   if (event.startsAt === snapshot.startsAt) {
-    return venue;
+    return venue || t('events.detail.venueNotListed');
   }
   const { dateText, timeText } = formatSchedule(snapshot, currentYear);
   return [dateText, timeText, venue !== formatVenue(event) && venue]

@@ -10,11 +10,19 @@ import {
 } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { useHttpClient } from '../../contexts/HttpClientContext';
+import { listCacheEntries } from '../../services/cache-lookup';
 import type { HttpClient } from '../../services/http-client';
 import type { CityEvent, SavedItinerary } from '../../types/response.types';
 import { getErrorCode } from '../../utils/error.utils';
-import { createEventsQueryKey, findListedEvent } from './useEvents';
+import { createEventsQueryKey, mergeEventPages } from './useEvents';
+import { createEventsAtPlaceQueryKey } from './useEventsAtPlace';
 import { createSavedItinerariesQueryKey } from './useSavedItineraries';
+import { createWeeklySelectionQueryKey } from './useWeeklySelection';
+
+interface CachedEvent {
+  event: CityEvent;
+  updatedAt: number;
+}
 
 function createEventQueryKey(eventId: string): QueryKey {
   return ['event', eventId];
@@ -39,20 +47,40 @@ export function isEventUnlistedError(error: unknown): boolean {
   return getErrorCode(error) === 'event_not_found';
 }
 
+/** Returns the newest copy of an event in a loaded list, and when that list was fetched. */
 function findCachedEvent(
   queryClient: QueryClient,
   eventId: string,
-): ReturnType<typeof findListedEvent> {
-  const state = queryClient.getQueryState<SavedItinerary[]>(
-    createSavedItinerariesQueryKey(),
-  );
-  const event = state?.data
-    ?.flatMap(itinerary => itinerary.stops)
-    .find(stop => stop.event?.id === eventId)?.event;
-  return (
-    findListedEvent(queryClient, eventId) ??
-    (event ? { event, updatedAt: state?.dataUpdatedAt } : undefined)
-  );
+): CachedEvent | undefined {
+  function listCopies<Data>(
+    queryKey: QueryKey,
+    selectEvents: (data: Data) => CityEvent[],
+  ): CachedEvent[] {
+    return listCacheEntries<Data>(queryClient, queryKey).flatMap(
+      ({ data, updatedAt }) => {
+        const event = selectEvents(data).find(({ id }) => id === eventId);
+        return event ? { event, updatedAt } : [];
+      },
+    );
+  }
+
+  return [
+    ...listCopies(createEventsQueryKey(), mergeEventPages),
+    ...listCopies<CityEvent[]>(createEventsAtPlaceQueryKey(), events => events),
+    ...listCopies<CityEvent[] | null>(
+      createWeeklySelectionQueryKey(),
+      events => events ?? [],
+    ),
+    ...listCopies<SavedItinerary[]>(
+      createSavedItinerariesQueryKey(),
+      itineraries =>
+        itineraries.flatMap(({ stops }) =>
+          stops.flatMap(stop => stop.event ?? []),
+        ),
+    ),
+  ]
+    .sort((a, b) => b.updatedAt - a.updatedAt)
+    .at(0);
 }
 
 /** An event from a loaded list or a saved itinerary is available at once, and so is available offline. */

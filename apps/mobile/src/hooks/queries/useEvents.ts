@@ -4,7 +4,6 @@ import {
   useInfiniteQuery,
   useQueryClient,
   type InfiniteData,
-  type QueryClient,
   type QueryKey,
   type UseInfiniteQueryResult,
 } from '@tanstack/react-query';
@@ -28,7 +27,7 @@ export function createEventsQueryKey(
 }
 
 /** An event that an import rescheduled between two requests can be on two pages. */
-function mergePages({ pages }: EventPages): CityEvent[] {
+export function mergeEventPages({ pages }: EventPages): CityEvent[] {
   const eventsById = new Map<string, CityEvent>();
   for (const event of pages.flatMap(page => page.data)) {
     // Deleting first moves the event to its later position.
@@ -74,27 +73,9 @@ export function useEvents(
     },
     initialPageParam: undefined as string | undefined,
     getNextPageParam: page => page.nextCursor,
-    select: mergePages,
+    select: mergeEventPages,
     // A tab stays mounted, so this is what refetches stale events on a return to it.
     enabled: isFocused,
     staleTime: STALE_TIMES.medium,
   });
-}
-
-/** Returns an event from a loaded list, and when that list was fetched. */
-export function findListedEvent(
-  queryClient: QueryClient,
-  eventId: string,
-): { event: CityEvent; updatedAt: number | undefined } | undefined {
-  const lists = queryClient.getQueriesData<EventPages>({
-    queryKey: createEventsQueryKey(),
-  });
-  for (const [queryKey, pages] of lists) {
-    const event = pages && mergePages(pages).find(({ id }) => id === eventId);
-    if (event) {
-      const updatedAt = queryClient.getQueryState(queryKey)?.dataUpdatedAt;
-      return { event, updatedAt };
-    }
-  }
-  return undefined;
 }

@@ -10,18 +10,18 @@ import { useHttpClient } from '../../contexts/HttpClientContext';
 import type { CityEvent } from '../../types/response.types';
 import { useReferenceTime } from '../useReferenceTime';
 
-function createEventsAtPlaceQueryKey(
-  placeId: string,
-  params: PlaceEventsQuery,
+/** Without arguments, the key matches every place. */
+export function createEventsAtPlaceQueryKey(
+  params: PlaceEventsQuery & { placeId?: string } = {},
 ): QueryKey {
-  return ['eventsAtPlace', placeId, params];
+  return ['eventsAtPlace', params];
 }
 
 export function useEventsAtPlace(placeId: string): UseQueryResult<CityEvent[]> {
   const httpClient = useHttpClient();
   const params = { referenceTime: useReferenceTime() };
   return useQuery({
-    queryKey: createEventsAtPlaceQueryKey(placeId, params),
+    queryKey: createEventsAtPlaceQueryKey({ placeId, ...params }),
     queryFn: ({ signal }) =>
       httpClient.requestData(
         `/places/${encodeURIComponent(placeId)}/events`,

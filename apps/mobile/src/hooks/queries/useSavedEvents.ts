@@ -112,7 +112,9 @@ export function useSetEventSaved(): UseMutationResult<
         `/me/saved-events/${encodeURIComponent(getSavedId(event))}`,
         { method: isSaved ? 'PUT' : 'DELETE' },
       ),
-    onSuccess: (_result, { event, isSaved }) => {
+    onSuccess: async (_result, { event, isSaved }) => {
+      // An invalidation would reuse a first request in flight, whose response can predate the change.
+      await queryClient.cancelQueries({ queryKey: SAVED_EVENTS_KEY });
       const savedId = getSavedId(event);
       queryClient.setQueryData<SavedEvent[]>(
         SAVED_EVENTS_KEY,

@@ -7,15 +7,21 @@ import { useEventDistance } from '../../hooks/useEventDistance';
 import { useOpenUrl } from '../../hooks/useOpenUrl';
 import { useSearchPoint } from '../../hooks/useSearchPoint';
 import type { CityEvent } from '../../types/response.types';
-import { getEventDirectionsUrl } from '../../utils/event-export.utils';
+import { getEventDirectionsUrl } from '../../utils/event-venue.utils';
 
 /** Renders nothing for an event with neither a location nor an address. */
-export function DirectionsRow({ event }: { event: CityEvent }): ReactElement | null {
+export function DirectionsRow({
+  event,
+}: {
+  event: CityEvent;
+}): ReactElement | null {
   const { t } = useTranslation();
   const { openSystemUrl } = useOpenUrl();
   const distance = useEventDistance(event);
   const pointLabel = useSearchPoint()?.label;
-  const city = useCoveredCities().data?.find(({ key }) => key === event.cityKey);
+  const city = useCoveredCities().data?.find(
+    ({ key }) => key === event.cityKey,
+  );
   const url = getEventDirectionsUrl(event, city?.name);
 
   function describeDistance(): string | undefined {

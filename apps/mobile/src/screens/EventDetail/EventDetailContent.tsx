@@ -13,12 +13,13 @@ import { EVENT_CATEGORY_STYLES } from '../../constants/event-category.constants'
 import { SPACING } from '../../constants/theme.constants';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import { useIsPremium } from '../../hooks/queries/useAccount';
+import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useOpenUrl } from '../../hooks/useOpenUrl';
 import type { CityEvent, SavedEvent } from '../../types/response.types';
 import { getDisplayCategoryId } from '../../utils/event-category.utils';
-import { hasEventEnded } from '../../utils/event-time.utils';
+import { hasSessionEnd } from '../../utils/event-time.utils';
 import { toEventMarker } from '../../utils/map-marker.utils';
-import { getSavedEventStatus } from '../../utils/saved-event.utils';
+import { canAttendEvent, getEventStatus } from '../../utils/saved-event.utils';
 import { DetailScrollView } from '../common/DetailScrollView';
 import { LocationMap } from '../common/LocationMap';
 import { ChangeNotice } from './ChangeNotice';
@@ -26,6 +27,7 @@ import { EventActions } from './EventActions';
 import { EventFacts } from './EventFacts';
 import { useEventBanner } from './hooks/useEventBanner';
 import { OpenAfterSection } from './OpenAfterSection';
+import { RemoveButton } from './RemoveButton';
 
 interface EventDetailContentProps {
   event: CityEvent;
@@ -45,13 +47,16 @@ export function EventDetailContent({
   const currentTime = useCurrentTime();
   const banner = useEventBanner(event);
   const categoryId = getDisplayCategoryId(event);
-  const savedStatus =
-    savedEvent && getSavedEventStatus(savedEvent, currentTime);
-  const status =
-    savedStatus ?? (hasEventEnded(event, currentTime) ? 'ended' : undefined);
-  const canAttend = status !== 'ended' && status !== 'withdrawn';
-  const hasSessionEnd =
-    event.endsAt !== null && !event.isAllDay && !event.isOngoing;
+  const status = getEventStatus(event, savedEvent, currentTime);
+  const canAttend = canAttendEvent(status);
+  const hasSourceUrl = event.sourceUrl !== '';
+  // With large text, the caption would double the footer's height.
+  const isCaptionPinned = !useIsLargeText() && hasSourceUrl;
+  const sourceCaption = (
+    <AppText variant="caption" color="textMuted" style={styles.source}>
+      {t('events.detail.source', { name: event.sourceName })}
+    </AppText>
+  );
 
   return (
     <>
@@ -74,6 +79,7 @@ export function EventDetailContent({
         </DetailHeaderCard>
         {notice}
         {canAttend && <EventActions event={event} />}
+        {!canAttend && savedEvent && <RemoveButton event={event} />}
         {event.description !== null && (
           <Card title={t('events.detail.about')}>
             <AppText variant="paragraph" selectable>
@@ -84,22 +90,22 @@ export function EventDetailContent({
         {banner.kind === 'image' && event.isLocationExact && (
           <LocationMap variant="inline" marker={toEventMarker(event)} />
         )}
-        {isPremium && canAttend && event.isLocationExact && hasSessionEnd && (
-          <OpenAfterSection event={event} />
-        )}
+        {isPremium &&
+          canAttend &&
+          event.isLocationExact &&
+          hasSessionEnd(event) && <OpenAfterSection event={event} />}
+        {!isCaptionPinned && sourceCaption}
       </DetailScrollView>
-      <PinnedFooter>
-        {event.sourceUrl !== '' && (
+      {hasSourceUrl && (
+        <PinnedFooter>
           <AppButton
             label={t('events.detail.viewSource')}
             icon={faArrowUpRightFromSquare}
             onPress={() => openWebUrl(event.sourceUrl)}
           />
-        )}
-        <AppText variant="caption" color="textMuted" style={styles.source}>
-          {t('events.detail.source', { name: event.sourceName })}
-        </AppText>
-      </PinnedFooter>
+          {isCaptionPinned && sourceCaption}
+        </PinnedFooter>
+      )}
     </>
   );
 }

@@ -9,7 +9,7 @@ import { SPACING } from '../../constants/theme.constants';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import { useOpenPlace } from '../../hooks/useOpenPlace';
 import type { CityEvent } from '../../types/response.types';
-import { listVenueLines } from '../../utils/event-export.utils';
+import { listVenueLines } from '../../utils/event-venue.utils';
 import {
   formatSchedule,
   isInOtherTimezone,
@@ -42,7 +42,12 @@ export function EventFacts({ event }: EventFactsProps): ReactElement {
         text={dateText}
         caption={timeCaption || undefined}
       />
-      <InfoRow icon={faLocationDot} text={venue} caption={address} onPress={placeId === null ? undefined : () => openPlace(placeId)} />
+      <InfoRow
+        icon={faLocationDot}
+        text={venue}
+        caption={address}
+        onPress={placeId === null ? undefined : () => openPlace(placeId)}
+      />
       <DirectionsRow event={event} />
       <InfoRow icon={faTicket} text={event.priceText} />
     </View>

@@ -3,30 +3,20 @@ import {
   type Coordinates,
   type EventQueryWindow,
 } from '@cityvane/shared';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { UnderlinedTabs } from '../../components/UnderlinedTabs';
 import type { ResultsView } from '../../constants/map.constants';
-import { useEventCategories } from '../../hooks/queries/useEventCategories';
-import { useEvents } from '../../hooks/queries/useEvents';
-import { useIsShortScreen } from '../../hooks/useIsShortScreen';
-import { useReferenceTime } from '../../hooks/useReferenceTime';
-import { useWindowTimes } from '../../hooks/useWindowTimes';
-import { useAppSelector } from '../../store/store.hooks';
 import {
-  CLEARED_EVENT_FILTERS,
-  createEventListQuery,
+  createInitialFilters,
   requiresFilterSupport,
-  type EventFilters,
 } from '../../utils/event-filter.utils';
 import { formatWindowName } from '../../utils/event-list.utils';
 import type { CoveredLocation } from '../common/SearchPointGate';
-import { EventCategoryChips } from './EventCategoryChips';
-import { EventFilterChips } from './EventFilterChips';
 import { EventList } from './EventList';
 import { EventMap } from './EventMap';
 import { FiltersUnavailableState } from './FiltersUnavailableState';
+import { useEventResults } from './hooks/useEventResults';
 import { NoEventsState } from './NoEventsState';
-import { YourWeekButton } from './YourWeekButton';
 
 interface CityEventsProps {
   point: Coordinates;
@@ -42,77 +32,28 @@ export function CityEvents({
   view = 'list',
   searchText,
 }: CityEventsProps): ReactElement {
-  const isSearch = searchText !== undefined;
-  const initialFilters: EventFilters = {
-    ...CLEARED_EVENT_FILTERS,
-    window: isSearch ? 'upcoming' : 'today',
-  };
-  const [filters, setFilters] = useState(initialFilters);
-  const times = useWindowTimes(location);
-  const scope = {
-    cityKey: location.cityKey,
-    q: searchText || undefined,
-    referenceTime: useReferenceTime(),
-    lat: point.lat,
-    lng: point.lng,
-    radiusM: useAppSelector(state => state.search.radiusM),
-  };
-  const listQuery = createEventListQuery(scope, filters);
-  const query = useEvents(listQuery, times.windowStart);
-  const categoriesQuery = useEventCategories(listQuery, times.windowStart);
-  const hasFilterSupport = categoriesQuery.data !== null;
-  // On a short screen, a second row of chips would leave no map beside a selected card.
-  const hasRoomForCategories = !useIsShortScreen() || view === 'list';
+  const results = useEventResults(point, location, searchText);
+  const { filters, isSearch, params, times, updateFilters } = results;
 
-  function updateFilters(changes: Partial<EventFilters>): void {
-    setFilters(currentFilters => ({ ...currentFilters, ...changes }));
-  }
-
-  if (!hasFilterSupport && requiresFilterSupport(listQuery)) {
+  if (!results.hasFilterSupport && requiresFilterSupport(params)) {
     return (
-      <FiltersUnavailableState onClear={() => setFilters(initialFilters)} />
+      <FiltersUnavailableState
+        onClear={() => updateFilters(createInitialFilters(isSearch))}
+      />
     );
   }
 
   // The weekend is the end of this week.
   const selectedTab = filters.window === 'weekend' ? 'week' : filters.window;
+  // Another tab or text starts at the top of its list.
   const listKey = [
-    scope.cityKey,
+    params.cityKey,
     searchText ?? selectedTab,
-    scope.referenceTime,
+    params.referenceTime,
   ].join();
-  const listProps = {
-    query,
-    times,
-    filters: (
-      <>
-        {hasFilterSupport && (
-          <EventFilterChips
-            filters={filters}
-            windowWithoutWeekend={isSearch ? 'upcoming' : 'week'}
-            onChange={updateFilters}
-          />
-        )}
-        {(hasRoomForCategories || filters.category) && (
-          <EventCategoryChips
-            categoriesQuery={categoriesQuery}
-            category={filters.category}
-            onSelect={category => updateFilters({ category })}
-          />
-        )}
-      </>
-    ),
-    emptyState: (
-      <NoEventsState
-        cityName={location.cityName}
-        scope={scope}
-        filters={filters}
-        times={times}
-        isSearch={isSearch}
-        onChange={updateFilters}
-      />
-    ),
-  };
+  const emptyState = (
+    <NoEventsState cityName={location.cityName} results={results} />
+  );
 
   return (
     <>
@@ -127,19 +68,9 @@ export function CityEvents({
         />
       )}
       {view === 'map' ? (
-        <EventMap
-          {...listProps}
-          filtersKey={JSON.stringify(listQuery)}
-          searchPoint={point}
-        />
+        <EventMap results={results} emptyState={emptyState} />
       ) : (
-        // Another tab or text starts at the top of its list.
-        <EventList
-          key={listKey}
-          {...listProps}
-          headingAction={!isSearch && <YourWeekButton />}
-          onRefresh={categoriesQuery.refetch}
-        />
+        <EventList key={listKey} results={results} emptyState={emptyState} />
       )}
     </>
   );

@@ -1,65 +1,74 @@
-import type { EventQueryWindow } from '@cityvane/shared';
-import { faCalendarDays } from '@fortawesome/free-solid-svg-icons/faCalendarDays';
-import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
-import { faTicket } from '@fortawesome/free-solid-svg-icons/faTicket';
+import { faStar } from '@fortawesome/free-solid-svg-icons/faStar';
+import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
+import { FilterChip } from '../../components/FilterChip';
 import { ToggleChip } from '../../components/ToggleChip';
 import { SPACING } from '../../constants/theme.constants';
+import { useIsNarrowScreen } from '../../hooks/useIsNarrowScreen';
 import { useSearchPoint } from '../../hooks/useSearchPoint';
-import type { EventFilters } from '../../utils/event-filter.utils';
+import { useAppSelector } from '../../store/store.hooks';
+import type { EventResults } from './hooks/useEventResults';
 
-interface EventFilterChipsProps {
-  filters: EventFilters;
-  /** The window after Weekend is turned off. */
-  windowWithoutWeekend: EventQueryWindow;
-  onChange(changes: Partial<EventFilters>): void;
-}
-
+/** One row, which scrolls only with large text. */
 export function EventFilterChips({
-  filters,
-  windowWithoutWeekend,
-  onChange,
-}: EventFilterChipsProps): ReactElement {
+  results: { filters, isSearch, updateFilters },
+}: {
+  results: EventResults;
+}): ReactElement {
   const { t } = useTranslation();
+  const navigation = useNavigation();
+  const isNarrowScreen = useIsNarrowScreen();
   const isPointPicked = useSearchPoint()?.source === 'picked';
+  const searchRadiusM = useAppSelector(state => state.search.radiusM);
+  const windowWithoutWeekend = isSearch ? 'upcoming' : 'week';
   return (
-    <View style={styles.row}>
+    <ScrollView
+      horizontal
+      alwaysBounceHorizontal={false}
+      keyboardShouldPersistTaps="handled"
+      showsHorizontalScrollIndicator={false}
+      contentContainerStyle={styles.row}
+    >
       <ToggleChip
         isCompact
         label={t('events.filters.weekend')}
-        icon={faCalendarDays}
         isOn={filters.window === 'weekend'}
         onChange={isOn =>
-          onChange({ window: isOn ? 'weekend' : windowWithoutWeekend })
+          updateFilters({ window: isOn ? 'weekend' : windowWithoutWeekend })
         }
       />
       <ToggleChip
         isCompact
         label={t('events.filters.free')}
-        icon={faTicket}
         isOn={filters.isFree}
-        onChange={isFree => onChange({ isFree })}
+        onChange={isFree => updateFilters({ isFree })}
       />
       <ToggleChip
         isCompact
         label={t(
           isPointPicked ? 'events.filters.nearPoint' : 'events.filters.nearMe',
         )}
-        icon={faLocationArrow}
-        isOn={filters.isNearby}
-        onChange={isNearby => onChange({ isNearby })}
+        isOn={filters.radiusM !== null}
+        onChange={isOn =>
+          updateFilters({ radiusM: isOn ? searchRadiusM : null })
+        }
       />
-    </View>
+      {!isSearch && (
+        <FilterChip
+          isCompact
+          label={t('topics.selectionTitle')}
+          visibleLabel={isNarrowScreen ? '' : undefined}
+          icon={faStar}
+          iconColor="accent"
+          onPress={() => navigation.navigate('WeeklySelection')}
+        />
+      )}
+    </ScrollView>
   );
 }
 
 const styles = StyleSheet.create({
-  row: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    columnGap: SPACING.sm,
-    paddingHorizontal: SPACING.gutter,
-  },
+  row: { flexGrow: 1, gap: SPACING.sm, paddingHorizontal: SPACING.gutter },
 });

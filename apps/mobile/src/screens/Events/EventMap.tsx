@@ -1,101 +1,94 @@
-import type { Coordinates } from '@cityvane/shared';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AppText } from '../../components/AppText';
-import { CacheBanner } from '../../components/CacheBanner';
 import { ErrorState } from '../../components/ErrorState';
-import { EventCard } from '../../components/EventCard';
+import { MAX_TITLE_SCALE } from '../../components/TabScreen';
 import { MAP_ZOOMS } from '../../constants/map.constants';
 import { SPACING } from '../../constants/theme.constants';
-import { useOpenEvent } from '../../hooks/useOpenEvent';
-import { hasEventEnded, hasEventStarted } from '../../utils/event-time.utils';
+import { useIsLargeText } from '../../hooks/useIsLargeText';
+import { useIsShortScreen } from '../../hooks/useIsShortScreen';
 import { toEventMarker } from '../../utils/map-marker.utils';
 import { getNextPageStatus } from '../../utils/next-page.utils';
+import { EventCard } from '../common/EventCard';
 import { ResultsMap } from '../common/ResultsMap';
 import { ShowMoreButton } from '../common/ResultsMap/ShowMoreButton';
-import type { EventResultsProps } from './EventList';
+import { EventResultsHeader } from './EventResultsHeader';
+import type { EventResults } from './hooks/useEventResults';
 
 /** A card whose title has two lines. */
-const CARD_HEIGHT = 120;
+const CARD_HEIGHT = 112;
 
-interface EventMapProps extends EventResultsProps {
-  /** Identifies the filters. The map fits the events again when it changes. */
-  filtersKey: string;
-  /** The map's centre when no event has a location. */
-  searchPoint: Coordinates;
+/** For the map's credit alone, because the List button is in the header. */
+const FOOTER_HEIGHT = 36;
+
+interface EventMapProps {
+  results: EventResults;
+  emptyState: ReactElement;
 }
 
-export function EventMap({
-  query,
-  times,
-  filters,
-  emptyState,
-  filtersKey,
-  searchPoint,
-}: EventMapProps): ReactElement {
+export function EventMap({ results, emptyState }: EventMapProps): ReactElement {
   const { t } = useTranslation();
-  const openEvent = useOpenEvent();
-  const { startTime } = times;
-  const events = (query.data ?? []).filter(
-    event => !hasEventEnded(event, startTime),
-  );
+  const isShortScreen = useIsShortScreen();
+  const isLargeText = useIsLargeText();
+  // Either leaves little of the map beside a selected card.
+  const isCompact = isShortScreen || isLargeText;
+  const { events, eventsQuery, params } = results;
+  const { lat, lng } = results.scope;
+  const { radiusM } = results.filters;
   const locatedEvents = events.filter(event => event.isLocationExact);
   const unlocatedCount = events.length - locatedEvents.length;
   const extent =
     locatedEvents.length > 0
       ? { points: locatedEvents, maxZoom: MAP_ZOOMS.neighbourhood }
-      : { points: [searchPoint], maxZoom: MAP_ZOOMS.city };
+      : { points: [{ lat, lng }], maxZoom: MAP_ZOOMS.city };
 
   function renderWithoutEvents(): ReactNode {
-    if (query.error) {
-      return <ErrorState error={query.error} onRetry={query.refetch} />;
+    const { error, isSuccess, hasNextPage, refetch } = eventsQuery;
+    if (error) {
+      return <ErrorState error={error} onRetry={refetch} />;
     }
-    return query.isSuccess && !query.hasNextPage && emptyState;
+    return isSuccess && !hasNextPage && emptyState;
   }
 
   function renderEvent(eventId: string): ReactNode {
     const event = events.find(({ id }) => id === eventId);
     return (
-      event && (
-        <EventCard
-          isEmbedded
-          event={event}
-          hasStarted={hasEventStarted(event, startTime)}
-          currentYear={times.localCurrentTime.year()}
-          onPress={openEvent}
-        />
-      )
+      event && <EventCard isEmbedded isCompact={isCompact} event={event} />
     );
   }
 
   return (
     <>
-      <View style={styles.header}>
-        {filters}
-        {query.isRefetchError && events.length > 0 && (
-          <CacheBanner
-            error={query.error}
-            updatedAt={query.dataUpdatedAt}
-            style={styles.note}
-          />
-        )}
-        {unlocatedCount > 0 && (
-          <AppText variant="caption" color="textMuted" style={styles.note}>
-            {t('events.unlocated', { count: unlocatedCount })}
-          </AppText>
-        )}
-      </View>
+      <EventResultsHeader results={results} isCompact={isCompact} />
+      {unlocatedCount > 0 && (
+        <AppText
+          variant="caption"
+          color="textMuted"
+          maxFontSizeMultiplier={MAX_TITLE_SCALE}
+          style={styles.note}
+        >
+          {t('events.unlocated', { count: unlocatedCount })}
+        </AppText>
+      )}
       <ResultsMap
-        focus={{ ...extent, key: filtersKey, isLoading: query.isPending }}
+        focus={{
+          ...extent,
+          key: JSON.stringify(params),
+          isLoading: eventsQuery.isPending,
+        }}
         markers={locatedEvents.map(toEventMarker)}
+        circles={
+          radiusM === null ? [] : [{ lat, lng, radiusM, tone: 'accent' }]
+        }
         selectionHeight={CARD_HEIGHT}
+        footerHeight={FOOTER_HEIGHT}
         notice={events.length === 0 && renderWithoutEvents()}
         renderSelection={renderEvent}
         renderActions={() => (
           <ShowMoreButton
-            status={getNextPageStatus(query)}
-            onPress={query.fetchNextPage}
+            status={getNextPageStatus(eventsQuery)}
+            onPress={eventsQuery.fetchNextPage}
           />
         )}
       />
@@ -104,6 +97,5 @@ export function EventMap({
 }
 
 const styles = StyleSheet.create({
-  header: { paddingVertical: SPACING.xs },
-  note: { marginHorizontal: SPACING.gutter, marginVertical: SPACING.xs },
+  note: { marginHorizontal: SPACING.gutter, marginBottom: SPACING.xs },
 });

@@ -1,64 +1,58 @@
 import { faCalendarDays } from '@fortawesome/free-solid-svg-icons/faCalendarDays';
 import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
+import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 import { AppButton } from '../../components/AppButton';
 import { EmptyState } from '../../components/EmptyState';
 import { useEventCounts } from '../../hooks/queries/useEventCategories';
-import { useRadiusText } from '../../hooks/useRadiusText';
+import { useAppSelector } from '../../store/store.hooks';
 import {
   createEventListQuery,
+  listFilterNames,
+} from '../../utils/event-filter.utils';
+import { formatWindowName } from '../../utils/event-list.utils';
+import {
   listFilterRelaxations,
   selectUsefulRelaxations,
-  type EventFilters,
-  type EventScope,
-} from '../../utils/event-filter.utils';
-import {
-  formatWindowName,
-  type WindowTimes,
-} from '../../utils/event-list.utils';
-import { YourWeekButton } from './YourWeekButton';
+} from '../../utils/event-relaxation.utils';
+import type { EventResults } from './hooks/useEventResults';
 
 interface NoEventsStateProps {
   cityName: string;
-  scope: EventScope;
-  filters: EventFilters;
-  times: WindowTimes;
-  isSearch: boolean;
-  onChange(changes: Partial<EventFilters>): void;
+  results: EventResults;
 }
 
 export function NoEventsState({
   cityName,
-  scope,
-  filters,
-  times,
-  isSearch,
-  onChange,
+  results: { scope, filters, times, isSearch, hasFilterSupport, updateFilters },
 }: NoEventsStateProps): ReactElement {
   const { t } = useTranslation();
-  const radius = useRadiusText();
-  const relaxations = listFilterRelaxations(filters, times, isSearch);
+  const navigation = useNavigation();
+  const units = useAppSelector(state => state.settings.units);
+  const relaxations = listFilterRelaxations(filters, {
+    times,
+    units,
+    isSearch,
+  });
   const eventCounts = useEventCounts(
     relaxations.map(({ changes }) =>
       createEventListQuery(scope, { ...filters, ...changes }),
     ),
     times.windowStart,
   );
-  const filterNames = [
-    filters.category && t(`events.categories.${filters.category}`),
-    filters.isFree && t('events.filters.free'),
-    filters.isNearby && t('events.filters.withinRadius', { radius }),
-  ].filter(Boolean);
+  const filterNames = listFilterNames(filters, units);
 
   function formatTitle(): string {
     if (isSearch) {
       return t('events.empty.searchTitle');
     }
-    return t('events.empty.title', {
-      window: formatWindowName(filters.window, times).toLowerCase(),
-    });
+    return t(
+      filterNames.length > 0
+        ? 'events.empty.filterTitle'
+        : 'events.empty.title',
+      { window: formatWindowName(filters.window, times).toLowerCase() },
+    );
   }
 
   function formatMessage(): string {
@@ -83,17 +77,16 @@ export function NoEventsState({
               key={label}
               label={label}
               variant={index === 0 ? 'filled' : 'tinted'}
-              onPress={() => onChange(changes)}
+              onPress={() => updateFilters(changes)}
             />
           ),
         )}
-      {!isSearch && filterNames.length === 0 && (
-        <View style={styles.centered}>
-          <YourWeekButton />
-        </View>
+      {relaxations.length === 0 && !isSearch && hasFilterSupport && (
+        <AppButton
+          label={t('events.empty.searchAllDates')}
+          onPress={() => navigation.navigate('EventSearch')}
+        />
       )}
     </EmptyState>
   );
 }
-
-const styles = StyleSheet.create({ centered: { alignItems: 'center' } });

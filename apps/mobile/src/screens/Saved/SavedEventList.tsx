@@ -1,25 +1,23 @@
 import { useCallback, type ReactElement } from 'react';
-import { EventCard } from '../../components/EventCard';
 import { EventCardSkeleton } from '../../components/EventCardSkeleton';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import {
   useSavedEvents,
   useSetEventSaved,
 } from '../../hooks/queries/useSavedEvents';
-import { useOpenEvent } from '../../hooks/useOpenEvent';
 import type { SavedEvent } from '../../types/response.types';
-import { hasEventEnded, hasEventStarted } from '../../utils/event-time.utils';
+import { hasEventEnded } from '../../utils/event-time.utils';
 import {
   getLatestEvent,
   getSavedEventStatus,
 } from '../../utils/saved-event.utils';
 import { sortUpcomingFirst } from '../../utils/saved-list.utils';
+import { EventCard } from '../common/EventCard';
 import { SavedList } from './SavedList';
 
 export function SavedEventList(): ReactElement {
   const query = useSavedEvents();
   const currentTime = useCurrentTime();
-  const openEvent = useOpenEvent();
   const { mutateAsync: setEventSaved } = useSetEventSaved();
   const deleteEvent = useCallback(
     ({ snapshot }: SavedEvent) =>
@@ -49,11 +47,8 @@ export function SavedEventList(): ReactElement {
       renderEntry={({ item }, removeButton) => (
         <EventCard
           event={getLatestEvent(item)}
-          hasStarted={hasEventStarted(getLatestEvent(item), currentTime)}
-          currentYear={currentTime.getFullYear()}
           status={getSavedEventStatus(item, currentTime)}
           trailing={removeButton}
-          onPress={openEvent}
         />
       )}
       onDelete={deleteEvent}

@@ -5,7 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../components/AppText';
 import { Badge } from '../../components/Badge';
 import { Card } from '../../components/Card';
-import { DateTile } from '../../components/EventCard/DateTile';
+import { DateTile } from '../../components/DateTile';
 import { FactLine } from '../../components/FactLine';
 import { Touchable } from '../../components/Touchable';
 import { SPACING } from '../../constants/theme.constants';

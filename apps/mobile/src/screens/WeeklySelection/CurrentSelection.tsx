@@ -51,11 +51,13 @@ export function CurrentSelection(): ReactElement {
   return (
     <EmptyState
       icon={faStar}
-      title={t(`events.yourWeek.${reason}.title`)}
-      message={t(`events.yourWeek.${reason}.message`)}
+      title={t(`topics.selection.${reason}.title`)}
+      message={t(`topics.selection.${reason}.message`, {
+        area: preference?.area?.label ?? t('topics.selection.searchArea'),
+      })}
     >
       <AppButton
-        label={t('events.yourWeek.chooseTopics')}
+        label={t('topics.selection.chooseTopics')}
         onPress={() => navigation.navigate('Topics')}
       />
     </EmptyState>

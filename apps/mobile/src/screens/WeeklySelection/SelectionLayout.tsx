@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { AppButton } from '../../components/AppButton';
 import { AppText } from '../../components/AppText';
 import { SPACING } from '../../constants/theme.constants';
+import { useTopicPreference } from '../../hooks/queries/useTopicPreference';
 import type { CityEvent } from '../../types/response.types';
 import { AllEventsButton } from '../common/AllEventsButton';
 import { EventCards } from '../common/EventCards';
@@ -16,10 +17,13 @@ export function SelectionLayout({
 }: PropsWithChildren<{ events: CityEvent[] }>): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const area = useTopicPreference().data?.area;
   return (
     <View style={styles.column}>
       <AppText variant="paragraph" color="textMuted">
-        {t('topics.selection.intro')}
+        {area
+          ? t('topics.selection.introWithArea', { area: area.label })
+          : t('topics.selection.intro')}
       </AppText>
       <EventCards events={events} />
       {children}

@@ -10,8 +10,8 @@ import type { MapCircle, MapFocus, MapMarker } from '../../types/map.types';
 import { AppMap } from './AppMap';
 import { SelectionPager } from './ResultsMap/SelectionPager';
 
-/** Below the card, for the map's credit and the List button. */
-const FOOTER_HEIGHT = MIN_HEIGHTS.touchTarget + SPACING.md;
+/** For the map's credit and the List button. */
+const DEFAULT_FOOTER_HEIGHT = MIN_HEIGHTS.touchTarget + SPACING.md;
 
 /** The card's pager, and the lower half of a selected marker. */
 const CARD_MARGIN = MIN_HEIGHTS.touchTarget + SPACING.lg;
@@ -22,6 +22,8 @@ interface ResultsMapProps {
   circles?: MapCircle[];
   /** The usual height of what `renderSelection` returns. */
   selectionHeight: number;
+  /** The height that stays uncovered below the card. */
+  footerHeight?: number;
   /** Fills the card while nothing is selected, such as an empty state. */
   notice?: ReactNode;
   /** Returns the card's content for the selected marker. */
@@ -36,6 +38,7 @@ export function ResultsMap({
   markers,
   circles,
   selectionHeight,
+  footerHeight = DEFAULT_FOOTER_HEIGHT,
   notice,
   renderSelection,
   renderActions,
@@ -65,7 +68,7 @@ export function ResultsMap({
   function renderOverlay(pannedCenter: Coordinates | null): ReactElement {
     return (
       <View
-        style={[styles.overlay, { paddingBottom: bottomInset + FOOTER_HEIGHT }]}
+        style={[styles.overlay, { paddingBottom: bottomInset + footerHeight }]}
       >
         <View style={styles.actions}>
           {focus.isLoading ? (
@@ -116,9 +119,9 @@ export function ResultsMap({
         insets={{ top: MIN_HEIGHTS.touchTarget, bottom: bottomInset }}
         markers={markers}
         circles={circles}
-        coveredHeight={cardContent ? FOOTER_HEIGHT + cardHeight : 0}
+        coveredHeight={cardContent ? footerHeight + cardHeight : 0}
         selectedId={selectedId}
-        selectionClearance={FOOTER_HEIGHT + selectionHeight + CARD_MARGIN}
+        selectionClearance={footerHeight + selectionHeight + CARD_MARGIN}
         onSelect={selectMarkers}
         onMapPress={() => selectMarkers([])}
         renderOverlay={renderOverlay}

@@ -1,11 +1,11 @@
 import type { Dayjs } from 'dayjs';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { RADII, SPACING, type Tone } from '../../constants/theme.constants';
-import { useAppTheme } from '../../contexts/ThemeContext';
-import { useIsLargeText } from '../../hooks/useIsLargeText';
-import { formatDate } from '../../utils/time.utils';
-import { AppText } from '../AppText';
+import { RADII, SPACING, type Tone } from '../constants/theme.constants';
+import { useAppTheme } from '../contexts/ThemeContext';
+import { useIsLargeText } from '../hooks/useIsLargeText';
+import { formatDate } from '../utils/time.utils';
+import { AppText } from './AppText';
 
 export const DATE_TILE_SIZE = { width: 64, height: 76 };
 

@@ -2,20 +2,11 @@ import { faBookmark as faBookmarkOutline } from '@fortawesome/free-regular-svg-i
 import { faBookmark } from '@fortawesome/free-solid-svg-icons/faBookmark';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { StyleProp, ViewStyle } from 'react-native';
-import { useEventSaveToggle } from '../hooks/useEventSaveToggle';
-import type { CityEvent } from '../types/response.types';
-import { IconButton } from './IconButton';
+import { IconButton } from '../../../components/IconButton';
+import { useEventSaveToggle } from '../../../hooks/useEventSaveToggle';
+import type { CityEvent } from '../../../types/response.types';
 
-interface SaveEventButtonProps {
-  event: CityEvent;
-  style?: StyleProp<ViewStyle>;
-}
-
-export function SaveEventButton({
-  event,
-  style,
-}: SaveEventButtonProps): ReactElement {
+export function SaveEventButton({ event }: { event: CityEvent }): ReactElement {
   const { t } = useTranslation();
   const { isSaved, toggleSaved } = useEventSaveToggle(event);
 
@@ -26,7 +17,6 @@ export function SaveEventButton({
         title: event.title,
       })}
       onPress={toggleSaved}
-      style={style}
     />
   );
 }

@@ -1,35 +1,31 @@
 import { UNKNOWN_PRICE_TEXT } from '@cityvane/shared';
-import { memo, type ReactElement, type ReactNode } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { EVENT_CATEGORY_STYLES } from '../constants/event-category.constants';
 import { SPACING, type ColorName } from '../constants/theme.constants';
-import { useEventDistance } from '../hooks/useEventDistance';
 import { useIsLargeText } from '../hooks/useIsLargeText';
 import { useIsNarrowScreen } from '../hooks/useIsNarrowScreen';
 import type { CityEvent } from '../types/response.types';
 import { getDisplayCategoryId } from '../utils/event-category.utils';
-import { listVenueLines } from '../utils/event-export.utils';
 import { formatSchedule, formatTimeRange } from '../utils/event-time.utils';
+import { listVenueLines } from '../utils/event-venue.utils';
 import type { EventStatus } from '../utils/saved-event.utils';
 import { AppText } from './AppText';
-import { Card } from './Card';
-import { EventTile } from './EventCard/EventTile';
 import { EventStatusBadge } from './EventStatusBadge';
+import { EventTile } from './EventTile';
 import { FactLine } from './FactLine';
-import { SaveEventButton } from './SaveEventButton';
 import { Touchable } from './Touchable';
 
-/** It takes no current time, which would re-render every card each minute. */
-interface EventCardProps {
+/** It takes no current time, which would re-render every row each minute. */
+interface EventRowProps {
   event: CityEvent;
+  distance: string | null;
   hasStarted: boolean;
   currentYear: number;
-  status?: EventStatus;
-  /** Omits the frame, inside another card. */
-  isEmbedded?: boolean;
-  /** Replaces the save button. */
-  trailing?: ReactNode;
+  status: EventStatus | undefined;
+  /** Omits the price and source. With large text, the title also comes before the date. */
+  isCompact: boolean;
   onPress(eventId: string): void;
 }
 
@@ -40,20 +36,19 @@ function getPriceColor({ isFree, priceText }: CityEvent): ColorName {
   return priceText === UNKNOWN_PRICE_TEXT ? 'textMuted' : 'text';
 }
 
-export const EventCard = memo(function EventCard({
+/** The content of an event's card. It leaves the top trailing corner free for a button. */
+export const EventRow = memo(function EventRow({
   event,
+  distance,
   hasStarted,
   currentYear,
   status,
-  isEmbedded = false,
-  trailing = <SaveEventButton event={event} />,
+  isCompact,
   onPress,
-}: EventCardProps): ReactElement {
+}: EventRowProps): ReactElement {
   const { t } = useTranslation();
   const isLargeText = useIsLargeText();
-  // A narrow card takes more lines, unless it would then cover its map.
-  const hasExtraLines = useIsNarrowScreen() && !isEmbedded;
-  const distance = useEventDistance(event);
+  const isNarrowScreen = useIsNarrowScreen();
   const { title, priceText, sourceName } = event;
   const categoryId = getDisplayCategoryId(event);
   const { tone } = EVENT_CATEGORY_STYLES[categoryId];
@@ -71,58 +66,63 @@ export const EventCard = memo(function EventCard({
     priceText,
     t('events.detail.source', { name: sourceName }),
   ];
-  const Frame = isEmbedded ? View : Card;
   // Large text stacks the columns and wraps every line.
   const columnsStyle = !isLargeText && styles.columns;
   const maxLineCount = isLargeText ? undefined : 1;
-  const maxTitleLineCount = hasExtraLines ? 3 : 2;
+  const maxTitleLineCount = isNarrowScreen && !isCompact ? 3 : 2;
 
   return (
-    <Frame style={[styles.frame, isEmbedded && styles.embeddedFrame]}>
-      <Touchable
-        testID="event-card"
-        label={labelParts.filter(Boolean).join(', ')}
-        onPress={() => onPress(event.id)}
-        style={[columnsStyle, styles.target]}
-      >
-        <EventTile event={event} hasStarted={hasStarted} tone={tone} />
-        <View style={!isLargeText && styles.column}>
-          <View style={!isLargeText && styles.besideButton}>
-            {status && (
-              <View style={styles.status}>
-                <EventStatusBadge status={status} />
-              </View>
-            )}
-            <AppText
-              variant="label"
-              numberOfLines={isLargeText ? undefined : maxTitleLineCount}
-            >
-              {title}
-            </AppText>
-          </View>
-          <FactLine
+    <Touchable
+      testID="event-card"
+      label={labelParts.filter(Boolean).join(', ')}
+      onPress={() => onPress(event.id)}
+      style={
+        isLargeText
+          ? [styles.stackedTarget, isCompact && styles.reversed]
+          : styles.target
+      }
+    >
+      <EventTile event={event} hasStarted={hasStarted} tone={tone} />
+      <View style={!isLargeText && styles.column}>
+        <View style={(!isLargeText || isCompact) && styles.besideButton}>
+          {status && (
+            <View style={styles.status}>
+              <EventStatusBadge status={status} />
+            </View>
+          )}
+          <AppText
+            variant="label"
+            numberOfLines={isLargeText ? undefined : maxTitleLineCount}
+          >
+            {title}
+          </AppText>
+        </View>
+        <FactLine
+          variant="caption"
+          facts={[
+            { label: formatTimeRange(event, currentYear), color: 'text' },
+            { label: category, color: tone },
+          ]}
+        />
+        <View style={columnsStyle}>
+          <AppText
             variant="caption"
-            facts={[
-              { label: formatTimeRange(event, currentYear), color: 'text' },
-              { label: category, color: tone },
-            ]}
-          />
-          <View style={columnsStyle}>
-            <AppText
-              variant="caption"
-              color="textMuted"
-              numberOfLines={maxLineCount}
-              style={!isLargeText && styles.column}
-            >
-              {venue}
-            </AppText>
-            {distance && <AppText variant="compactLabel">{distance}</AppText>}
-          </View>
+            color="textMuted"
+            numberOfLines={maxLineCount}
+            style={!isLargeText && styles.column}
+          >
+            {venue}
+          </AppText>
+          {distance !== null && (
+            <AppText variant="compactLabel">{distance}</AppText>
+          )}
+        </View>
+        {!isCompact && (
           <View
             style={[
               columnsStyle,
               styles.footer,
-              hasExtraLines && styles.wrapping,
+              isNarrowScreen && styles.wrapping,
             ]}
           >
             <AppText
@@ -141,24 +141,27 @@ export const EventCard = memo(function EventCard({
               {sourceName}
             </AppText>
           </View>
-        </View>
-      </Touchable>
-      <View style={styles.trailing}>{trailing}</View>
-    </Frame>
+        )}
+      </View>
+    </Touchable>
   );
 });
 
 const styles = StyleSheet.create({
-  frame: { padding: 0 },
-  embeddedFrame: { marginHorizontal: -SPACING.md },
-  target: { rowGap: SPACING.md, columnGap: SPACING.md, padding: SPACING.md },
+  target: {
+    flexDirection: 'row',
+    gap: SPACING.md,
+    padding: SPACING.sm,
+    paddingRight: SPACING.gutter,
+  },
+  stackedTarget: { gap: SPACING.sm, padding: SPACING.md },
+  reversed: { flexDirection: 'column-reverse' },
   columns: { flexDirection: 'row', columnGap: SPACING.sm },
   column: { flex: 1 },
-  besideButton: { marginRight: SPACING.lg + SPACING.xs, marginBottom: 2 },
+  besideButton: { marginRight: SPACING.lg },
   status: { alignItems: 'flex-start', marginBottom: SPACING.xs },
   footer: { justifyContent: 'space-between' },
   wrapping: { flexDirection: 'row', flexWrap: 'wrap' },
   price: { flexShrink: 0, maxWidth: '60%' },
   source: { flexShrink: 1 },
-  trailing: { position: 'absolute', top: 0, right: 0 },
 });

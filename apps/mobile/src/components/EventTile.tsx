@@ -1,13 +1,13 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Image, StyleSheet, View } from 'react-native';
-import { RADII, type Tone } from '../../constants/theme.constants';
-import { useAppTheme } from '../../contexts/ThemeContext';
-import { useIsLargeText } from '../../hooks/useIsLargeText';
-import type { CityEvent } from '../../types/response.types';
-import { getLocalEnd, getLocalStart } from '../../utils/event-time.utils';
-import { formatDate } from '../../utils/time.utils';
-import { AppText } from '../AppText';
+import { RADII, type Tone } from '../constants/theme.constants';
+import { useAppTheme } from '../contexts/ThemeContext';
+import { useIsLargeText } from '../hooks/useIsLargeText';
+import type { CityEvent } from '../types/response.types';
+import { getLocalEnd, getLocalStart } from '../utils/event-time.utils';
+import { formatDate } from '../utils/time.utils';
+import { AppText } from './AppText';
 import { DATE_TILE_SIZE, DateTile } from './DateTile';
 
 interface EventTileProps {
