@@ -8,6 +8,7 @@ import { useIsLargeText } from '../hooks/useIsLargeText';
 import { AppModal, type AppModalProps } from './AppModal';
 import { AppText } from './AppText';
 import { IconButton } from './IconButton';
+import { MAX_TITLE_SCALE } from './TabScreen';
 
 interface BottomSheetProps extends Omit<AppModalProps, 'variant'> {
   title: string;
@@ -27,7 +28,12 @@ export function BottomSheet({
   return (
     <AppModal variant="sheet" {...modalProps}>
       <View style={styles.header}>
-        <AppText variant="title" role="heading" style={styles.title}>
+        <AppText
+          variant="title"
+          role="heading"
+          maxFontSizeMultiplier={MAX_TITLE_SCALE}
+          style={styles.title}
+        >
           {title}
         </AppText>
         <IconButton

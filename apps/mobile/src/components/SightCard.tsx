@@ -4,12 +4,15 @@ import { View } from 'react-native';
 import { RADII, SPACING } from '../constants/theme.constants';
 import { createThemedStyles } from '../contexts/ThemeContext';
 import { useIsLargeText } from '../hooks/useIsLargeText';
+import { useIsNarrowScreen } from '../hooks/useIsNarrowScreen';
 import type { Sight } from '../types/response.types';
 import { AppText } from './AppText';
 import { SightPicture } from './SightCard/SightPicture';
 import { Touchable } from './Touchable';
 
 const CARD_WIDTH = 144;
+/** Leaves part of a third card visible, which shows that the row scrolls. */
+const NARROW_CARD_WIDTH = 128;
 const LARGE_TEXT_CARD_WIDTH = 240;
 /** The longest title sets the height of the whole row. */
 const TITLE_LINE_COUNT = 2;
@@ -31,7 +34,8 @@ export const SightCard = memo(function SightCard({
   const { t } = useTranslation();
   const styles = useStyles();
   const isLargeText = useIsLargeText();
-  const width = isLargeText ? LARGE_TEXT_CARD_WIDTH : CARD_WIDTH;
+  const defaultWidth = useIsNarrowScreen() ? NARROW_CARD_WIDTH : CARD_WIDTH;
+  const width = isLargeText ? LARGE_TEXT_CARD_WIDTH : defaultWidth;
 
   const title = sight.englishName ?? sight.name;
   const credit = sight.thumbnail?.credit

@@ -5,6 +5,9 @@ import { createThemedStyles } from '../contexts/ThemeContext';
 import { AppText } from './AppText';
 import { Touchable } from './Touchable';
 
+/** At a larger scale, a word no longer fits a third of a 320-point screen. */
+const MAX_LABEL_SCALE = 1.7;
+
 interface UnderlinedTabsProps<Value> {
   tabs: { value: Value; label: string }[];
   selectedValue: Value;
@@ -33,6 +36,7 @@ export function UnderlinedTabs<Value extends string>({
             <AppText
               variant="label"
               color={isSelected ? 'accent' : 'textMuted'}
+              maxFontSizeMultiplier={MAX_LABEL_SCALE}
               style={styles.label}
             >
               {label}

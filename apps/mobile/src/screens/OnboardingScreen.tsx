@@ -8,6 +8,7 @@ import { PinnedFooter } from '../components/PinnedFooter';
 import { MAX_TITLE_SCALE } from '../components/TabScreen';
 import { SPACING } from '../constants/theme.constants';
 import { useDependencies } from '../contexts/DependenciesContext';
+import { useIsLargeText } from '../hooks/useIsLargeText';
 import type { RootScreenProps } from '../navigation/navigation.types';
 import { updateSettings } from '../store/settings.slice';
 import { useAppDispatch } from '../store/store.hooks';
@@ -21,6 +22,7 @@ export function OnboardingScreen({
   const { permissions } = useDependencies();
   const dispatch = useAppDispatch();
   const insets = useSafeAreaInsets();
+  const isLargeText = useIsLargeText();
   const [isRequesting, setRequesting] = useState(false);
 
   async function completeOnboarding(): Promise<void> {
@@ -38,6 +40,12 @@ export function OnboardingScreen({
     });
   }
 
+  // With large text it scrolls, or the footer would fill half of a small screen.
+  const locationNotice = (
+    <AppText variant="caption" color="textMuted" style={styles.centered}>
+      {t('onboarding.locationUse')}
+    </AppText>
+  );
   return (
     <View style={[styles.screen, { paddingTop: insets.top }]}>
       <ScrollView contentContainerStyle={styles.content}>
@@ -56,11 +64,10 @@ export function OnboardingScreen({
           </AppText>
         </View>
         <FeatureList />
+        {isLargeText && locationNotice}
       </ScrollView>
       <PinnedFooter>
-        <AppText variant="caption" color="textMuted" style={styles.centered}>
-          {t('onboarding.locationUse')}
-        </AppText>
+        {!isLargeText && locationNotice}
         <AppButton
           label={t('onboarding.continue')}
           isBusy={isRequesting}

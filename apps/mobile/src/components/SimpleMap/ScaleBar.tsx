@@ -5,6 +5,7 @@ import { createThemedStyles } from '../../contexts/ThemeContext';
 import { useAppSelector } from '../../store/store.hooks';
 import { formatDistance, roundScaleDistance } from '../../utils/unit.utils';
 import { AppText } from '../AppText';
+import { MAX_TITLE_SCALE } from '../TabScreen';
 
 const MAX_WIDTH = 80;
 
@@ -26,7 +27,9 @@ export function ScaleBar({ metresPerPoint }: ScaleBarProps): ReactElement {
       aria-label={t('map.scale', { distance })}
       style={styles.scale}
     >
-      <AppText variant="badge">{distance}</AppText>
+      <AppText variant="badge" maxFontSizeMultiplier={MAX_TITLE_SCALE}>
+        {distance}
+      </AppText>
       <View style={[styles.bar, { width: lengthM / metresPerPoint }]} />
     </View>
   );
