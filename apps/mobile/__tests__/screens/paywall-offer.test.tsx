@@ -108,3 +108,16 @@ test('unknown counts keep the whole tier comparison', async () => {
 
   expect(screen.getByText('Events and city guides')).toBeVisible();
 });
+
+test.each(['Plan my day', 'Save for offline use'])(
+  'the tier comparison lists "%s" under Premium',
+  async feature => {
+    await openLockedTab('Guide');
+
+    expect(
+      screen.getByLabelText(
+        `${feature}. Free: not included. Premium: included.`,
+      ),
+    ).toBeVisible();
+  },
+);

@@ -59,6 +59,7 @@ export function TierComparison({
       ? [{ feature: contentLabel, free: false, premium: true }]
       : []),
     { feature: t('paywall.comparison.explore'), free: false, premium: true },
+    { feature: t('paywall.comparison.saved'), free: false, premium: true },
   ];
 
   function describeValue(value: TierValue): string {
