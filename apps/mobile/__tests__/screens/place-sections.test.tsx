@@ -83,6 +83,14 @@ test('a description links to its source', async () => {
   );
 });
 
+test("a description gives distances in the user's units", async () => {
+  await openPlace({
+    place: { description: { ...DESCRIPTION, text: 'A trail of 2.5 mi.' } },
+  });
+
+  expect(screen.getByText('A trail of 4 km.')).toBeVisible();
+});
+
 test('the features include those that a row omits', async () => {
   await openPlace({
     place: { diet: 'vegan', featureIds: ['wifi', 'independent'] },

@@ -4,10 +4,8 @@ import { StyleSheet } from 'react-native';
 import { AppText } from '../../components/AppText';
 import { useOpenPlace } from '../../hooks/useOpenPlace';
 import { useAppSelector } from '../../store/store.hooks';
-import {
-  convertDistances,
-  splitAtMentions,
-} from '../../utils/guide-text.utils';
+import { convertDistances } from '../../utils/distance-text.utils';
+import { splitAtMentions } from '../../utils/guide-text.utils';
 
 interface GuideTextProps {
   item: GuideItem;

@@ -12,7 +12,9 @@ import { InfoRow } from '../../components/InfoRow';
 import { Touchable } from '../../components/Touchable';
 import { SPACING } from '../../constants/theme.constants';
 import { useOpenUrl } from '../../hooks/useOpenUrl';
+import { useAppSelector } from '../../store/store.hooks';
 import type { PlaceDetail } from '../../types/response.types';
+import { convertDistances } from '../../utils/distance-text.utils';
 
 export function AboutCard({
   place: { description, priceText },
@@ -20,6 +22,7 @@ export function AboutCard({
   place: PlaceDetail;
 }): ReactElement | null {
   const { t } = useTranslation();
+  const units = useAppSelector(state => state.settings.units);
   if (description === null && priceText === null) {
     return null;
   }
@@ -28,7 +31,7 @@ export function AboutCard({
       {description !== null && (
         <>
           <AppText variant="paragraph" selectable style={styles.description}>
-            {description.text}
+            {convertDistances(description.text, units)}
           </AppText>
           <DescriptionSource {...description} />
           {priceText !== null && <Divider />}
