@@ -14,6 +14,7 @@ import {
   PLANNER_ROUTE,
 } from '../helpers/itinerary';
 import { createErrorResponse, NETWORK_FAILURE } from '../helpers/mock-api';
+import { buildPlace, TEST_TIME } from '../helpers/record-builders';
 import { advanceTime, pressControl } from '../helpers/render-app';
 
 const INITIAL_NAMES = ['Hofburg', 'Albertina', 'Belvedere'];
@@ -113,6 +114,54 @@ test('"Add a stop" keeps every stop and asks for one more', async () => {
   expect(
     screen.getByLabelText(/^Prater, 16:00 – 17:00, New/),
   ).toBeOnTheScreen();
+});
+
+test('"Add a stop" offers to finish two hours later if nothing fits', async () => {
+  const { api } = await openSavedItinerary();
+  await pressControl('Add a stop');
+
+  const body = await editItinerary(api, 'Finish later', []);
+
+  expect(body.endsAt).toBe('2027-02-04T19:00:00.000Z');
+});
+
+describe('"Add a stop" with saved places', () => {
+  async function openAddStopSheet() {
+    const savedPlaces = ['Prater', 'Hofburg'].map(name => ({
+      placeId: name,
+      name,
+      cityKey: 'vienna',
+      savedAt: TEST_TIME,
+      place: buildPlace({ id: name, name }),
+    }));
+    const app = await openSavedItinerary({
+      routes: { 'GET /me/saved-places': savedPlaces },
+    });
+    await pressControl('Add a stop');
+    return app;
+  }
+
+  test('requires the chosen one', async () => {
+    const { api } = await openAddStopSheet();
+
+    const body = await editItinerary(api, 'Prater, Café', []);
+
+    expect(body.requiredPlaceIds).toEqual([...INITIAL_NAMES, 'Prater']);
+  });
+
+  test('omits one that is a stop already', async () => {
+    await openAddStopSheet();
+
+    expect(screen.queryByLabelText('Hofburg, Café')).toBeNull();
+  });
+
+  test('can still let the server choose', async () => {
+    const { api } = await openAddStopSheet();
+
+    const body = await editItinerary(api, /^Choose for me/, []);
+
+    expect(body.maxAddedStopCount).toBe(1);
+  });
 });
 
 test('Undo restores the saved version', async () => {

@@ -25,7 +25,7 @@ export type StopSubject = Pick<
 export type ItineraryEdit =
   | { type: 'swap' | 'remove'; stops: ItineraryStop[] }
   | { type: 'add'; subject: StopSubject }
-  | { type: 'extend' };
+  | { type: 'extend'; widensPeriod?: boolean };
 
 /** What a new itinerary is built from. */
 export interface ItinerarySeed {

@@ -4,11 +4,8 @@ import {
   MIN_ITINERARY_HOURS,
   MINUTE_MS,
 } from '@cityvane/shared';
-import type {
-  ItineraryRequest,
-  ItineraryStop,
-  StopSubject,
-} from '../types/itinerary.types';
+import type { ItineraryRequest, ItineraryStop } from '../types/itinerary.types';
+import type { CityEvent } from '../types/response.types';
 import { getEventSpan, hasFixedStart } from './itinerary-event.utils';
 import { getSubjectPoint } from './itinerary-stop.utils';
 
@@ -18,10 +15,10 @@ const ADDED_VISIT_MS = 2 * HOUR_MS;
 const ROUNDING_MARGIN_MS = 10 * MINUTE_MS;
 const MAX_PERIOD_MS = MAX_ITINERARY_HOURS * HOUR_MS;
 
-/** Makes room for a subject that the user adds. */
+/** Makes room for one more stop, which may be `event`. */
 export function widenRequestPeriod(
   request: ItineraryRequest,
-  { event }: StopSubject,
+  event: CityEvent | null,
 ): ItineraryRequest {
   const startMs = Date.parse(request.startsAt);
   const endMs = Date.parse(request.endsAt);

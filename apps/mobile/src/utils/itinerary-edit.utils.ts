@@ -32,9 +32,9 @@ function updateStoredRequest(
 ): ItineraryRequest {
   switch (edit.type) {
     case 'extend':
-      return request;
+      return edit.widensPeriod ? widenRequestPeriod(request, null) : request;
     case 'add':
-      return widenRequestPeriod(request, edit.subject);
+      return widenRequestPeriod(request, edit.subject.event);
     default:
       return { ...request, ...updateExclusions(request, edit.stops) };
   }

@@ -1,10 +1,8 @@
 import { MAX_ITINERARY_STOP_COUNT } from '@cityvane/shared';
 import { faFlagCheckered } from '@fortawesome/free-solid-svg-icons/faFlagCheckered';
-import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { AppButton } from '../../components/AppButton';
 import { AppText } from '../../components/AppText';
 import { Icon } from '../../components/Icon';
 import { useCurrentTime } from '../../contexts/CurrentTimeContext';
@@ -19,6 +17,7 @@ import {
 import { listRemovedStops } from '../../utils/itinerary-edit.utils';
 import { includesSubject } from '../../utils/itinerary-stop.utils';
 import { formatStopTime } from '../../utils/itinerary-text.utils';
+import { AddStopButton } from './AddStopButton';
 import { StopRow } from './StopRow';
 import { TimelineRow } from './TimelineRow';
 import { TravelRow } from './TravelRow';
@@ -67,12 +66,10 @@ export function Timeline({
         </TimelineRow>
       </View>
       {!hasEnded && stops.length < MAX_ITINERARY_STOP_COUNT && (
-        <AppButton
-          label={t('itinerary.edits.extend')}
-          icon={faPlus}
-          variant="tinted"
-          isBusy={pendingEdit?.type === 'extend'}
-          onPress={() => onEdit({ type: 'extend' })}
+        <AddStopButton
+          draft={draft}
+          isBusy={pendingEdit !== undefined && pendingStops.length === 0}
+          onEdit={onEdit}
         />
       )}
     </>

@@ -42,7 +42,7 @@ export function ItineraryForm({
   const { t } = useTranslation();
   const cityName = getCityName(location);
   const form = useItineraryForm(seed, point, location);
-  const { values, request, updateValues } = form;
+  const { values, request, coveredStops, updateValues } = form;
 
   function setInterest(categoryId: PlaceCategoryId, isOn: boolean): void {
     const otherIds = values.categoryIds.filter(id => id !== categoryId);
@@ -110,11 +110,11 @@ export function ItineraryForm({
           />
         </View>
         {/* These are last, because they load separately and depend on the day. */}
-        {form.coveredStopCount > 0 && (
+        {coveredStops.length > 0 && (
           <SwitchRow
             label={t('itinerary.form.exclude')}
             description={t('itinerary.form.excluded', {
-              count: form.coveredStopCount,
+              count: coveredStops.length,
               city: cityName,
             })}
             isOn={values.excludesCoveredStops}
@@ -128,6 +128,7 @@ export function ItineraryForm({
           cityKey={location.cityKey}
           cityName={cityName}
           seedSubject={seed.subject}
+          coveredStops={coveredStops}
           values={values}
           onChange={updateValues}
         />

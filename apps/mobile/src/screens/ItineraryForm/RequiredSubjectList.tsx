@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { AppText } from '../../components/AppText';
 import { TextButton } from '../../components/TextButton';
+import { useSavedSubjects } from '../../hooks/useSavedSubjects';
 import type { StopSubject } from '../../types/itinerary.types';
 import type { ItineraryFormValues } from '../../utils/itinerary-form.utils';
 import { widenPeriod } from '../../utils/itinerary-period.utils';
@@ -11,7 +12,6 @@ import {
   includesSubject,
   isSameSubject,
 } from '../../utils/itinerary-stop.utils';
-import { useSavedSubjects } from './hooks/useSavedSubjects';
 import { SubjectCheckbox } from './SubjectCheckbox';
 
 const COLLAPSED_ROW_COUNT = 4;
@@ -21,6 +21,7 @@ interface RequiredSubjectListProps {
   cityName: string;
   /** It is always required, so it has no checkbox. */
   seedSubject: StopSubject | undefined;
+  coveredStops: StopSubject[];
   values: ItineraryFormValues;
   onChange(changes: Partial<ItineraryFormValues>): void;
 }
@@ -29,6 +30,7 @@ export function RequiredSubjectList({
   cityKey,
   cityName,
   seedSubject,
+  coveredStops,
   values: { period, requiredSubjects },
   onChange,
 }: RequiredSubjectListProps): ReactElement {
@@ -78,6 +80,7 @@ export function RequiredSubjectList({
             key={subject.id}
             subject={subject}
             isChecked={isChecked}
+            isCovered={includesSubject(coveredStops, subject)}
             isDisabled={
               !isChecked && requiredSubjects.length >= MAX_ITINERARY_STOP_COUNT
             }

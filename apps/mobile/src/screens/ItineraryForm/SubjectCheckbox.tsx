@@ -1,5 +1,6 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { AppText } from '../../components/AppText';
 import { FactLine } from '../../components/FactLine';
@@ -21,6 +22,8 @@ const BOX_SIZE = 24;
 interface SubjectCheckboxProps {
   subject: StopSubject;
   isChecked: boolean;
+  /** True if another itinerary has it. */
+  isCovered: boolean;
   isDisabled: boolean;
   onPress(): void;
 }
@@ -28,15 +31,18 @@ interface SubjectCheckboxProps {
 export function SubjectCheckbox({
   subject,
   isChecked,
+  isCovered,
   isDisabled,
   onPress,
 }: SubjectCheckboxProps): ReactElement {
+  const { t } = useTranslation();
   const styles = useStyles();
   const currentYear = useCurrentTime().getFullYear();
   const name = getSubjectName(subject);
   const labels = [
     ...(subject.event ? [formatTimeRange(subject.event, currentYear)] : []),
     ...listSubjectLabels(subject),
+    ...(isCovered ? [t('itinerary.form.covered')] : []),
   ];
   return (
     <Touchable

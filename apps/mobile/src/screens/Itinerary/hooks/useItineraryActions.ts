@@ -62,6 +62,14 @@ export function useItineraryActions(
         message,
         action: { label: t('itinerary.edits.undo'), onPress: undoEdit },
       });
+    } else if (edit.type === 'extend' && !edit.widensPeriod) {
+      showToast({
+        message: t('itinerary.edits.full'),
+        action: {
+          label: t('itinerary.edits.widen'),
+          onPress: () => sendEdit({ ...edit, widensPeriod: true }),
+        },
+      });
     } else {
       showToast({ message });
     }

@@ -11,6 +11,7 @@ import { useAppSelector } from '../../../store/store.hooks';
 import type {
   ItineraryRequest,
   ItinerarySeed,
+  ItineraryStop,
 } from '../../../types/itinerary.types';
 import type { Itinerary } from '../../../types/response.types';
 import {
@@ -31,8 +32,7 @@ import {
 interface ItineraryFormState {
   values: ItineraryFormValues;
   request: ItineraryRequest;
-  /** The number of stops that `values.excludesCoveredStops` applies to. */
-  coveredStopCount: number;
+  coveredStops: ItineraryStop[];
   errorMessage: string | null;
   isSubmitting: boolean;
   updateValues(changes: Partial<ItineraryFormValues>): void;
@@ -102,7 +102,7 @@ export function useItineraryForm(
   return {
     values,
     request,
-    coveredStopCount: coveredStops.length,
+    coveredStops,
     errorMessage,
     isSubmitting: isPending,
     updateValues: changes => {

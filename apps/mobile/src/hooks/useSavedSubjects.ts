@@ -1,18 +1,12 @@
 import type { Dayjs } from 'dayjs';
-import { useCurrentTime } from '../../../contexts/CurrentTimeContext';
-import { useCoveredCities } from '../../../hooks/queries/useCoveredCities';
-import { useSavedEvents } from '../../../hooks/queries/useSavedEvents';
-import { useSavedPlaces } from '../../../hooks/queries/useSavedPlaces';
-import type { StopSubject } from '../../../types/itinerary.types';
-import {
-  isEventOnDay,
-  isPlannableEvent,
-} from '../../../utils/itinerary-event.utils';
-import {
-  toEventSubject,
-  toPlaceSubject,
-} from '../../../utils/itinerary-stop.utils';
-import { getSavedPlaceCityKey } from '../../../utils/saved-list.utils';
+import { useCurrentTime } from '../contexts/CurrentTimeContext';
+import { useCoveredCities } from './queries/useCoveredCities';
+import { useSavedEvents } from './queries/useSavedEvents';
+import { useSavedPlaces } from './queries/useSavedPlaces';
+import type { StopSubject } from '../types/itinerary.types';
+import { isEventOnDay, isPlannableEvent } from '../utils/itinerary-event.utils';
+import { toEventSubject, toPlaceSubject } from '../utils/itinerary-stop.utils';
+import { getSavedPlaceCityKey } from '../utils/saved-list.utils';
 
 /** The user's saved events on `day`, and then the saved places, of one city. */
 export function useSavedSubjects(
