@@ -32,6 +32,23 @@ test("an uncategorized event takes its category from its place's type", async ()
   expect(await selectEvents(database)).toMatchObject([{ category_id: 'film' }]);
 });
 
+test("a duplicate's own category overrides the place's type", async () => {
+  await insertPlace(database, {
+    name: 'Bellaria',
+    category_ids: ['entertainment'],
+    type_ids: ['cinema'],
+  });
+
+  await importEvents(
+    createVevent('SUMMARY:Dusk', 'LOCATION:Bellaria'),
+    createVevent('SUMMARY:Dusk', 'LOCATION:Bellaria', 'CATEGORIES:Comedy'),
+  );
+
+  expect(await selectEvents(database)).toMatchObject([
+    { category_id: 'comedy' },
+  ]);
+});
+
 test.each(['X-COST:No charge', 'X-LIVEWHALE-COST:FREE'])(
   '%s is stored as free',
   async line => {

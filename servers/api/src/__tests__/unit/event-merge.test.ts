@@ -55,6 +55,7 @@ describe('titles at one venue and time', () => {
     ['An Evening with Ida Marsh', 'An Evening with Tom Reed'],
     ['Winter Classic Film Series: Vertigo', 'Winter Classic Film Series: Rope'],
     ['Salsa Night', 'Salsa Night Workshop'],
+    ['Harbour Lights', 'Harbour Lights 3'],
     ['Winter Wheel Throwing Level 1', 'Winter Wheel Throwing Level 2'],
     [
       "Lakeside College Men's Track Open",

@@ -10,7 +10,7 @@ import { getVenueKey } from './venue-name';
 
 const EVENT_ID_LENGTH = 20;
 
-export interface MergedEvent extends PublishedEvent {
+export interface MergedEvent extends LocatedEvent, PublishedEvent {
   /** Empty for an event with a single record. */
   mergedRecords: LocatedEvent[];
 }

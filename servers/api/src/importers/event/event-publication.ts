@@ -24,7 +24,7 @@ export async function publishCityEvents(
   const venues =
     records.length > 0 && (await loadVenueRecords(transaction, city, records));
   const events = venues
-    ? mergeEvents(city, categorizeByVenue(locateEvents(records, city, venues)))
+    ? categorizeByVenue(mergeEvents(city, locateEvents(records, city, venues)))
     : [];
   await retireEvents({ transaction, city, now }, events);
   await replaceCityEvents(transaction, cityKey, events);

@@ -9,7 +9,7 @@ export const DISTINGUISHING_WORDS = toWordSet(`
   after afterparty pre post vip parking shuttle volunteer volunteers workshop masterclass lesson
   rehearsal reception baby babies toddler toddlers kids teen teens junior youth adult adults
   beginner beginners intermediate advanced mens womens boys girls jv varsity b c ii iii
-  einfuhrung fuhrung kinder
+  2 3 4 5 einfuhrung fuhrung kinder
 `);
 
 /** Words of the titles that unrelated venues share. */
