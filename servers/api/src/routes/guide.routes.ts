@@ -7,7 +7,7 @@ import { requirePremium } from '../services/account/access.service';
 import { listGuideSights } from '../services/guide/guide-sights';
 import { findCityGuide } from '../services/guide/guide.service';
 import type { RoutePlugin } from '../types/route.types';
-import { ApiError } from '../utils/api-error';
+import { createCityNotFoundError } from '../services/location/city-error';
 
 export const guideRoutes: RoutePlugin = async (app, dependencies) => {
   app.get(
@@ -23,7 +23,7 @@ export const guideRoutes: RoutePlugin = async (app, dependencies) => {
       requirePremium(request.user, 'The city guide');
       const guide = await findCityGuide(dependencies, request.query.cityKey);
       if (!guide) {
-        throw new ApiError(404, 'city_not_found', 'No city has this cityKey');
+        throw createCityNotFoundError();
       }
       const topSights = await listGuideSights(dependencies, guide.cityKey);
       return { data: { ...guide, topSights } };

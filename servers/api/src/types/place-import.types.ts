@@ -95,5 +95,3 @@ export interface PlaceCollection {
   neighbourhoods: NamedPoint[];
   skippedRecords: SkippedRecord[];
 }
-
-export type NonEmptyArray<Item> = [Item, ...Item[]];

@@ -187,7 +187,7 @@ describe('a branch', () => {
     },
   );
 
-  test('that no source lists is not replaced with its namesake', () => {
+  test('that no source lists is not replaced with another of its name', () => {
     expect(locateEvent('Elm Park', [PARK], LIBRARY_FEED)).toMatchObject(
       CITY_CENTRE,
     );
@@ -258,7 +258,7 @@ describe('the place of an event', () => {
     },
   );
 
-  test("is not a namesake far from the feed's coordinates", () => {
+  test("is not a name match far from the feed's coordinates", () => {
     const coordinates = { lat: 43.2, lng: -79 };
 
     expect(

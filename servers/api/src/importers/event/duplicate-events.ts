@@ -2,9 +2,9 @@
 import { HOUR_MS, MINUTE_MS } from '@cityvane/shared';
 import { memoize, uniq } from 'es-toolkit';
 import type { City } from '../../types/city.types';
-import type { NonEmptyArray } from '../../types/place-import.types';
+import type { NonEmptyArray } from '../../types/array.types';
 import { toLocalTime } from '../../utils/timezone.utils';
-import { groupByKeys } from '../place/duplicate-groups';
+import { groupByKeys } from '../../utils/array.utils';
 import {
   isSameAct,
   isSameUniqueTitle,

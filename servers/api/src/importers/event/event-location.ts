@@ -41,11 +41,11 @@ function locateEvent(
   );
   const candidate = findVenue(index, query);
   // The index may have only the city's "12 Main St", and not that of a neighbouring town.
-  const isNamesake =
+  const isInWrongTown =
     candidate &&
     !query.coordinates &&
     isOutsideStatedTown(candidate.point, event, city);
-  const match = isNamesake ? null : candidate;
+  const match = isInWrongTown ? null : candidate;
   const { lat, lng } = match?.point ?? city;
   return {
     venueName: venueName || (match ? defaultName : ''),

@@ -1,7 +1,7 @@
 import { groupBy, maxBy, sortBy, uniq } from 'es-toolkit';
 import type { City } from '../../types/city.types';
 import type { EventTimes, PublishedEvent } from '../../types/event.types';
-import type { NonEmptyArray } from '../../types/place-import.types';
+import type { NonEmptyArray } from '../../types/array.types';
 import { hashContent } from '../../utils/hash.utils';
 import { normalizeName } from '../../utils/text.utils';
 import { groupDuplicates } from './duplicate-events';

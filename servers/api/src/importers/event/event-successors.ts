@@ -2,7 +2,7 @@ import { memoize, once, uniq } from 'es-toolkit';
 import { hasSameLocation } from '../../services/event/event-comparison';
 import type { EventIdentity } from '../../types/event-history.types';
 import { normalizeName } from '../../utils/text.utils';
-import { groupByKeys } from '../place/duplicate-groups';
+import { groupByKeys } from '../../utils/array.utils';
 import {
   filterChangedVersions,
   formatWeekTime,

@@ -1,7 +1,7 @@
 import { uniq } from 'es-toolkit';
 import type { City } from '../../types/city.types';
 import type { FeedEvent } from '../../types/event.types';
-import { groupByKeys } from '../place/duplicate-groups';
+import { groupByKeys } from '../../utils/array.utils';
 import { findNearbyReading } from './other-city';
 import { getVenueKey } from './venue-name';
 

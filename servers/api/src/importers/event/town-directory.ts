@@ -6,7 +6,7 @@ import { memoize, once } from 'es-toolkit';
 import { createRequire } from 'node:module';
 import { listNamedCodes } from '../../parsers/opening-hours/holiday-region';
 import { getStreetKey } from '../../parsers/street-address.parser';
-import { groupByKeys } from '../place/duplicate-groups';
+import { groupByKeys } from '../../utils/array.utils';
 
 const COUNTRY_CODE_BY_ABBREVIATION = { us: 'US', usa: 'US', uk: 'GB' };
 

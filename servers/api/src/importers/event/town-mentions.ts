@@ -17,7 +17,7 @@ import { isStreetAddress } from './venue-address';
 /** How far a town may reach from its centre. */
 export const TOWN_RADIUS_M = 15_000;
 
-/** Where the region cannot be compared, a smaller town may be the namesake of a local district. */
+/** Where the region cannot be compared, a smaller town may have the name of a local district. */
 const MIN_POPULATION = 25_000;
 /** The directory lacks Japan's wards, which share their names with large towns. */
 const MIN_POPULATION_BY_COUNTRY: Record<string, number> = { JP: 500_000 };
@@ -109,8 +109,8 @@ function parseMention(parts: string[], index: number, city: City): TownMention {
   if (parts.length === 1 || isRegionOfCountry(part, area, city)) {
     return { centres: [], isCertain: false };
   }
-  const namesakes = listTowns(name);
-  const areaTowns = namesakes.filter(town => isInArea(town, area, city));
+  const sameNameTowns = listTowns(name);
+  const areaTowns = sameNameTowns.filter(town => isInArea(town, area, city));
   if (areaTowns.length > 0) {
     return { centres: areaTowns, isCertain: true };
   }
@@ -118,7 +118,7 @@ function parseMention(parts: string[], index: number, city: City): TownMention {
   const hasLeadingNumber = name !== part;
   const isVenueOrStreet =
     index === 0 || (hasLeadingNumber && isNumberFirstCountry(city.countryCode));
-  const domesticTowns = namesakes.filter(
+  const domesticTowns = sameNameTowns.filter(
     town => town.countryCode === city.countryCode && isLikelyTown(town, city),
   );
   return {

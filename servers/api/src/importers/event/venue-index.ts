@@ -3,7 +3,7 @@ import { compact, memoize, uniq } from 'es-toolkit';
 import type { VenueLookupKeys } from '../../db/repositories/gazetteer.repository';
 import type { City } from '../../types/city.types';
 import type { VenueRecord } from '../../types/event.types';
-import { groupByKeys } from '../place/duplicate-groups';
+import { groupByKeys } from '../../utils/array.utils';
 import { getAddressKey, parseStreet, type Street } from './venue-address';
 import { parseVenueName, type VenueName } from './venue-name';
 

@@ -138,13 +138,13 @@ function listNameMatches(
   if (isGenericName(name)) {
     return [];
   }
-  const namesakes = candidates.filter(
+  const nameMatches = candidates.filter(
     venue =>
       (hasEqualName(venue, name) || hasVariantName(venue, name)) &&
       isPlausibleVenue(venue, name) &&
       !(hasRoom && isOutdoors(venue)),
   );
-  return namesakes.length === 0 && hasRoom ? branches : namesakes;
+  return nameMatches.length === 0 && hasRoom ? branches : nameMatches;
 }
 
 /** Returns the only venue in the city that `name` can mean. */

@@ -6,7 +6,7 @@ import {
   type StoredGazetteerRecord,
 } from '../../db/repositories/gazetteer.repository';
 import { listCellIds } from '../../utils/grid-cell.utils';
-import { groupByKeys } from '../place/duplicate-groups';
+import { groupByKeys } from '../../utils/array.utils';
 import { toComparableName, type ComparableName } from './name-match';
 
 export interface NearbyRecord {

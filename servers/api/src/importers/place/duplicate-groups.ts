@@ -1,9 +1,8 @@
 import { getDistanceM } from '@cityvane/shared';
 import { uniq } from 'es-toolkit';
-import type {
-  NonEmptyArray,
-  VenueIdentity,
-} from '../../types/place-import.types';
+import type { NonEmptyArray } from '../../types/array.types';
+import type { VenueIdentity } from '../../types/place-import.types';
+import { groupByKeys } from '../../utils/array.utils';
 import { METRES_PER_LATITUDE_DEGREE } from '../../utils/bounding-box.utils';
 import { isOsmElementId } from '../../utils/osm-id.utils';
 import { normalizeName } from '../../utils/text.utils';
@@ -32,25 +31,6 @@ function joinNodes(node: VenueNode, otherNode: VenueNode): void {
   if (root !== otherRoot) {
     otherRoot.parent = root;
   }
-}
-
-/** Puts each item in the group of each of its keys. */
-export function groupByKeys<Item, Key>(
-  items: Item[],
-  getKeys: (item: Item) => Key[],
-): Map<Key, NonEmptyArray<Item>> {
-  const groups = new Map<Key, NonEmptyArray<Item>>();
-  for (const item of items) {
-    for (const key of getKeys(item)) {
-      const group = groups.get(key);
-      if (group) {
-        group.push(item);
-      } else {
-        groups.set(key, [item]);
-      }
-    }
-  }
-  return groups;
 }
 
 function getIdKeys({ venue }: VenueNode): string[] {

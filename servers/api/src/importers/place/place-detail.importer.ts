@@ -36,7 +36,7 @@ import {
 } from '../source/photo-store';
 import { saveDetailLinks } from './detail-links';
 import { readDetailTable, type ResolvedDetailTable } from './detail-rows';
-import { groupByKeys } from './duplicate-groups';
+import { groupByKeys } from '../../utils/array.utils';
 import { publishPlaces } from './place-publication';
 
 type PhotoResults = Map<string | null, PhotoResult>;

@@ -6,7 +6,8 @@ import type {
 } from '../../types/place-import.types';
 import { hashValue } from '../../utils/hash.utils';
 import { isOsmElementId } from '../../utils/osm-id.utils';
-import { getNameKeys, groupByKeys } from './duplicate-groups';
+import { groupByKeys } from '../../utils/array.utils';
+import { getNameKeys } from './duplicate-groups';
 import type { PlaceHistory } from './place-history';
 import {
   CHANGE_RULES,

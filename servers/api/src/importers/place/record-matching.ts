@@ -6,9 +6,9 @@ import type {
 } from '../../types/place-import.types';
 import { METRES_PER_LATITUDE_DEGREE } from '../../utils/bounding-box.utils';
 import { isOsmElementId } from '../../utils/osm-id.utils';
+import { groupByKeys } from '../../utils/array.utils';
 import {
   getNameKeys,
-  groupByKeys,
   hasSameName,
   hasSharedCategory,
   MAX_DUPLICATE_DISTANCE_M,

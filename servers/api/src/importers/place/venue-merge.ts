@@ -1,6 +1,6 @@
 import { partition, union, uniq } from 'es-toolkit';
+import type { NonEmptyArray } from '../../types/array.types';
 import type {
-  NonEmptyArray,
   PlaceRecord,
   StoredPlaceRecord,
 } from '../../types/place-import.types';

@@ -25,11 +25,12 @@ import type {
   EventSortKey,
 } from '../../types/event-query.types';
 import type { TimeRange } from '../../types/event.types';
-import { ApiError, createInvalidParameterError } from '../../utils/api-error';
+import { createInvalidParameterError } from '../../utils/api-error';
 import { decodeCursor, encodeCursor } from '../../utils/cursor.utils';
 import { parseOptionalOrigin } from '../../utils/origin.utils';
 import { fromLocalTime, toLocalTime } from '../../utils/timezone.utils';
 import { STOP_WORDS } from '../search/search-terms.constants';
+import { createCityNotFoundError } from '../location/city-error';
 import { addDistance, toCityEvent } from './event.service';
 
 const MAX_TIME_MS = Date.UTC(10_001, 0);
@@ -100,7 +101,7 @@ async function resolveCriteria(
   const circle = parseCircle(query);
   const city = await findCity(database, cityKey);
   if (!city) {
-    throw new ApiError(404, 'city_not_found', 'No city has this cityKey');
+    throw createCityNotFoundError();
   }
   return {
     cityKey,

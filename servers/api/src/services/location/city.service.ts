@@ -9,7 +9,7 @@ import { findCity, listCities } from '../../db/repositories/city.repository';
 import { listCentralNeighbourhoods } from '../../db/repositories/location.repository';
 import { listLoadedSourceEntries } from '../../db/repositories/source.repository';
 import type { CoreDependencies } from '../../types/dependency.types';
-import { ApiError } from '../../utils/api-error';
+import { createCityNotFoundError } from './city-error';
 import { toBasemap } from '../../utils/basemap.utils';
 import { getSourceCredit } from '../../utils/credit.utils';
 
@@ -50,7 +50,7 @@ export async function listNeighbourhoods(
 ): Promise<Neighbourhood[]> {
   const city = await findCity(database, cityKey);
   if (!city) {
-    throw new ApiError(404, 'city_not_found', 'No city has this cityKey');
+    throw createCityNotFoundError();
   }
   return listCentralNeighbourhoods(database, city, MAX_NEIGHBOURHOOD_COUNT);
 }

@@ -1,0 +1,1 @@
+export type NonEmptyArray<Item> = [Item, ...Item[]];
