@@ -1,4 +1,4 @@
-import { locateEvents } from '../../importers/event/event-location';
+import { locateEvents } from '../../importers/event/location/event-location';
 import { parseVenue } from '../../parsers/events/event-venue';
 import { normalizeName } from '../../utils/text.utils';
 

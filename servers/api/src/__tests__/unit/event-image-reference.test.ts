@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
-import { parseICalendar } from '../../parsers/events/icalendar.parser';
-import { parseJsonLdEvents } from '../../parsers/events/json-ld.parser';
+import { parseICalendar } from '../../parsers/events/icalendar/icalendar.parser';
+import { parseJsonLdEvents } from '../../parsers/events/json-ld/json-ld.parser';
 import { createCalendar, createVevent } from '../helpers/event-feeds';
 
 const RANGE = { from: new Date('2027-01-01'), to: new Date('2028-01-01') };

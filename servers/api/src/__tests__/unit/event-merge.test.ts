@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { mergeEvents } from '../../importers/event/event-merge';
+import { mergeEvents } from '../../importers/event/merge/event-merge';
 import { CITY, createPlace, locateEvent } from '../helpers/venue-records';
 
 const PLACES = [createPlace('Fox Theatre', 43.1, 'King Street', '10')];

@@ -3,8 +3,8 @@ import {
   findEventPrice,
   findPriceInText,
   parsePriceField,
-} from '../../parsers/events/event-price';
-import { getOfferPriceText } from '../../parsers/events/json-ld-price';
+} from '../../parsers/events/price/event-price';
+import { getOfferPriceText } from '../../parsers/events/json-ld/json-ld-price';
 
 test.each([
   ['COVER: $15 ($5 for members)', '$15'],

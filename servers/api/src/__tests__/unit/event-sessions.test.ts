@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { expandCourses } from '../../parsers/events/event-sessions';
+import { expandCourses } from '../../parsers/events/sessions/event-sessions';
 import { fromLocalTime, toLocalTime } from '../../utils/timezone.utils';
 
 const TIMEZONE = 'America/Toronto';

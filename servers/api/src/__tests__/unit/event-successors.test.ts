@@ -1,7 +1,7 @@
 import { DAY_MS, HOUR_MS } from '@cityvane/shared';
 import { range } from 'es-toolkit';
 import { expect, test } from 'vitest';
-import { createSuccessorFinder } from '../../importers/event/event-successors';
+import { createSuccessorFinder } from '../../importers/event/history/event-successors';
 
 function buildDailySeries(hour) {
   return ['North Branch', 'Harbour Library'].flatMap(venueName =>

@@ -5,7 +5,7 @@ import { stripMarkdown } from '../../parsers/events/event-markdown';
 import {
   findPriceInText,
   parsePriceField,
-} from '../../parsers/events/event-price';
+} from '../../parsers/events/price/event-price';
 import { analyzeEventText } from '../helpers/event-text';
 
 const OPTIONS = { seed: 20270108, numRuns: 500 };

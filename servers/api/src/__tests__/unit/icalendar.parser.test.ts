@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { parseICalendar } from '../../parsers/events/icalendar.parser';
+import { parseICalendar } from '../../parsers/events/icalendar/icalendar.parser';
 import { createCalendar, createVevent } from '../helpers/event-feeds';
 
 const RANGE = { from: new Date('2027-03-01'), to: new Date('2028-04-04') };

@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { parseJsonLdEvents } from '../../parsers/events/json-ld.parser';
+import { parseJsonLdEvents } from '../../parsers/events/json-ld/json-ld.parser';
 
 const EVENT = { '@type': 'Event', name: 'Gala', startDate: '2027-03-05T19:00' };
 const RANGE = { from: new Date('2027-03-01'), to: new Date('2027-06-01') };

@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { createOtherCityCheck } from '../../importers/event/other-city';
+import { createOtherCityCheck } from '../../importers/event/location/other-city';
 import { parseVenue } from '../../parsers/events/event-venue';
 
 const CITIES = {

@@ -1,6 +1,6 @@
 import { describe, expect, test } from 'vitest';
 import { parseCsvEvents } from '../../parsers/events/event-csv.parser';
-import { parseJsonLdEvents } from '../../parsers/events/json-ld.parser';
+import { parseJsonLdEvents } from '../../parsers/events/json-ld/json-ld.parser';
 
 const RANGE = { from: new Date('2027-01-01'), to: new Date('2028-01-01') };
 

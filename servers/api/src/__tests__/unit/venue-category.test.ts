@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { categorizeByVenue } from '../../importers/event/venue-category';
+import { categorizeByVenue } from '../../importers/event/category/venue-category';
 
 function createEvent(fields) {
   return {

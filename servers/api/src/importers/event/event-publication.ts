@@ -4,11 +4,11 @@ import {
   listSourceEvents,
   replaceCityEvents,
 } from '../../db/repositories/event-import.repository';
-import { retireEvents } from './event-history';
-import { locateEvents } from './event-location';
-import { mergeEvents } from './event-merge';
-import { categorizeByVenue } from './venue-category';
-import { loadVenueRecords } from './venue-records';
+import { retireEvents } from './history/event-history';
+import { locateEvents } from './location/event-location';
+import { mergeEvents } from './merge/event-merge';
+import { categorizeByVenue } from './category/venue-category';
+import { loadVenueRecords } from './location/venue-records';
 
 /** Rebuilds the city's `events` rows from its sources' records and its current places. */
 export async function publishCityEvents(

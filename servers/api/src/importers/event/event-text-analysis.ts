@@ -1,14 +1,14 @@
 import { memoize } from 'es-toolkit';
 import { stripMarkdown } from '../../parsers/events/event-markdown';
-import { findEventPrice } from '../../parsers/events/event-price';
+import { findEventPrice } from '../../parsers/events/price/event-price';
 import {
   findCategoryNames,
   summarizeDescription,
 } from '../../parsers/events/event-text';
 import type { EventSourceEntry } from '../../types/city.types';
 import type { FeedEvent, SourceEvent } from '../../types/event.types';
-import { categorizeEvent } from './event-category';
-import { findUnlistedReason } from './event-listing';
+import { categorizeEvent } from './category/event-category';
+import { findUnlistedReason } from './listing/event-listing';
 
 export interface TextAnalysis extends Pick<
   SourceEvent,

@@ -31,9 +31,12 @@ import {
 import { publishCityEvents } from './event-publication';
 import { addSeriesStarts } from './event-series';
 import { createTextAnalyzer, type TextAnalysis } from './event-text-analysis';
-import { countEventsWithTitle, listWithdrawnTitles } from './event-withdrawal';
-import { createOtherCityCheck } from './other-city';
-import { removePlaceholderPoints } from './placeholder-points';
+import {
+  countEventsWithTitle,
+  listWithdrawnTitles,
+} from './listing/event-withdrawal';
+import { createOtherCityCheck } from './location/other-city';
+import { removePlaceholderPoints } from './location/placeholder-points';
 import { assertAnyUsableRecord } from '../source/record-validation';
 
 const RECURRENCE_HORIZON_MS = 400 * DAY_MS;

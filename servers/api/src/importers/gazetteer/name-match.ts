@@ -1,5 +1,5 @@
 import { difference, isSubset } from 'es-toolkit';
-import { toVenueKey } from '../event/venue-name';
+import { toVenueKey } from '../event/location/venue-name';
 import {
   FOOD_WORDS,
   IGNORED_WORDS,

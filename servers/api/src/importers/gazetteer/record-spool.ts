@@ -9,7 +9,7 @@ import type { City } from '../../types/city.types';
 import type { GazetteerRecord } from '../../types/gazetteer.types';
 import type { WriteContext } from '../../types/import.types';
 import { isWithinCity, OUTSIDE_CITY_REASON } from '../../utils/city.utils';
-import { getLookupKeys } from '../event/venue-index';
+import { getLookupKeys } from '../event/location/venue-index';
 
 const RECORDS_PER_FILE = 10_000;
 

@@ -7,7 +7,7 @@ import type {
 } from '../../types/event.types';
 import { parseCsvTable, type CsvRow } from '../csv/csv-table.parser';
 import { addOccurrences } from './event-feed';
-import { parsePriceField } from './event-price';
+import { parsePriceField } from './price/event-price';
 import { parseWebUrl, toPlainLine, toPlainText } from './event-text';
 import { toInclusiveTimes } from './event-time';
 import { parseCoordinates, parseVenue } from './event-venue';

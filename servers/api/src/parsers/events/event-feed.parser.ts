@@ -1,9 +1,9 @@
 import type { EventFeed, TimeRange } from '../../types/event.types';
 import { parseCsvEvents } from './event-csv.parser';
 import { parseEventPage } from './event-page.parser';
-import { expandCourses } from './event-sessions';
-import { parseICalendar, unfoldBytes } from './icalendar.parser';
-import { parseJsonLdEvents } from './json-ld.parser';
+import { expandCourses } from './sessions/event-sessions';
+import { parseICalendar, unfoldBytes } from './icalendar/icalendar.parser';
+import { parseJsonLdEvents } from './json-ld/json-ld.parser';
 
 const EVENT_FORMATS = ['ics', 'jsonld', 'html', 'csv'] as const;
 

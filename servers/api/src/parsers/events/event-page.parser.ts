@@ -6,8 +6,8 @@ import {
   collectNodes,
   resolveReferences,
   type JsonLdNode,
-} from './json-ld-graph';
-import { isEvent, parseEventNodes } from './json-ld.parser';
+} from './json-ld/json-ld-graph';
+import { isEvent, parseEventNodes } from './json-ld/json-ld.parser';
 import { removeFalseUtcOffsets } from './page-times';
 import { resolveWebUrl } from './web-link';
 

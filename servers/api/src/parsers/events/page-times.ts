@@ -1,6 +1,6 @@
 import { toLocalTime } from '../../utils/timezone.utils';
-import { getDateLiteral } from './json-ld-date';
-import type { JsonLdNode } from './json-ld-graph';
+import { getDateLiteral } from './json-ld/json-ld-date';
+import type { JsonLdNode } from './json-ld/json-ld-graph';
 
 const ZERO_OFFSET_PATTERN = /\+00:?00$/;
 
