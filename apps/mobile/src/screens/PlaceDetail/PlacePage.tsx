@@ -9,12 +9,12 @@ import { toPlaceMarker } from '../../utils/map-marker.utils';
 import { describeMissingDetails } from '../../utils/place-detail.utils';
 import { DetailScrollView } from '../common/DetailScrollView';
 import { LocationMap, MAP_BANNER_HEIGHT } from '../common/LocationMap';
+import { CAROUSEL_HEIGHT, PhotoCarousel } from '../common/PhotoCarousel';
 import { AboutCard } from './AboutCard';
 import { ContactRows } from './ContactRows';
 import { FeatureRows } from './FeatureRows';
 import { HoursCard } from './HoursCard';
 import { NearbyPlacesSection } from './NearbyPlacesSection';
-import { CAROUSEL_HEIGHT, PhotoCarousel } from './PhotoCarousel';
 import { PlaceActions } from './PlaceActions';
 import { PlaceEventsSection } from './PlaceEventsSection';
 import { PlaceHeader } from './PlaceHeader';
@@ -46,7 +46,7 @@ export function PlacePage({
       titleOffset={hasPhotos ? CAROUSEL_HEIGHT : MAP_BANNER_HEIGHT}
     >
       {hasPhotos ? (
-        <PhotoCarousel photos={place.photos} placeName={title} />
+        <PhotoCarousel photos={place.photos} subjectName={title} />
       ) : (
         <LocationMap variant="banner" marker={marker} />
       )}

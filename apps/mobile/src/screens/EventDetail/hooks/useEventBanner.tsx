@@ -8,10 +8,7 @@ import type { CityEvent } from '../../../types/response.types';
 import { getDisplayCategoryId } from '../../../utils/event-category.utils';
 import { toEventMarker } from '../../../utils/map-marker.utils';
 import { LocationMap, MAP_BANNER_HEIGHT } from '../../common/LocationMap';
-import {
-  CAROUSEL_HEIGHT,
-  PhotoCarousel,
-} from '../../PlaceDetail/PhotoCarousel';
+import { CAROUSEL_HEIGHT, PhotoCarousel } from '../../common/PhotoCarousel';
 
 interface EventBanner {
   kind: 'image' | 'map' | 'icon';
@@ -31,7 +28,7 @@ export function useEventBanner(event: CityEvent): EventBanner {
       element: (
         <PhotoCarousel
           photos={[{ url, credit, sourceUrl: null }]}
-          placeName={event.title}
+          subjectName={event.title}
           onPhotoError={() => setFailedUrl(url)}
         />
       ),

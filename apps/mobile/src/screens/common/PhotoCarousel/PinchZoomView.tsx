@@ -1,7 +1,7 @@
 import { useState, type PropsWithChildren, type ReactElement } from 'react';
 import { Animated, View } from 'react-native';
 import { GestureDetector, usePinchGesture } from 'react-native-gesture-handler';
-import { clampNumber } from '../../utils/number.utils';
+import { clampNumber } from '../../../utils/number.utils';
 
 const MAX_SCALE = 4;
 

@@ -3,13 +3,13 @@ import { faArrowUpRightFromSquare } from '@fortawesome/free-solid-svg-icons/faAr
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { AppText } from '../../components/AppText';
-import { Icon, type IconDefinition } from '../../components/Icon';
-import { Touchable } from '../../components/Touchable';
-import { FONTS, RADII, SPACING } from '../../constants/theme.constants';
-import { createThemedStyles } from '../../contexts/ThemeContext';
-import { useOpenUrl } from '../../hooks/useOpenUrl';
-import { getWebsiteLabel } from '../../utils/link.utils';
+import { AppText } from '../../../components/AppText';
+import { Icon, type IconDefinition } from '../../../components/Icon';
+import { Touchable } from '../../../components/Touchable';
+import { FONTS, RADII, SPACING } from '../../../constants/theme.constants';
+import { createThemedStyles } from '../../../contexts/ThemeContext';
+import { useOpenUrl } from '../../../hooks/useOpenUrl';
+import { getWebsiteLabel } from '../../../utils/link.utils';
 
 /** A long credit at a larger scale would cover the photo and its arrows. */
 const MAX_CAPTION_SCALE = 1.4;

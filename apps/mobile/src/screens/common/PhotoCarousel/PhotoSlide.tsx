@@ -2,11 +2,11 @@ import { faImage } from '@fortawesome/free-solid-svg-icons/faImage';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Image, StyleSheet, View } from 'react-native';
-import { AppText } from '../../components/AppText';
-import { HEADER_OVERLAP } from '../../components/DetailBanner';
-import { Icon } from '../../components/Icon';
-import { SPACING } from '../../constants/theme.constants';
-import { createThemedStyles } from '../../contexts/ThemeContext';
+import { AppText } from '../../../components/AppText';
+import { HEADER_OVERLAP } from '../../../components/DetailBanner';
+import { Icon } from '../../../components/Icon';
+import { SPACING } from '../../../constants/theme.constants';
+import { createThemedStyles } from '../../../contexts/ThemeContext';
 
 export interface Slide {
   url: string;

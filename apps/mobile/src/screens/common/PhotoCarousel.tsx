@@ -7,16 +7,16 @@ import {
   HEADER_OVERLAP,
 } from '../../components/DetailBanner';
 import { Touchable } from '../../components/Touchable';
-import { PhotoPager } from './PhotoPager';
-import { PhotoSlide } from './PhotoSlide';
-import { PhotoViewer } from './PhotoViewer';
+import { PhotoPager } from './PhotoCarousel/PhotoPager';
+import { PhotoSlide } from './PhotoCarousel/PhotoSlide';
+import { PhotoViewer } from './PhotoCarousel/PhotoViewer';
 
 export const CAROUSEL_HEIGHT = 260;
 
 interface PhotoCarouselProps {
   /** At least one. */
   photos: PlacePhoto[];
-  placeName: string;
+  subjectName: string;
   onPhotoError?(): void;
 }
 

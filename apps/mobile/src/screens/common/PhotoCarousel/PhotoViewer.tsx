@@ -8,16 +8,16 @@ import {
   useSafeAreaFrame,
   useSafeAreaInsets,
 } from 'react-native-safe-area-context';
-import { IconButton } from '../../components/IconButton';
-import { SPACING } from '../../constants/theme.constants';
-import { createThemedStyles } from '../../contexts/ThemeContext';
+import { IconButton } from '../../../components/IconButton';
+import { SPACING } from '../../../constants/theme.constants';
+import { createThemedStyles } from '../../../contexts/ThemeContext';
 import { PhotoPager } from './PhotoPager';
 import { PhotoSlide } from './PhotoSlide';
 import { PinchZoomView } from './PinchZoomView';
 
 interface PhotoViewerProps {
   photos: PlacePhoto[];
-  placeName: string;
+  subjectName: string;
   initialIndex: number;
   onClose(): void;
 }

@@ -5,18 +5,18 @@ import { useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
 import { FlatList } from 'react-native-gesture-handler';
-import { Icon, type IconDefinition } from '../../components/Icon';
-import { Touchable } from '../../components/Touchable';
-import { SPACING } from '../../constants/theme.constants';
-import { createThemedStyles } from '../../contexts/ThemeContext';
-import { clampNumber } from '../../utils/number.utils';
+import { Icon, type IconDefinition } from '../../../components/Icon';
+import { Touchable } from '../../../components/Touchable';
+import { SPACING } from '../../../constants/theme.constants';
+import { createThemedStyles } from '../../../contexts/ThemeContext';
+import { clampNumber } from '../../../utils/number.utils';
 import { PhotoCaption, PhotoCredit } from './PhotoCredit';
 import type { Slide } from './PhotoSlide';
 
 interface PhotoPagerProps {
   /** At least one. */
   photos: PlacePhoto[];
-  placeName: string;
+  subjectName: string;
   initialIndex?: number;
   /** The height at the bottom that the credit and the arrows leave free. */
   bottomInset: number;
@@ -26,7 +26,7 @@ interface PhotoPagerProps {
 /** Pages through photos at the window's width, under a counter, arrows and the current photo's credit. */
 export function PhotoPager({
   photos,
-  placeName,
+  subjectName,
   initialIndex = 0,
   bottomInset,
   renderSlide,
@@ -69,7 +69,7 @@ export function PhotoPager({
           const label = t('placeDetail.photos.label', {
             number: index + 1,
             count,
-            name: placeName,
+            name: subjectName,
           });
           return (
             <View style={{ width }}>{renderSlide({ url, label }, index)}</View>
