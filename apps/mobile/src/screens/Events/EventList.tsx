@@ -5,7 +5,7 @@ import { ErrorState } from '../../components/ErrorState';
 import { EventCardSkeleton } from '../../components/EventCardSkeleton';
 import { SPACING } from '../../constants/theme.constants';
 import { useBottomInset } from '../../hooks/useBottomInset';
-import { usePullToRefresh } from '../../hooks/usePullToRefresh';
+import { useNearbyRefresh } from '../../hooks/useNearbyRefresh';
 import {
   groupEventsByDay,
   type EventListItem,
@@ -40,7 +40,7 @@ export function EventList({
   emptyState,
 }: EventListProps): ReactElement {
   const { events, eventsQuery, categoriesQuery, times } = results;
-  const refreshProps = usePullToRefresh(() => {
+  const refreshProps = useNearbyRefresh(() => {
     categoriesQuery.refetch();
     return eventsQuery.refetch();
   });

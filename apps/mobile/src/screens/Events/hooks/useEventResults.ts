@@ -1,4 +1,4 @@
-import type { Coordinates } from '@cityvane/shared';
+import { getDistanceM, type Coordinates } from '@cityvane/shared';
 import type {
   UseInfiniteQueryResult,
   UseQueryResult,
@@ -9,6 +9,7 @@ import {
   type CategoryCounts,
 } from '../../../hooks/queries/useEventCategories';
 import { useEvents } from '../../../hooks/queries/useEvents';
+import { useDevicePositionUpdates } from '../../../hooks/useDevicePositionUpdates';
 import { useReferenceTime } from '../../../hooks/useReferenceTime';
 import { useWindowTimes } from '../../../hooks/useWindowTimes';
 import type { CityEvent } from '../../../types/response.types';
@@ -22,6 +23,9 @@ import {
 import type { WindowTimes } from '../../../utils/event-list.utils';
 import { hasEventEnded } from '../../../utils/event-time.utils';
 import type { CoveredLocation } from '../../common/SearchPointGate';
+
+/** A new centre reloads the list of "Near me". The cards' distances follow a shorter move too. */
+const MIN_CENTER_MOVEMENT_M = 200;
 
 export interface EventResults {
   /** The loaded events that have not ended. */
@@ -38,15 +42,25 @@ export interface EventResults {
   updateFilters(changes: Partial<EventFilters>): void;
 }
 
+function useRadiusCenter(point: Coordinates): Coordinates {
+  const [center, setCenter] = useState(point);
+  if (getDistanceM(center, point) >= MIN_CENTER_MOVEMENT_M) {
+    setCenter(point);
+  }
+  return center;
+}
+
 /** Holds the filters of a list or map, and loads the events that match them. */
 export function useEventResults(
-  { lat, lng }: Coordinates,
+  point: Coordinates,
   location: CoveredLocation,
   searchText: string | undefined,
 ): EventResults {
   const isSearch = searchText !== undefined;
   const [filters, setFilters] = useState(createInitialFilters(isSearch));
   const times = useWindowTimes(location);
+  useDevicePositionUpdates();
+  const { lat, lng } = useRadiusCenter(point);
   const scope = {
     cityKey: location.cityKey,
     q: searchText || undefined,
