@@ -14,8 +14,8 @@ import {
   PLANNER_ROUTE,
 } from '../helpers/itinerary';
 import { createErrorResponse, NETWORK_FAILURE } from '../helpers/mock-api';
-import { buildPlace, TEST_TIME } from '../helpers/record-builders';
 import { advanceTime, pressControl } from '../helpers/render-app';
+import { buildSavedPlace } from '../helpers/saved';
 
 const INITIAL_NAMES = ['Hofburg', 'Albertina', 'Belvedere'];
 const MUMOK = buildStop('Mumok', 12);
@@ -127,13 +127,7 @@ test('"Add a stop" offers to finish two hours later if nothing fits', async () =
 
 describe('"Add a stop" with saved places', () => {
   async function openAddStopSheet() {
-    const savedPlaces = ['Prater', 'Hofburg'].map(name => ({
-      placeId: name,
-      name,
-      cityKey: 'vienna',
-      savedAt: TEST_TIME,
-      place: buildPlace({ id: name, name }),
-    }));
+    const savedPlaces = [buildSavedPlace('Prater'), buildSavedPlace('Hofburg')];
     const app = await openSavedItinerary({
       routes: { 'GET /me/saved-places': savedPlaces },
     });

@@ -12,7 +12,6 @@ import { createErrorResponse } from '../helpers/mock-api';
 import {
   buildEvent,
   buildLocationInfo,
-  buildPlace,
   FREE_ACCOUNT,
   PREMIUM_ACCOUNT,
   TEST_TIME,
@@ -23,16 +22,12 @@ import {
   pressControl,
   returnToForeground,
 } from '../helpers/render-app';
-
-function buildSavedPlace(name, cityKey) {
-  const place = buildPlace({ id: name, name });
-  return { placeId: name, name, cityKey, savedAt: TEST_TIME, place };
-}
+import { buildLisbonPlace, buildSavedPlace } from '../helpers/saved';
 
 const SAVED_ITEM_ROUTES = {
   'GET /me/saved-places': [
-    buildSavedPlace('Café Due', 'vienna'),
-    buildSavedPlace('Café Tejo', 'lisbon'),
+    buildSavedPlace('Café Due'),
+    buildLisbonPlace('Café Tejo'),
   ],
   'GET /me/saved-events': [
     {

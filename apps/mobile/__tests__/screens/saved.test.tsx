@@ -188,7 +188,7 @@ describe('a saved itinerary', () => {
     await openSaved('Plans', { itineraries });
 
     expect(screen.getByTestId('itinerary-card')).toHaveAccessibleName(
-      'Museums, Check 1 stop, Thursday 4 February, 10:00–14:00, 2 stops',
+      'Museums, Check 1 stop, Thursday 4 February, 10:00 – 14:00, 2 stops',
     );
   });
 
@@ -201,7 +201,7 @@ describe('a saved itinerary', () => {
   test('shows no problem after its day', async () => {
     await openSaved('Plans', { itineraries, time: '2027-02-05T12:00:00Z' });
 
-    expect(screen.getByText('Past')).toBeVisible();
+    expect(screen.getByText('Ended')).toBeVisible();
     expect(screen.queryByText('Check 1 stop')).toBeNull();
   });
 });

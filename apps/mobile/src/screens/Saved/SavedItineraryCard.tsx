@@ -9,11 +9,15 @@ import { DateTile } from '../../components/DateTile';
 import { FactLine } from '../../components/FactLine';
 import { Touchable } from '../../components/Touchable';
 import { SPACING } from '../../constants/theme.constants';
+import { useCurrentTime } from '../../contexts/CurrentTimeContext';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useOpenItinerary } from '../../hooks/useOpenItinerary';
 import type { SavedItinerary } from '../../types/response.types';
+import { getLocalStartTime } from '../../utils/itinerary-draft.utils';
+import { listProblemStops } from '../../utils/itinerary-note.utils';
 import { getSubjectName } from '../../utils/itinerary-stop.utils';
-import { formatDate, toLocalTime } from '../../utils/time.utils';
+import { formatStopsPeriod } from '../../utils/itinerary-text.utils';
+import { formatDate } from '../../utils/time.utils';
 
 interface SavedItineraryCardProps {
   itinerary: SavedItinerary;
@@ -22,36 +26,23 @@ interface SavedItineraryCardProps {
 }
 
 export function SavedItineraryCard({
-  itinerary: { id, name, request, stops },
+  itinerary,
   hasEnded,
   removeButton,
 }: SavedItineraryCardProps): ReactElement {
   const { t } = useTranslation();
   const isLargeText = useIsLargeText();
   const openItinerary = useOpenItinerary();
-  const firstStop = stops.at(0);
-  const lastStop = stops.at(-1);
-  const start = toLocalTime(
-    firstStop?.arrivesAt ?? request.startsAt,
-    firstStop?.utcOffsetMinutes ?? 0,
-  );
-  const end = toLocalTime(
-    lastStop?.departsAt ?? request.endsAt,
-    lastStop?.utcOffsetMinutes ?? 0,
-  );
+  const { id, name, stops } = itinerary;
+  const start = getLocalStartTime(itinerary);
   const factLabels = [
-    t('saved.itineraries.period', {
-      start: formatDate(start, 'time'),
-      end: formatDate(end, 'time'),
-    }),
-    t('saved.itineraries.stopCount', { count: stops.length }),
-    ...(hasEnded ? [t('saved.itineraries.ended')] : []),
+    formatStopsPeriod(stops),
+    t('itinerary.stopCount', { count: stops.length }),
+    ...(hasEnded ? [t('itinerary.ended')] : []),
   ];
-  const problemCount = stops.filter(
-    stop => stop.problemCodes.length > 0,
-  ).length;
+  const problemCount = listProblemStops(stops, useCurrentTime()).length;
   const problemLabel =
-    problemCount > 0 && !hasEnded
+    problemCount > 0
       ? t('saved.itineraries.problemCount', { count: problemCount })
       : null;
   const labelParts = [
