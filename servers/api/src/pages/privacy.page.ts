@@ -95,7 +95,7 @@ export function renderPrivacyPage(contact: Contact): string {
     'Privacy policy',
     `<p>${escape(contact.OPERATOR_NAME)} runs Cityvane and is responsible for your data. Cityvane has no ads, analytics or tracking, and we don't sell your data. You can find nearby places without an account.</p>
      <h2>Your location and searches</h2>
-     <p>The app sends your location, or the point you picked, and your search words to our server to find what is nearby. The server answers and doesn't store or log them. Where a map comes from our server, it receives the area that the map shows, and doesn't log that or record who asked. The only locations we keep are the area you save in Topics and the start point of each plan you save.</p>
+     <p>The app sends your location, or the point you picked, and your search words to our server to find what is nearby. The server answers and doesn't store or log them. Where a map comes from our server, it receives the area that the map shows, and doesn't log that or record who asked. The only locations we keep are the area you save in Topics and the start point of each plan you save. If a plan starts where you are, the app rounds that point to about 1 km before it is saved.</p>
      <h2>What we store, and for how long</h2>
      <p>We use this data only to provide the features you use and to keep your account secure.</p>
      <dl>${entries.join('')}</dl>
