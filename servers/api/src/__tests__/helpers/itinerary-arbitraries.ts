@@ -62,7 +62,8 @@ const eventArbitrary = fc.record({
   venue: fc.constantFrom(
     null,
     createPlace('hall', 'entertainment', { wheelchair: 'yes' }),
-    createPlace('bandstand', 'park', { wheelchair: 'limited' }),
+    createPlace('cellar', 'bar', { wheelchair: 'limited' }),
+    createPlace('bandstand', 'park'),
   ),
 });
 

@@ -95,9 +95,10 @@ export function planDay({
     tempC,
     condition: wetHours.includes(hour) ? wetCondition : 'clear',
   }));
+  const requiredEventIds = candidates.requiredEvents?.map(event => event.id);
   return planItinerary(
     createPlanningContext(
-      { ...START_POINT, startsAt, endsAt, ...request },
+      { ...START_POINT, startsAt, endsAt, requiredEventIds, ...request },
       'Europe/Vienna',
       forecast,
     ),

@@ -23,6 +23,31 @@ test('a required restaurant is one of the two meals', () => {
   expect(listReasonCodes(plan)).toEqual(['lunch', 'dinner']);
 });
 
+test.each([
+  [
+    [12, 14],
+    ['lunch', 'required', 'dinner'],
+  ],
+  [
+    [19, 21],
+    ['lunch', 'dinner', 'required'],
+  ],
+])(
+  'a required event during the hours %j displaces no meal',
+  (eventHours, expectedCodes) => {
+    const plan = planDay({
+      hours: [11, 21],
+      requiredEvents: [createEvent('concert', ...eventHours)],
+      optionalPlaces: [
+        createPlace('canteen', 'restaurant', { openHours: [[11, 14]] }),
+        createPlace('grill', 'restaurant', { openHours: [[17, 22]] }),
+      ],
+    });
+
+    expect(listReasonCodes(plan)).toEqual(expectedCodes);
+  },
+);
+
 test('required stops keep informative reasons', () => {
   const requiredPlaces = [
     createPlace('castle', 'attraction', { fame: 1 }),

@@ -30,7 +30,7 @@ import {
 const NEARBY_SIGHT_COUNT = 42;
 /** The places for one break, divided among the areas. */
 const BREAK_PLACE_COUNT = 28;
-const BREAK_RADIUS_M = 5000;
+const BREAK_RADIUS_M = 10_000;
 const MAX_AREA_COUNT = 14;
 const ROUGH_ITERATION_COUNT = 30;
 const MAX_EVENT_AREA_COUNT = 2;

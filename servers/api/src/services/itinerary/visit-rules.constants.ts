@@ -115,13 +115,15 @@ export interface BreakRule {
   hours: HourRange;
   /** The break is planned if the period has its `minutes` within these hours. */
   usualHours: HourRange;
+  /** A shortened meal lies within these hours, if the request has a required event. */
+  fallbackHours?: HourRange;
 }
 
 // prettier-ignore
 export const BREAK_RULES: Record<BreakRole, BreakRule> = {
-  lunch:  { categoryId: 'restaurant', score: 1000, minutes: 60, hours: [11.75, 14.75], usualHours: [12, 14] },
+  lunch:  { categoryId: 'restaurant', score: 1000, minutes: 60, hours: [11.75, 14.75], usualHours: [12, 14],      fallbackHours: [11, 16] },
   coffee: { categoryId: 'cafe',       score: 0,    minutes: 30, hours: [14.5, 17],     usualHours: [15.5, 17] },
-  dinner: { categoryId: 'restaurant', score: 1000, minutes: 75, hours: [17.75, 22.5],  usualHours: [18.25, 21.5] },
+  dinner: { categoryId: 'restaurant', score: 1000, minutes: 75, hours: [17.75, 22.5],  usualHours: [18.25, 21.5], fallbackHours: [17, 23] },
   drinks: { categoryId: 'bar',        score: 150,  minutes: 45, hours: [19, 26],       usualHours: [20, 25] },
 };
 export const BREAK_ROLES = Object.keys(BREAK_RULES) as BreakRole[];

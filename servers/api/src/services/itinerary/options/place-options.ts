@@ -1,4 +1,3 @@
-import { FOOD_CATEGORY_IDS, type PlaceCategoryId } from '@cityvane/shared';
 import type {
   CandidatePlace,
   PlaceRole,
@@ -10,9 +9,8 @@ import {
   intersectIntervals,
   subtractIntervals,
 } from '../../../utils/interval.utils';
-import { isExposedToCold, roundUpToStep } from '../planning-context';
+import { roundUpToStep } from '../planning-context';
 import {
-  BREAK_ROLES,
   BREAK_RULES,
   MIN_VISIT_MINUTES,
   REQUIRED_SCORES,
@@ -20,77 +18,12 @@ import {
   SHORTENED_VISIT_SHARE,
 } from '../visit-rules.constants';
 import { getVisitRule } from './place-score';
-import { listSuitableIntervals } from './suitable-intervals';
+import { getUsualVisit, listPlaceRoles } from './usual-visit';
 import {
   createOptionalTerms,
   createRequiredTerms,
   createVisitOptions,
 } from './visit-option';
-
-interface UsualVisit {
-  score: number;
-  duration: number;
-  intervals: Interval[];
-}
-
-/**
- * Returns the category as which `place` is a sight. A restaurant, café or bar is one only for
- * an interest in food or drink, and never as a third meal.
- */
-function findSightCategoryId(
-  context: PlanningContext,
-  { categoryIds }: CandidatePlace,
-): PlaceCategoryId | undefined {
-  return listBreakRoles(categoryIds[0]).length === 0
-    ? categoryIds[0]
-    : categoryIds.find(
-        id =>
-          id !== 'restaurant' &&
-          FOOD_CATEGORY_IDS.includes(id) &&
-          context.categoryIds.includes(id),
-      );
-}
-
-function listBreakRoles(categoryId: PlaceCategoryId): PlaceRole[] {
-  return BREAK_ROLES.filter(
-    role => BREAK_RULES[role].categoryId === categoryId,
-  );
-}
-
-export function listPlaceRoles(
-  context: PlanningContext,
-  place: CandidatePlace,
-): PlaceRole[] {
-  const breakRoles = listBreakRoles(place.categoryIds[0]);
-  return findSightCategoryId(context, place)
-    ? [...breakRoles, 'sight']
-    : breakRoles;
-}
-
-function getUsualVisit(
-  context: PlanningContext,
-  place: CandidatePlace,
-  role: PlaceRole,
-): UsualVisit {
-  const breakRule = role === 'sight' ? null : BREAK_RULES[role];
-  const categoryId =
-    breakRule?.categoryId ??
-    findSightCategoryId(context, place) ??
-    place.categoryIds[0];
-  const rule = getVisitRule(place, categoryId);
-  const { hours, minutes } = breakRule ?? rule;
-  const intervals = listSuitableIntervals(context, place, rule);
-  return {
-    score:
-      rule.score *
-      (isExposedToCold(context, place) ? SCORE_FACTORS.outdoorsInCold : 1),
-    duration: minutes,
-    // Food and drink have their times of day, however long the place is open.
-    intervals: FOOD_CATEGORY_IDS.includes(categoryId)
-      ? intersectIntervals(intervals, context.listLocalIntervals(hours))
-      : intervals,
-  };
-}
 
 function shortenVisit(duration: number): number {
   return Math.max(
@@ -105,44 +38,51 @@ export function listOptionalPlaceOptions(
   place: CandidatePlace,
   role: PlaceRole,
 ): VisitOption[] {
-  const { score, duration, intervals } = getUsualVisit(context, place, role);
-  if (score === 0) {
+  const visit = getUsualVisit(context, place, role);
+  if (visit.score === 0) {
     return [];
   }
   const roleScore = role === 'sight' ? 0 : BREAK_RULES[role].score;
-  const uncertainIntervals = intervals.filter(
-    interval => subtractIntervals([interval], place.openIntervals).length > 0,
-  );
   const createOptions = (
-    visitScore: number,
-    minutes: number,
-  ): VisitOption[] => [
-    ...createVisitOptions(
-      place,
+    factor: number,
+    duration: number,
+    intervals: Interval[],
+  ): VisitOption[] =>
+    [
       {
-        ...createOptionalTerms(roleScore + visitScore),
-        role,
-        duration: minutes,
+        score: visit.score,
+        windows: intersectIntervals(intervals, place.openIntervals),
       },
-      intersectIntervals(intervals, place.openIntervals),
-    ),
-    ...createVisitOptions(
-      place,
       {
-        ...createOptionalTerms(
-          roleScore + visitScore * SCORE_FACTORS.unknownHours,
+        score: visit.score * SCORE_FACTORS.unknownHours,
+        windows: intervals.filter(
+          interval =>
+            subtractIntervals([interval], place.openIntervals).length > 0,
         ),
-        role,
-        duration: minutes,
       },
-      uncertainIntervals,
-    ),
-  ];
-  // The time that a swap frees can be too short for any usual visit.
-  const shortenedOptions = context.request.replacedReasonCode
-    ? createOptions(score * SCORE_FACTORS.shortened, shortenVisit(duration))
-    : [];
-  return [...createOptions(score, duration), ...shortenedOptions];
+    ].flatMap(({ score, windows }) =>
+      createVisitOptions(
+        place,
+        {
+          ...createOptionalTerms(factor * (roleScore + score)),
+          role,
+          duration,
+        },
+        windows,
+      ),
+    );
+  const options = createOptions(1, visit.duration, visit.intervals);
+  // The time that a swap frees, or that an event leaves, can be too short for a usual visit.
+  if (context.request.replacedReasonCode || visit.fallbackIntervals) {
+    options.push(
+      ...createOptions(
+        SCORE_FACTORS.shortened,
+        shortenVisit(visit.duration),
+        visit.fallbackIntervals ?? visit.intervals,
+      ),
+    );
+  }
+  return options;
 }
 
 /**
@@ -155,19 +95,31 @@ export function listRequiredPlaceOptions(
 ): VisitOption[] {
   const roles = listPlaceRoles(context, place);
   const timelyOptions = roles.flatMap(role => {
-    const { duration, intervals } = getUsualVisit(context, place, role);
+    const {
+      duration,
+      intervals,
+      fallbackIntervals = intervals,
+    } = getUsualVisit(context, place, role);
     const scoreOffset =
       role === context.request.replacedReasonCode
         ? -REQUIRED_SCORES.replacedRolePenalty
         : 0;
     return [
-      { ...createRequiredTerms('usual', scoreOffset), role, duration },
-      {
-        ...createRequiredTerms('shortened', scoreOffset),
-        role,
-        duration: shortenVisit(duration),
-      },
-    ].flatMap(terms => createVisitOptions(place, terms, intervals));
+      ...createVisitOptions(
+        place,
+        { ...createRequiredTerms('usual', scoreOffset), role, duration },
+        intervals,
+      ),
+      ...createVisitOptions(
+        place,
+        {
+          ...createRequiredTerms('shortened', scoreOffset),
+          role,
+          duration: shortenVisit(duration),
+        },
+        fallbackIntervals,
+      ),
+    ];
   });
   const anyTimeOptions = createVisitOptions(
     place,

@@ -18,8 +18,9 @@ import {
   ROUTE_SCORES,
 } from '../visit-rules.constants';
 import { listOptionalEventOptions } from './event-options';
-import { listOptionalPlaceOptions, listPlaceRoles } from './place-options';
+import { listOptionalPlaceOptions } from './place-options';
 import { listSwapOptions } from './swap-options';
+import { listPlaceRoles } from './usual-visit';
 import { createVenueRecorder } from './venue-recorder';
 import { addBonus } from './visit-option';
 
