@@ -41,6 +41,7 @@ test('Swap keeps the other stops and asks for one of the same kind', async () =>
     excludedPlaceIds: ['Albertina'],
     maxAddedStopCount: 1,
     replacedReasonCode: 'top_sight',
+    replacedArrivesAt: ALBERTINA.arrivesAt,
   });
   expect(getStopNames()).toEqual(['Hofburg', 'Mumok', 'Belvedere']);
 });

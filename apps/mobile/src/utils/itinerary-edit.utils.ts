@@ -61,14 +61,19 @@ function splitKeptStops(
 
 function getAdditionParams(
   edit: ItineraryEdit,
-): Pick<ItineraryRequest, 'maxAddedStopCount' | 'replacedReasonCode'> {
+): Pick<
+  ItineraryRequest,
+  'maxAddedStopCount' | 'replacedReasonCode' | 'replacedArrivesAt'
+> {
   if (edit.type !== 'swap') {
     return { maxAddedStopCount: edit.type === 'extend' ? 1 : 0 };
   }
   const { stops } = edit;
+  const replacedStop = stops.length === 1 ? stops[0] : undefined;
   return {
     maxAddedStopCount: stops.length,
-    replacedReasonCode: stops.length === 1 ? stops[0]?.reasonCode : undefined,
+    replacedReasonCode: replacedStop?.reasonCode,
+    replacedArrivesAt: replacedStop?.arrivesAt,
   };
 }
 
