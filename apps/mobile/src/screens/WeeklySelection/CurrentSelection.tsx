@@ -23,6 +23,7 @@ export function CurrentSelection(): ReactElement {
   const { data: preference, isLoading: isLoadingTopics } = useTopicPreference();
   const { data, dataUpdatedAt, error, isFetching, refetch } =
     useWeeklySelection();
+  const areaName = preference?.area?.label;
   const events = (data ?? []).filter(
     event => !hasEventEnded(event, currentTime),
   );
@@ -36,7 +37,7 @@ export function CurrentSelection(): ReactElement {
 
   if (events.length > 0) {
     return (
-      <SelectionLayout events={events}>
+      <SelectionLayout events={events} areaName={areaName}>
         {error && <CacheBanner error={error} updatedAt={dataUpdatedAt} />}
       </SelectionLayout>
     );
@@ -53,7 +54,7 @@ export function CurrentSelection(): ReactElement {
       icon={faStar}
       title={t(`topics.selection.${reason}.title`)}
       message={t(`topics.selection.${reason}.message`, {
-        area: preference?.area?.label ?? t('topics.selection.searchArea'),
+        area: areaName ?? t('topics.selection.searchArea'),
       })}
     >
       <AppButton

@@ -5,24 +5,28 @@ import { StyleSheet, View } from 'react-native';
 import { AppButton } from '../../components/AppButton';
 import { AppText } from '../../components/AppText';
 import { SPACING } from '../../constants/theme.constants';
-import { useTopicPreference } from '../../hooks/queries/useTopicPreference';
 import type { CityEvent } from '../../types/response.types';
 import { AllEventsButton } from '../common/AllEventsButton';
 import { EventCards } from '../common/EventCards';
 
+interface SelectionLayoutProps extends PropsWithChildren {
+  events: CityEvent[];
+  areaName?: string;
+}
+
 /** The children are notes below the cards. */
 export function SelectionLayout({
   events,
+  areaName,
   children,
-}: PropsWithChildren<{ events: CityEvent[] }>): ReactElement {
+}: SelectionLayoutProps): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const area = useTopicPreference().data?.area;
   return (
     <View style={styles.column}>
       <AppText variant="paragraph" color="textMuted">
-        {area
-          ? t('topics.selection.introWithArea', { area: area.label })
+        {areaName
+          ? t('topics.selection.introWithArea', { area: areaName })
           : t('topics.selection.intro')}
       </AppText>
       <EventCards events={events} />
