@@ -26,6 +26,21 @@ test('a top sight is preferred to a nearer ordinary place', () => {
   ]);
 });
 
+test('an aquarium is preferred to a nearer museum when only their names are known', () => {
+  const optionalPlaces = [
+    createPlace('museum', 'museum', { isNotable: false }),
+    createPlace('aquarium', 'attraction', {
+      isNotable: false,
+      isIndoor: true,
+      ...getOffsetPoint(600),
+    }),
+  ];
+
+  expect(listStopIds(planDay({ hours: [15, 17], optionalPlaces }))).toEqual([
+    'aquarium',
+  ]);
+});
+
 test('sights along a street are visited without backtracking', () => {
   const optionalPlaces = [900, 300, 1200, 600].map(northM =>
     createPlace(`sight${northM}`, 'attraction', getOffsetPoint(northM)),

@@ -13,7 +13,7 @@ export const SIGHT_LIMIT: CountLimit = { base: 1, perHour: 0.55, max: 8 };
 export const CATEGORY_LIMITS: Partial<Record<PlaceCategoryId, CountLimit>> = {
   attraction: { base: 1, perHour: 0.4, max: 5 },
   museum: { base: 0.6, perHour: 0.25, max: 3 },
-  park: { base: 1, perHour: 0.15, max: 3 },
+  park: { base: 1, perHour: 0.2, max: 3 },
   shopping: { base: 1, perHour: 0.2, max: 3 },
 };
 

@@ -21,6 +21,8 @@ export interface VisitRule {
   suitsDark?: boolean;
   /** Such a place is seasonal, and its hours rarely say so. It is picked only if the forecast is this warm. */
   minTempC?: number;
+  /** Such a place is notable even if only its name is known. */
+  isNotable?: boolean;
 }
 
 /** Kinds of attraction that have no place type. */
@@ -29,8 +31,8 @@ type AttractionKind = 'ride' | 'curiosity';
 // prettier-ignore
 export const VISIT_RULES: Record<PlaceCategoryId | AttractionKind, VisitRule> & Partial<Record<PlaceTypeId, VisitRule>> = {
   attraction:       { score: 32, minutes: 20,  majorMinutes: 60,  hours: [9.5, 17.5] },
-  aquarium:         { score: 65, minutes: 90,                     hours: [10, 17] },
-  zoo:              { score: 45, minutes: 120, majorMinutes: 150, hours: [10, 17] },
+  aquarium:         { score: 45, minutes: 90,                     hours: [10, 17], isNotable: true },
+  zoo:              { score: 45, minutes: 120, majorMinutes: 150, hours: [10, 17], isNotable: true },
   theme_park:       { score: 25, minutes: 150,                    hours: [10, 17] },
   palace:           { score: 42, minutes: 45,  majorMinutes: 90,  hours: [10, 17] },
   castle:           { score: 42, minutes: 45,  majorMinutes: 90,  hours: [10, 17] },

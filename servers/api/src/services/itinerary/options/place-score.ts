@@ -21,12 +21,13 @@ function getFoodFactor(
   );
 }
 
-function getSightFactor(place: CandidatePlace): number {
+function getSightFactor(place: CandidatePlace, rule: VisitRule): number {
   const { fame, isNotable, hasDescription, hasWebsite } = place;
   if (fame === null) {
     return (
-      (isNotable ? SCORE_FACTORS.notable : SCORE_FACTORS.obscure) *
-      (hasWebsite ? SCORE_FACTORS.website : 1)
+      (isNotable || rule.isNotable
+        ? SCORE_FACTORS.notable
+        : SCORE_FACTORS.obscure) * (hasWebsite ? SCORE_FACTORS.website : 1)
     );
   }
   const { min, max } = SCORE_FACTORS.topSight;
@@ -46,7 +47,7 @@ export function getVisitRule(
   const servesFood = FOOD_CATEGORY_IDS.includes(categoryId);
   const kindFactor = servesFood
     ? getFoodFactor(place, categoryId)
-    : getSightFactor(place);
+    : getSightFactor(place, rule);
   const ratingPoints = (place.rating ?? NEUTRAL_RATING) - NEUTRAL_RATING;
   return {
     ...rule,
