@@ -45,7 +45,9 @@ test('acceptance 6: a free user subscribes and navigates to the tapped place', a
   await expect(
     page.getByRole('img', { name: /^Photo 1 of 3/ }),
   ).toBeInViewport();
-  await expect(page.getByLabel('Today, Wednesday, 07:30–22:00')).toBeVisible();
+  await expect(
+    page.getByLabel('Today, Wednesday, 07:30 – 22:00'),
+  ).toBeVisible();
   await expect(page.getByLabel('Price range 2 of 4')).toBeVisible();
 });
 

@@ -37,7 +37,9 @@ test('an open place says until when', async () => {
 test("today's hours are labelled", async () => {
   await openPlace();
 
-  expect(screen.getByLabelText('Today, Wednesday, 08:00–18:00')).toBeVisible();
+  expect(
+    screen.getByLabelText('Today, Wednesday, 08:00 – 18:00'),
+  ).toBeVisible();
 });
 
 test('a planned time highlights its day instead of today', async () => {

@@ -23,7 +23,7 @@ test('each period has its own line, also past midnight', () => {
       ['11:30', '14:00'],
       ['18:00', '02:00'],
     ]),
-  ).toEqual(['11:30–14:00', '18:00–02:00']);
+  ).toEqual(['11:30 – 14:00', '18:00 – 02:00']);
 });
 
 test('a whole day reads "Open 24 hours"', () => {
@@ -40,7 +40,7 @@ test('an unknown day is not closed', () => {
 
 test('a partly known day says that its other times are not listed', () => {
   expect(getMondayLines([['18:00', '23:00']], [1])).toEqual([
-    '18:00–23:00',
+    '18:00 – 23:00',
     'Other times not listed',
   ]);
 });
