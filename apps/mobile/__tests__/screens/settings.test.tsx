@@ -176,3 +176,11 @@ describe('deleting the data', () => {
     expect(await dependencies.tokenStorage.loadToken()).toBe('test-token');
   });
 });
+
+test('without Premium, the radius and the weekly events have its badge', async () => {
+  await renderApp({ account: FREE_ACCOUNT });
+
+  await openTab('Settings');
+
+  expect(screen.getAllByText('Premium')).toHaveLength(2);
+});

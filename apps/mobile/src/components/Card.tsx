@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { View, type ViewProps } from 'react-native';
 import { RADII, SPACING } from '../constants/theme.constants';
 import { createThemedStyles } from '../contexts/ThemeContext';
@@ -6,10 +6,13 @@ import { AppText } from './AppText';
 
 interface CardProps extends ViewProps {
   title?: string;
+  /** Shown beside `title`, or below it when both do not fit. */
+  badge?: ReactNode;
 }
 
 export function Card({
   title,
+  badge,
   style,
   children,
   ...viewProps
@@ -18,9 +21,12 @@ export function Card({
   return (
     <View style={[styles.card, style]} {...viewProps}>
       {title !== undefined && (
-        <AppText variant="heading" role="heading" style={styles.title}>
-          {title}
-        </AppText>
+        <View style={styles.header}>
+          <AppText variant="heading" role="heading" style={styles.title}>
+            {title}
+          </AppText>
+          {badge}
+        </View>
       )}
       {children}
     </View>
@@ -36,5 +42,13 @@ const useStyles = createThemedStyles(colors => ({
     backgroundColor: colors.card,
     boxShadow: `0 8px 24px ${colors.shadow}`,
   },
-  title: { marginBottom: SPACING.sm },
+  header: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    gap: SPACING.sm,
+    marginBottom: SPACING.sm,
+  },
+  title: { flexShrink: 1 },
 }));

@@ -1,4 +1,4 @@
-import type { PropsWithChildren, ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Card } from '../../components/Card';
 import { SPACING } from '../../constants/theme.constants';
@@ -6,10 +6,11 @@ import { SPACING } from '../../constants/theme.constants';
 /** A card for rows that have their own vertical padding. */
 export function RowCard({
   title,
+  badge,
   children,
-}: PropsWithChildren<{ title: string }>): ReactElement {
+}: PropsWithChildren<{ title: string; badge?: ReactNode }>): ReactElement {
   return (
-    <Card title={title}>
+    <Card title={title} badge={badge}>
       <View style={styles.rows}>{children}</View>
     </Card>
   );

@@ -6,7 +6,6 @@ import { AppButton } from '../../components/AppButton';
 import { Badge } from '../../components/Badge';
 import { Card } from '../../components/Card';
 import { CheckoutBanner } from '../../components/CheckoutBanner';
-import { HeadingRow } from '../../components/HeadingRow';
 import { InfoRow } from '../../components/InfoRow';
 import { SPACING } from '../../constants/theme.constants';
 import { useDependencies } from '../../contexts/DependenciesContext';
@@ -47,17 +46,18 @@ export function SubscriptionCard(): ReactElement | null {
     account?.billing.isUnverified ?? false,
   );
   return (
-    <Card style={styles.card}>
-      <View style={styles.heading}>
-        <HeadingRow title={t('settings.subscription.title')}>
-          {isKeyOf(STATUS_TONES, status) && (
-            <Badge
-              label={t(`settings.subscription.statuses.${status}`)}
-              tone={STATUS_TONES[status]}
-            />
-          )}
-        </HeadingRow>
-      </View>
+    <Card
+      title={t('settings.subscription.title')}
+      badge={
+        isKeyOf(STATUS_TONES, status) && (
+          <Badge
+            label={t(`settings.subscription.statuses.${status}`)}
+            tone={STATUS_TONES[status]}
+          />
+        )
+      }
+      style={styles.card}
+    >
       <InfoRow icon={faCrown} tone="premium" text={name} caption={detail} />
       {account?.isPremium ? (
         <CancelSubscriptionButton account={account} />
@@ -101,7 +101,6 @@ function PurchaseActions(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  card: { paddingTop: SPACING.xs, paddingBottom: SPACING.sm },
-  heading: { marginBottom: -SPACING.sm },
+  card: { paddingBottom: SPACING.sm },
   actions: { gap: SPACING.sm, paddingVertical: SPACING.sm },
 });
