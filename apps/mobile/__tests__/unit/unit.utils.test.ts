@@ -5,6 +5,7 @@ test.each([
   [996, 'metric', '1\u00a0km'],
   [1240, 'metric', '1.2\u00a0km'],
   [24_600, 'metric', '25\u00a0km'],
+  [3_717_000, 'metric', '3,717\u00a0km'],
   [100, 'imperial', '330\u00a0ft'],
   [2000, 'imperial', '1.2\u00a0mi'],
 ])(

@@ -12,7 +12,7 @@ import { Touchable } from './Touchable';
 
 const CARD_WIDTH = 144;
 /** Leaves part of a third card visible, which shows that the row scrolls. */
-const NARROW_CARD_WIDTH = 128;
+const NARROW_CARD_WIDTH = 134;
 const LARGE_TEXT_CARD_WIDTH = 240;
 /** The longest title sets the height of the whole row. */
 const TITLE_LINE_COUNT = 2;

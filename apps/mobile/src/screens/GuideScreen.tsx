@@ -14,10 +14,7 @@ export function GuideScreen(): ReactElement {
 
   return (
     <TabScreen>
-      <TabHeader
-        title={cityName ?? t('guide.title')}
-        subtitle={cityName ? t('guide.title') : undefined}
-      />
+      <TabHeader title={t('guide.title')} subtitle={cityName ?? undefined} />
       <PremiumGate feature="guide">
         <GuideContent query={query} location={location} />
       </PremiumGate>
