@@ -1,4 +1,9 @@
-import { getDirectionsUrl, getPhoneUrl } from '../../src/utils/link.utils';
+import { Platform } from 'react-native';
+import {
+  getAddressDirectionsUrl,
+  getDirectionsUrl,
+  getPhoneUrl,
+} from '../../src/utils/link.utils';
 
 test.each([
   ['+1 (416) 586-8000', 'tel:+14165868000'],
@@ -15,3 +20,18 @@ test('a coordinate near zero has no exponent', () => {
     '51.477900,0.000000',
   );
 });
+
+test.each([
+  ['Graben 12', 'Graben%2012%2C%20Vienna'],
+  ['Graben 12, Baden', 'Graben%2012%2C%20Baden'],
+])(
+  "the platform's maps app searches for %s with its town",
+  (address, query) => {
+    expect(getAddressDirectionsUrl(address, 'Vienna')).toBe(
+      Platform.select({
+        ios: `https://maps.apple.com/?daddr=${query}`,
+        android: `geo:0,0?q=${query}`,
+      }),
+    );
+  },
+);
