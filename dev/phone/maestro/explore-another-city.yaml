@@ -1,13 +1,7 @@
 appId: app.cityvane
 name: Explore another city as a Premium user
 ---
-- setLocation:
-    latitude: 48.2082
-    longitude: 16.3738
-- launchApp:
-    clearState: true
-    clearKeychain: true
-- tapOn: Continue
+- runFlow: subflows/launch-in-vienna.yaml
 - tapOn: '.*Change location'
 - tapOn: '.*city, area or place'
 - inputText: lisb

@@ -10,3 +10,8 @@ name: Read the city guide
 - assertVisible: 'Vienna is the capital of Austria.*'
 - scrollUntilVisible:
     element: 'Cityvane sample article.*'
+- tapOn:
+    text: Things to do
+    index: 0
+- tapOn: Number 1, .*
+- assertVisible: Directions

@@ -1,13 +1,7 @@
 appId: app.cityvane
 name: Subscribe from a place, save it, then delete the account
 ---
-- setLocation:
-    latitude: 48.2082
-    longitude: 16.3738
-- launchApp:
-    clearState: true
-    clearKeychain: true
-- tapOn: Continue
+- runFlow: subflows/launch-in-vienna.yaml
 - scrollUntilVisible:
     element: All places
     centerElement: true
