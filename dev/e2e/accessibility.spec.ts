@@ -1,6 +1,11 @@
 import { expectAccessibleControls } from './support/control-audit';
 import { test } from './support/fixtures';
-import { openCategory, openTab, pressButton } from './support/page-actions';
+import {
+  openCategory,
+  openSavedTab,
+  openTab,
+  pressButton,
+} from './support/page-actions';
 
 // The narrowest supported screen has the smallest targets.
 test.use({ viewport: { width: 320, height: 568 } });
@@ -25,11 +30,29 @@ test.describe('every control has a role, a name and a 48-point target', () => {
     await expectAccessibleControls(page, 'Time in Vienna');
   });
 
+  test('on Home, a locked tab and Saved without an account', async ({
+    app,
+    page,
+  }) => {
+    await app.launchApp();
+    await expectAccessibleControls(page, 'upcoming events in Vienna');
+
+    await openTab(page, 'Events');
+    await pressButton(page, 'Close');
+    await expectAccessibleControls(page, 'Included in Premium');
+
+    await openTab(page, 'Saved');
+    await expectAccessibleControls(page, 'Keep your favourites');
+  });
+
   test('in Search', async ({ app, page }) => {
     await app.launchApp();
     await pressButton(page, 'Search nearby');
     await pressButton(page, /^Ramen, /);
     await expectAccessibleControls(page, 'Menya Yukidaruma');
+
+    await page.getByRole('searchbox').fill('schönbrunn');
+    await expectAccessibleControls(page, 'Further away');
 
     await pressButton(page, 'Clear search');
     await expectAccessibleControls(page, 'Recent');
@@ -42,6 +65,10 @@ test.describe('every control has a role, a name and a 48-point target', () => {
 
     await page.getByRole('searchbox').fill('lisb');
     await expectAccessibleControls(page, 'Portugal');
+
+    await page.getByRole('searchbox').fill('morgenstern');
+    await pressButton(page, /^Café Morgenstern/);
+    await expectAccessibleControls(page, 'View place');
   });
 
   test('on the place list, a place page and Saved', async ({ app, page }) => {
@@ -59,6 +86,46 @@ test.describe('every control has a role, a name and a 48-point target', () => {
     await openTab(page, 'Saved');
     await page.getByRole('button', { name: /^Remove Café/ }).waitFor();
     await expectAccessibleControls(page, 'Café Morgenstern');
+  });
+
+  test("in a sight's rating pad and full-screen photos", async ({
+    app,
+    page,
+  }) => {
+    await app.launchApp({ login: 'premium' });
+    await pressButton(page, /^Stephansdom/);
+    await pressButton(page, /^Rate this place/);
+    await page.getByLabel('10 out of 10').waitFor();
+    await expectAccessibleControls(page, 'Near this place');
+
+    await pressButton(page, 'Open photo 1 full screen');
+    await page.getByTestId('photo-viewer').waitFor();
+    await expectAccessibleControls(page, '1 / 2');
+  });
+
+  test('among the saved events and plans', async ({ app, page }) => {
+    await app.launchApp({ login: 'premium' });
+    await pressButton(page, /^Save /);
+    await pressButton(page, 'Plan my day');
+    await pressButton(page, 'Make my plan');
+    await pressButton(page, 'Save plan');
+    await page.getByText('Plan saved.').waitFor();
+    await app.restartApp();
+
+    await openSavedTab(page, 'Events');
+    await page.getByTestId('saved').getByTestId('event-card').waitFor();
+    await expectAccessibleControls(page, 'Vienna');
+
+    await openSavedTab(page, 'Plans');
+    await expectAccessibleControls(page, 'Wednesday in Vienna');
+  });
+
+  test('on the map of events', async ({ app, page }) => {
+    await app.launchApp({ login: 'premium' });
+    await openTab(page, 'Events');
+    await pressButton(page, 'Map');
+    await page.getByTestId('map-marker').first().waitFor();
+    await expectAccessibleControls(page, '© OpenStreetMap');
   });
 
   test("on Events and an event's page", async ({ app, page }) => {

@@ -1,5 +1,5 @@
 import { expect, test } from './support/fixtures';
-import { openTab, pressButton } from './support/page-actions';
+import { openSavedTab, openTab, pressButton } from './support/page-actions';
 
 /** The status bar and home indicator of a 390 × 844 phone, which the preview lacks. */
 const SAFE_AREA_HEIGHT = 47 + 34;
@@ -29,9 +29,7 @@ test.describe('on the narrowest phone', () => {
     await app.waitUntilCached('Fold a paper kite');
     await server.setControls({ network: 'offline' });
     await app.restartApp();
-    await openTab(page, 'Saved');
-    // The tab bar's Events tab comes after Saved's own.
-    await page.getByRole('tab', { name: 'Events' }).first().click();
+    await openSavedTab(page, 'Events');
     await pressButton(page, /^Kites and Stories in the Park/);
 
     await expect(page.getByText('Fold a paper kite')).toBeVisible();

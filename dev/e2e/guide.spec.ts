@@ -1,8 +1,9 @@
 import { expect, test } from './support/fixtures';
+import { openTab } from './support/page-actions';
 
 test.beforeEach(async ({ app, page }) => {
   await app.launchApp({ login: 'premium' });
-  await page.getByRole('tab', { name: 'Guide' }).click();
+  await openTab(page, 'Guide');
 });
 
 test('acceptance 10: offline, the cached guide shows with its updated date and sources', async ({
@@ -14,7 +15,7 @@ test('acceptance 10: offline, the cached guide shows with its updated date and s
 
   await server.setControls({ network: 'offline' });
   await app.restartApp();
-  await page.getByRole('tab', { name: 'Guide' }).click();
+  await openTab(page, 'Guide');
 
   const guide = page.getByTestId('guide-sections');
   await expect(guide.getByText("You're offline. Last updated")).toBeVisible();

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 import { expect, test } from './support/fixtures';
-import { openTab, pressButton } from './support/page-actions';
+import { openSavedTab, pressButton } from './support/page-actions';
 
 function getStops(page: Page) {
   return page.getByTestId('itinerary').last().getByTestId('itinerary-stop');
@@ -26,8 +26,7 @@ async function saveItinerary(page: Page) {
 }
 
 async function openSavedItinerary(page: Page) {
-  await openTab(page, 'Saved');
-  await openTab(page, 'Plans');
+  await openSavedTab(page, 'Plans');
   await page.getByTestId('itinerary-card').click();
 }
 

@@ -31,7 +31,7 @@ test('acceptance 1: a fresh install shows suggestions and a list of places', asy
 
   await expect(
     getListRows(page).filter({ hasText: 'Café Morgenstern' }),
-  ).toHaveText(/Café Morgenstern.*9\.2.*Café · Open.*Domgasse 6.*90 m/);
+  ).toHaveText(/Café Morgenstern.*9\.2.*Café · Open.*Domgasse 6.*90\sm/);
 });
 
 test.describe('with every row of the list on screen', () => {
