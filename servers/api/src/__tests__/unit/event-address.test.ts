@@ -145,3 +145,13 @@ test.each([
     locateEvent(location, [createAddress('10', 43.1)]).isLocationExact,
   ).toBe(expected);
 });
+
+test("a record with a moved venue's new address and old position gives way to the venue on that street", () => {
+  const venues = [
+    createRecord('Red Fox Live', 43.2, 'Elm Street', '296'),
+    createRecord(null, 43.1, 'Elm Street', '300'),
+    createPlace('Red Fox', 43.1002),
+  ];
+
+  expect(locateEvent('Red Fox, 296 Elm St', venues).lat).toBe(43.1002);
+});

@@ -44,6 +44,12 @@ export function hasSameLocation(
   second: EventLocation,
 ): boolean {
   const hasSimilarName = isSimilarName(first.venueName, second.venueName);
+  const houseNumbers = [first, second].map(
+    ({ address }) => address?.match(/\d+/)?.[0],
+  );
+  if (hasSimilarName && houseNumbers[0] && first.address === second.address) {
+    return true;
+  }
   if (first.isLocationExact && second.isLocationExact) {
     const radiusM = hasSimilarName
       ? SIMILAR_NAME_RADIUS_M
@@ -51,9 +57,6 @@ export function hasSameLocation(
     return getDistanceM(first, second) <= radiusM;
   }
   // Equal names at different house numbers are a chain's branches.
-  const houseNumbers = [first, second].map(
-    ({ address }) => address?.match(/\d+/)?.[0],
-  );
   return hasSimilarName && new Set(compact(houseNumbers)).size < 2;
 }
 

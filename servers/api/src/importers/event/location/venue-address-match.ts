@@ -68,6 +68,20 @@ export function findNeighbour(
   );
 }
 
+/** Returns the venues at the house numbers around `address` if none of them is near `point`, else none. */
+export function listDistantNeighbours(
+  index: VenueIndex,
+  address: StreetAddress,
+  point: Coordinates,
+): IndexedVenue[] {
+  const neighbours = listNeighbours(index, address).filter(
+    venue => venue.houseNumber !== address.houseNumber,
+  );
+  return listVenuesNear(neighbours, point, NEIGHBOUR_DISTANCE_M).length === 0
+    ? neighbours
+    : [];
+}
+
 /** Estimates the position of `address` from a lower and a higher number on its side of the street. */
 export function interpolateAddress(
   index: VenueIndex,

@@ -12,6 +12,7 @@ import {
   findNeighbour,
   interpolateAddress,
   isKnownStreet,
+  listDistantNeighbours,
 } from './venue-address-match';
 import {
   isListedPlace,
@@ -106,7 +107,11 @@ function findPointByAddress(
 ): Coordinates | null {
   const point = findAddressPoint(index, address);
   if (point) {
-    return point;
+    // A record of a business that has moved can have its new address and its old position.
+    const venueOnStreet = listDistantNeighbours(index, address, point)
+      .map(neighbour => findNamedVenueNear(index, query, neighbour))
+      .find(Boolean);
+    return venueOnStreet ?? point;
   }
   const namedVenue = findNamedVenue(index, query);
   if (namedVenue && !contradictsAddress(index, namedVenue, address)) {

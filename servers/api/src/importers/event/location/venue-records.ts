@@ -27,13 +27,17 @@ export async function loadVenueRecords(
   const addresses = queries.flatMap(query => query.addresses);
   const addressKeys = uniq(addresses.map(getAddressKey));
 
-  // Only an address that no record has needs its neighbours, which are many more rows.
+  // Only an address without two records that agree needs its neighbours, which are many more rows.
   const addressIndex = createVenueIndex(
     await listGazetteerVenues(database, city.key, [], addressKeys),
     city,
   );
   const neighbourKeys = addresses
-    .filter(address => !findAddressPoint(addressIndex, address))
+    .filter(
+      address =>
+        addressIndex.venuesByAddress.get(getAddressKey(address))?.length ===
+          1 || !findAddressPoint(addressIndex, address),
+    )
     .flatMap(listNeighbourKeys);
 
   const places = await listVenuePlaces(database, city.key);
