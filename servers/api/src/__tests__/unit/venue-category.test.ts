@@ -50,6 +50,22 @@ test('a mixed programme gives no category', () => {
   expect(findCategory({}, [...CONCERTS, ...films])).toBe('other');
 });
 
+test.each([
+  ['A historian discusses her research, with a Q&A.', 'talk'],
+  ['Live music in the garden.', 'music'],
+  ['A talk and a film.', 'other'],
+  ['Food is available.', 'other'],
+  ['Meet beside the market.', 'other'],
+])('the summary "%s" gives %s', (description, expected) => {
+  expect(findCategory({ description })).toBe(expected);
+});
+
+test("the venue's programme overrides the summary", () => {
+  expect(findCategory({ description: 'Known from the film.' }, CONCERTS)).toBe(
+    'music',
+  );
+});
+
 test('a support group at a concert venue stays uncategorized', () => {
   expect(findCategory({ title: 'Support group' }, CONCERTS)).toBe('other');
 });

@@ -1,5 +1,5 @@
 import type { EventCategoryId } from '@cityvane/shared';
-import { maxBy, sortBy, sumBy, uniq } from 'es-toolkit';
+import { orderBy, sortBy, sumBy, uniq } from 'es-toolkit';
 import type { EventDetails } from '../../../types/event.types';
 import { normalizeName } from '../../../utils/text.utils';
 import {
@@ -8,6 +8,7 @@ import {
   matchVenueKeywords,
   type CategoryMatch,
 } from './event-category-match';
+import { INCIDENTAL_CATEGORY_IDS } from './event-category.constants';
 
 /** "This talk" and "is a documentary" say what the event is, so their keywords score again. */
 const DEFINITION_PATTERN = /\b(?:this|is an?)(?: [\w-]{1,30}){1,3}/gi;
@@ -23,6 +24,16 @@ const FIELD_WEIGHTS = {
   definition: { words: 1, hints: 0, weakHints: 0 },
 };
 const MIN_SCORE = 3;
+const MIN_SUMMARY_LEAD = 2;
+
+/** In a sentence, these often have another sense or are part of a name. */
+const AMBIGUOUS_SUMMARY_KEYWORDS = [
+  'social',
+  'party',
+  'market',
+  'screening',
+  'walk',
+];
 
 /** More of a feed's categories are tags of what an event includes, not labels of what it is. */
 const MAX_LABEL_COUNT = 4;
@@ -81,17 +92,42 @@ export function listNamedCategories(
   return uniq(sortBy(matches, ['rowIndex']).map(match => match.categoryId));
 }
 
+/** Returns the highest score first. */
+function rankCategories(
+  evidence: Evidence[],
+): { categoryId: EventCategoryId; score: number }[] {
+  const scores = uniq(evidence.map(match => match.categoryId)).map(
+    categoryId => ({
+      categoryId,
+      score: sumBy(
+        evidence.filter(match => match.categoryId === categoryId),
+        ({ field, column }) => FIELD_WEIGHTS[field][column],
+      ),
+    }),
+  );
+  return orderBy(scores, ['score'], ['desc']);
+}
+
 export function findHighestScoring(
   evidence: Evidence[],
 ): EventCategoryId | undefined {
-  const getScore = (categoryId: EventCategoryId): number =>
-    sumBy(
-      evidence.filter(match => match.categoryId === categoryId),
-      ({ field, column }) => FIELD_WEIGHTS[field][column],
-    );
-  const categoryIds = uniq(evidence.map(match => match.categoryId));
-  return maxBy(
-    categoryIds.filter(categoryId => getScore(categoryId) >= MIN_SCORE),
-    getScore,
-  );
+  return rankCategories(evidence).find(({ score }) => score >= MIN_SCORE)
+    ?.categoryId;
+}
+
+/** A short `summary` has too few keywords for `MIN_SCORE`, and they suffice if they agree. */
+export function findSummaryCategory(
+  summary: string,
+): EventCategoryId | undefined {
+  const evidence = matchCategoryKeywords(normalizeName(summary))
+    .filter(
+      ({ categoryId, keyword }) =>
+        !INCIDENTAL_CATEGORY_IDS.includes(categoryId) &&
+        !AMBIGUOUS_SUMMARY_KEYWORDS.includes(keyword),
+    )
+    .map((match): Evidence => ({ ...match, field: 'description' }));
+  const [first, second] = rankCategories(evidence);
+  return first && first.score - (second?.score ?? 0) >= MIN_SUMMARY_LEAD
+    ? first.categoryId
+    : undefined;
 }

@@ -8,6 +8,9 @@ export const PERFORMANCE_CATEGORY_IDS: EventCategoryId[] = [
   'theatre',
 ];
 
+/** Their words are often a name or a detail, so other fields can outscore them. */
+export const INCIDENTAL_CATEGORY_IDS: EventCategoryId[] = ['sport', 'food'];
+
 /** Phrases that contain a keyword and say nothing about the category. */
 export const NEUTRAL_PHRASES = `world class, first class, working class, middle class, class of,
   of course, golf course, course dinner, family friendly, kid friendly, social media,
@@ -18,7 +21,9 @@ export const NEUTRAL_PHRASES = `world class, first class, working class, middle 
   family and friends, friends and family, adults and children, social hall, craft room, craft beer,
   club level, country club, lessons in, lessons from, lessons learned, family law, family history,
   family style, toys for tots, family tree, food and beverage, dinner menu, childrens room,
-  utah jazz, st louis blues`;
+  utah jazz, st louis blues, running a, running for, running time, 35mm film, film camera,
+  film photography, democratic party, republican party, green party, third party, housing market,
+  market update, food safety, food security, food insecurity, food waste`;
 
 /** Keywords that depend on a title's punctuation or word order. */
 export const TITLE_PATTERNS: {
@@ -48,6 +53,17 @@ export const TITLE_PATTERNS: {
     column: 'hints',
     pattern: /(:| [-–—]) .* tour( \d{4})?($| presented)/i,
   },
+  // "Wreath Making", but not "The Making of a City"
+  {
+    categoryId: 'class',
+    column: 'hints',
+    pattern:
+      /(?<!\b(the|decision|policy|history))[ -]making($|[:!]| (with|for|at) )/i,
+  },
+  // "Alumni Panel: Careers", but not "Solar Panel Basics"
+  { categoryId: 'talk', column: 'hints', pattern: /\bpanel($|:| on )/i },
+  // "Tour of the Old Mill", but not "The National Tour of Cats"
+  { categoryId: 'outdoor', column: 'hints', pattern: /^tours? of /i },
   // "Repair Fair", but not "My Fair Lady"
   {
     categoryId: 'fair',

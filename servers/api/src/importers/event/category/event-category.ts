@@ -9,15 +9,13 @@ import {
   listNamedCategories,
   type Evidence,
 } from './event-category-evidence';
+import { INCIDENTAL_CATEGORY_IDS } from './event-category.constants';
 
 /** The rest of a description is mostly biographies, directions and other events. */
 const DESCRIPTION_LENGTH = 700;
 
 /** A title under these labels is the name of an act, in which any word can occur. */
 const ACT_CATEGORY_IDS: EventCategoryId[] = ['music', 'comedy'];
-
-/** In a title, their words are often a name or a detail, so other fields can outscore them. */
-const INCIDENTAL_CATEGORY_IDS: EventCategoryId[] = ['sport', 'food'];
 
 /** Ambiguous in a title, but in a label they name the audience. */
 const AUDIENCE_KEYWORDS = [

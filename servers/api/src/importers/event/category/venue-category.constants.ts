@@ -16,7 +16,7 @@ export const VENUE_KEYWORDS: CategoryKeywords[] = [
   },
   {
     categoryId: 'theatre',
-    words: `playhouse, theatre company, theater company, community theatre, community theater, little theatre,
+    words: `playhouse, stage company, theatre company, theater company, community theatre, community theater, little theatre,
       little theater, repertory, schauspielhaus`,
   },
   { categoryId: 'exhibition', hints: 'gallery, galerie, kunsthalle' },

@@ -1,6 +1,7 @@
 import type { EventCategoryId } from '@cityvane/shared';
-import { countBy, groupBy, mapValues, uniqBy } from 'es-toolkit';
+import { countBy, groupBy, mapValues, memoize, uniqBy } from 'es-toolkit';
 import { normalizeName } from '../../../utils/text.utils';
+import { findSummaryCategory } from './event-category-evidence';
 import { matchCategoryKeywords } from './event-category-match';
 import { PERFORMANCE_CATEGORY_IDS } from './event-category.constants';
 import type { LocatedEvent } from '../location/event-location';
@@ -73,12 +74,16 @@ function namesOtherCategory(title: string): boolean {
   );
 }
 
-/** Gives each event in `other` the category of most events at its venue, of the venue's type, or of most of its source. */
+/**
+ * Gives each event in `other` the category of most events at its venue, of the venue's type, of most
+ * of its source, or else the one that its summary suggests.
+ */
 export function categorizeByVenue<Event extends LocatedEvent>(
   events: Event[],
 ): Event[] {
   const findVenueCategory = createDominanceLookup(events, VENUE_RULE);
   const findSourceCategory = createDominanceLookup(events, SOURCE_RULE);
+  const findCachedSummaryCategory = memoize(findSummaryCategory);
   return events.map(event => {
     if (event.categoryId !== 'other' || namesOtherCategory(event.title)) {
       return event;
@@ -88,7 +93,8 @@ export function categorizeByVenue<Event extends LocatedEvent>(
       event.venueTypeIds
         .map(id => VENUE_TYPE_CATEGORIES.get(id))
         .find(Boolean) ??
-      findSourceCategory(event);
+      findSourceCategory(event) ??
+      findCachedSummaryCategory(event.description ?? '');
     return categoryId ? { ...event, categoryId } : event;
   });
 }
