@@ -32,11 +32,30 @@ test('coordinates far from the city give way to the place index', () => {
   ).toBe(43.1);
 });
 
+test('an address that follows a name without a comma is read', () => {
+  const place = createPlace('Red Fox', 43.1, 'Mill Road', '120');
+
+  expect(locateEvent('Maker Loft 120 Mill Rd Toronto', [place]).lat).toBe(43.1);
+});
+
+test("a park in a library's feed is the park if the branch has a shorter name", () => {
+  const places = [
+    { ...createPlace('Elm Park', 43.1), typeIds: ['park'] },
+    createPlace('Elm Library', 43.2),
+  ];
+
+  expect(
+    locateEvent('Elm Park', places, { sourceName: 'County Library' }).lat,
+  ).toBe(43.1);
+});
+
 describe('by name', () => {
   test.each([
     'The Fox & Hound Theater',
     'fox and hound theatre (Screen 2)',
     'Room 2, Fox & Hound Theatre',
+    'Fox & Hound Theatre / Lobby',
+    'Fox & Hound Theatre Main Stage',
   ])('"%s" matches its place', location => {
     expect(
       locateEvent(location, [createPlace('Fox & Hound Theatre', 43.1)]).lat,
@@ -136,14 +155,16 @@ describe("the source's venue", () => {
     },
   );
 
-  test.each(['Harbour Pavilion', 'Main Stage, 5 Lake Rd', 'TBA'])(
-    'does not locate "%s"',
-    location => {
-      expect(locateEvent(location, [], { sourceVenue })).toMatchObject(
-        CITY_CENTRE,
-      );
-    },
-  );
+  test.each([
+    'Harbour Pavilion',
+    'Main Stage, 5 Lake Rd',
+    'Elm Library - Story Room',
+    'TBA',
+  ])('does not locate "%s"', location => {
+    expect(locateEvent(location, [], { sourceVenue })).toMatchObject(
+      CITY_CENTRE,
+    );
+  });
 });
 
 describe("the source's name", () => {

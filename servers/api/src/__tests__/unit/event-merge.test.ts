@@ -32,7 +32,10 @@ function mergeListings(...listings) {
 describe('titles at one venue and time', () => {
   test.each([
     'IDA MARSH (Sold Out)',
+    'Ida Marsh (21+)',
     'Ida Marsh with Tom Reed',
+    'Ida Marsh & special guest Tom Reed',
+    'An Evening with Ida Marsh',
     'Night Owl Presents: Ida Marsh w/ Tom Reed',
   ])('"%s" is "Ida Marsh" within a feed', title => {
     expect(mergeListings({}, { title })).toHaveLength(1);
@@ -42,6 +45,8 @@ describe('titles at one venue and time', () => {
     ['Ida Marsh w/ Tom Reed', 'Ida Marsh: The Winter Tour'],
     ['Ida Marsh Quartet', 'Ida Mersh Quartet'],
     ['Mira', 'Mira - Live in Concert'],
+    ['Trivia', 'Trivia Night'],
+    ['12th Annual Soup Contest', 'Soup Contest 2027'],
     ['Ida Marsh - Winter Series', 'Winter Series with Ida Marsh'],
   ])('"%s" is "%s" of another feed', (title, otherTitle) => {
     expect(
@@ -85,6 +90,7 @@ describe('venues of one title and time', () => {
     ['Elm Regional Library', 'Maple Room at Elm Library'],
     ['Elm Library', 'Room 2, Elm Library'],
     ['Grey Owl Music Hall', 'The Grey Owl'],
+    ['Grey Owl, 82 Mill Ave', 'Grey Owl, 110 Mill Ave'],
     ['Reed Theatre, 18 Mill Ave', 'Arts Centre, 18 Mill Avenue Toronto'],
   ])('"%s" is "%s"', (location, otherLocation) => {
     expect(
@@ -127,6 +133,15 @@ describe('venues of one title and time', () => {
         { location: 'Oak Library', coordinates },
       ),
     ).toHaveLength(2);
+  });
+
+  test("a title that names the other's venue needs no location", () => {
+    expect(
+      mergeListings(
+        { title: 'Quiz' },
+        { title: 'Quiz at the Boiler House', location: '', ...OTHER_FEED },
+      ),
+    ).toHaveLength(1);
   });
 
   test("a chain's name does not join two of its branches", () => {

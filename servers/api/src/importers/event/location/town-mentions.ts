@@ -24,11 +24,13 @@ const MIN_POPULATION_BY_COUNTRY: Record<string, number> = { JP: 500_000 };
 
 /** Only a comma joins a town to its region: "Jackson / Michigan" is a street corner. */
 const CLAUSE_SEPARATOR_PATTERN = /[;|()/]| - /g;
+/** The space for a comma in "Denver CO 80202" and "Red Fox, Denver CO". "MS" is also a middle school. */
+const STATE_START_PATTERN = /(?<=[a-z]) (?=[A-Z]{2} \d{5}|(?!MS)[A-Z]{2},?$)/;
 /** In "CO 80202" and "ON M5V 2A3". */
 const TRAILING_POSTCODE_PATTERN = /((^| )[A-Z]{0,2}\d[\dA-Z-]*){1,2}$/;
 /** A street that no comma separates from the town: "650 Elm Street Greenville". */
 const STREET_PREFIX_PATTERN =
-  /^\d.* (st|street|ave|avenue|rd|road|blvd|dr|drive|way)\.? (?!(north|east|south|west)$)/i;
+  /^\D*\d.* (st|street|ave|avenue|rd|road|blvd|dr|drive|way)\.? (?!(north|east|south|west)$)/i;
 
 export interface TownMention {
   /** The centre of every town that the name can mean. */
@@ -86,6 +88,7 @@ function splitLocation(
 ): string[] {
   const parts = `${venueName},${address ?? ''}`
     .replace(CLAUSE_SEPARATOR_PATTERN, ',$&,')
+    .replace(STATE_START_PATTERN, ',')
     .split(',')
     .map(part => part.trim());
   const streetIndex = parts.findLastIndex(part =>

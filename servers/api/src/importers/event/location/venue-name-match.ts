@@ -84,12 +84,16 @@ function findUniqueVenue(venues: IndexedVenue[]): IndexedVenue | null {
 
 /** True for "Elm Park Public Library" and "Elm Library" if `name` is "Elm Park". */
 function isBranchNamed(venue: IndexedVenue, name: VenueName): boolean {
-  const requiredWords = difference(name.words, name.typeWords);
+  const requiredWords = difference(name.words, [...name.typeWords, 'branch']);
   return (
     requiredWords.length > 0 &&
     [...BRANCH_TYPE_WORDS].some(typeWord => hasType(venue, typeWord)) &&
     venue.names.some(({ words }) => isSubset(words, requiredWords))
   );
+}
+
+function containsName(venue: IndexedVenue, name: VenueName): boolean {
+  return venue.names.some(({ words }) => isSubset(words, name.words));
 }
 
 function isOutdoors(venue: IndexedVenue): boolean {
@@ -128,9 +132,14 @@ function listNameMatches(
   const branches = canBeBranch
     ? candidates.filter(venue => isBranchNamed(venue, name))
     : [];
-  // In a library's feed, "Elm Park" is a branch and not the park, even if the branch is unknown.
+  // In a library's feed, "Elm Park" is a branch, even an unknown one, unless that is "Elm Library".
+  const isNamesakeOfBranch =
+    branches.length > 0 &&
+    !branches.some(branch => containsName(branch, name)) &&
+    candidates.some(venue => isOutdoors(venue) && hasEqualName(venue, name));
   if (
     canBeBranch &&
+    !isNamesakeOfBranch &&
     sourceName.typeWords.some(word => BRANCH_TYPE_WORDS.has(word))
   ) {
     return branches;

@@ -11,7 +11,15 @@ import {
 } from './venue-address';
 import { isRoomName, parseVenueName, type VenueName } from './venue-name';
 
-const PART_SEPARATOR_PATTERN = /[,;|()@–—]|: | - | at /i;
+const PART_SEPARATOR_PATTERN = /[,;|()@–—•·]|: | [-/] | at /i;
+
+/** The space in "Red Fox 120 Elm St", but not in "Room 120 Elm St". */
+const ADDRESS_START_PATTERN =
+  /(?<=[a-z])(?<!\b(?:room|rm|suite|unit|studio|route|highway|hwy)) (?=\d{2,5} (?:\w{1,20}\.? ){1,3}(?:st|street|ave|avenue|rd|road|blvd|dr|drive)\b)/i;
+
+/** The last words of "Elm Church Fellowship Hall" and "Elm Park Shelter 2". */
+const FACILITY_SUFFIX_PATTERN =
+  /(?<= (church|school|park|library|museum|playhouse|theat(er|re)|cent(er|re))) (\w+ )?(hall|room|stage|gym|gymnasium|sanctuary|pavilion|shelter|bandshell|lawn)( \w{1,3})?$/i;
 
 export interface VenueQuery {
   /** The texts that may name the venue, the most specific first. */
@@ -30,8 +38,13 @@ type VenueFields = Pick<
   'venueName' | 'address' | 'coordinates' | 'sourceName'
 >;
 
-function splitParts(text: string): string[] {
-  return compact(text.split(PART_SEPARATOR_PATTERN).map(part => part.trim()));
+export function splitParts(text: string): string[] {
+  return compact(
+    text
+      .replace(ADDRESS_START_PATTERN, ',')
+      .split(PART_SEPARATOR_PATTERN)
+      .map(part => part.trim()),
+  );
 }
 
 /** "Room 201" has the form of an address. A number alone may be a house number. */
@@ -53,7 +66,11 @@ export function createVenueQuery(
   const addressParts = splitParts(address ?? '');
   const parts = [...nameParts, ...addressParts];
 
-  const ownNames = uniq([venueName, ...nameParts])
+  const ownNames = uniq([
+    venueName,
+    ...nameParts,
+    venueName.replace(FACILITY_SUFFIX_PATTERN, ''),
+  ])
     .filter(isName)
     .map(parseName);
   // "Room 2, Central Library" names its building second. Other words in that position are a town.

@@ -6,7 +6,7 @@ import { normalizeName } from '../../../utils/text.utils';
 import { findNearbyReading } from './other-city';
 import { SITE_RADIUS_M } from './venue-index';
 import { getVenueKey, isRoomName, parseVenueName } from './venue-name';
-import { createVenueQuery, type VenueQuery } from './venue-query';
+import { createVenueQuery, splitParts, type VenueQuery } from './venue-query';
 
 const URL_PATTERN = /(^|,? )https?:\/\/\S+/gi;
 
@@ -42,10 +42,14 @@ function isAreaOnlyLocation(
   return isAreaName && !/\d/.test(address ?? '') && typeWords.length === 0;
 }
 
-/** True if the location is empty or names only a room. */
+/** True if the location is empty or names only a room, unlike "Elm Branch - Story Room". */
 function lacksOwnVenue({ venueName, address }: SourceEvent): boolean {
-  const name = parseVenueName(normalizeName(venueName));
-  return !address && (venueName === '' || isRoomName(name));
+  return (
+    !address &&
+    splitParts(venueName).every(part =>
+      isRoomName(parseVenueName(normalizeName(part))),
+    )
+  );
 }
 
 function isAtSourceVenue(

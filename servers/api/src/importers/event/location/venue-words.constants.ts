@@ -49,11 +49,14 @@ export const VAGUE_WORDS = toWordSet(`
 
 export const SPELLING_BY_WORD = new Map(
   Object.entries({
+    '1st': 'first',
     saint: 'st',
     street: 'st',
     avenue: 'ave',
     road: 'rd',
     mount: 'mt',
+    company: 'co',
+    ctr: 'centre',
     arts: 'art',
     brewing: 'brewery',
     cinemas: 'cinema',

@@ -18,6 +18,7 @@ import {
   type ComparableVenue,
 } from './duplicate-venue';
 import type { LocatedEvent } from '../location/event-location';
+import { isGenericName } from '../location/venue-name';
 
 /** One feed gives the time at which the doors open, and another the start of the show. */
 const MAX_START_DIFFERENCE_MS = 90 * MINUTE_MS;
@@ -48,13 +49,26 @@ function hasSameTitle(first: Listing, second: Listing): boolean {
   );
 }
 
+/** True for the title "Quiz at the Red Fox" and the venue "Red Fox". */
+function namesVenueOf({ title }: Listing, { venue }: Listing): boolean {
+  const [name] = venue.names;
+  return (
+    name !== undefined && !isGenericName(name) && title.text.includes(name.text)
+  );
+}
+
 /** True if the text identifies the event even though the venues cannot be compared. */
 function hasUniqueText(first: Listing, second: Listing): boolean {
   const hasEqualText =
     first.title.text === second.title.text &&
     first.event.description !== null &&
     first.event.description === second.event.description;
-  return hasEqualText || isSameUniqueTitle(first.title, second.title);
+  return (
+    hasEqualText ||
+    isSameUniqueTitle(first.title, second.title) ||
+    namesVenueOf(first, second) ||
+    namesVenueOf(second, first)
+  );
 }
 
 function isDuplicate(first: Listing, second: Listing): boolean {

@@ -9,13 +9,14 @@ import {
 } from './title-words.constants';
 
 const PRESENTER_PATTERN =
-  /^.{1,60}? (presents?|pres\.|präsentiert|présente|presentan?)\b:? /i;
+  /^.{1,60}? (presents?|pres\.|präsentiert|présente|presentan?)\b:? |^an evening with /i;
 const SPONSOR_OR_VENUE_PATTERN = / (presented by |@).*/i;
 const SUPPORT_PATTERN =
-  / (w\/|\+ |(with|feat|ft|featuring|hosted by|mit|avec)\b)(?<guests>.*)/i;
-const SUBTITLE_PATTERN = /(:| [-@]| at) .*| ?[–—|([,].*/i;
+  / \(?(w\/|\+ |(with|feat|ft|featuring|hosted by|mit|avec)\b|(and|&|plus) (special guests?|friends)\b)(?<guests>.*)/i;
+const SUBTITLE_PATTERN = /(:| [-@]| at) .*| ?[–—|([,].*| night$/i;
 const NOTE_PATTERN =
-  /\b(sold out|low tickets|rescheduled|new date|all ages|special guests?)\b/g;
+  /\b(sold out|low tickets|rescheduled|new date|all ages|live in concert|special guests?|(\d+\w\w )?annual)\b/g;
+const TIME_OR_AGE_LIMIT_PATTERN = /\b(\d{1,2}:\d\d|(18|19|21)\+)/g;
 
 const MIN_COMMON_WORD_COUNT = 2;
 const MIN_UNIQUE_TITLE_WORD_COUNT = 4;
@@ -34,7 +35,9 @@ export interface EventTitle {
 
 function listWords(text: string): string[] {
   return compact(
-    normalizeName(text).replace(NOTE_PATTERN, '').split(' '),
+    normalizeName(text.replace(TIME_OR_AGE_LIMIT_PATTERN, ''))
+      .replace(NOTE_PATTERN, '')
+      .split(' '),
   ).filter(word => !IGNORED_WORDS.has(word));
 }
 

@@ -128,6 +128,13 @@ function hasSameText(first: ComparableVenue, second: ComparableVenue): boolean {
   if (!hasAddress(first) || !hasAddress(second)) {
     return hasSameName;
   }
+  // One of two feeds may have a venue's former or mistyped house number.
+  const isOnSameStreet =
+    intersectionBy(first.addresses, second.addresses, ({ stem }) => stem)
+      .length > 0;
+  if (hasSameName && isOnSameStreet && first.sourceName !== second.sourceName) {
+    return true;
+  }
   const getKey = (address: StreetAddress): string | number =>
     hasSameName && address.houseNumber >= MIN_UNIQUE_HOUSE_NUMBER
       ? address.houseNumber

@@ -1,7 +1,7 @@
 import { toWordSet } from '../../../utils/text.utils';
 
 export const IGNORED_WORDS = toWordSet(
-  'the a an and of at in on with w for to by s',
+  'the a an and of at in on with w for to by s st saint',
 );
 
 /** A title that adds one of these names another event: "Salsa Night" and "Salsa Night Workshop". */
