@@ -19,6 +19,10 @@ test.each([
   ['Town Offices Closed', 'closure'],
   ['Library closes at 3pm', 'closure'],
   ['No skating session today', 'notice'],
+  ['No storytime today', 'notice'],
+  ['Trash pickup delayed', 'notice'],
+  ['Property taxes due', 'deadline'],
+  ['Tuesday ride (finished for the season)', 'cancelled'],
   ['Office open 9:00 - 4:00', 'notice'],
   ['No School - all buildings', 'notice'],
   ['End of Spring Term', 'notice'],
@@ -102,6 +106,21 @@ test("a holiday's name without a time or venue is not listed", () => {
   );
 });
 
+test('a discount without a time or venue is not listed', () => {
+  expect(findReason({ title: '$2 off cider', isAllDay: true })).toBe(
+    UNLISTED_REASONS.promotion,
+  );
+});
+
+test('a date that its description calls an observance is not listed', () => {
+  expect(
+    findReason({
+      description: 'This day is a global observance.',
+      isAllDay: true,
+    }),
+  ).toBe(UNLISTED_REASONS.holiday);
+});
+
 test("a holiday's name with a venue is listed", () => {
   expect(
     findReason({
@@ -115,6 +134,8 @@ test("a holiday's name with a venue is listed", () => {
 test.each([
   { venueName: 'Virtual (Zoom)' },
   { venueName: 'Virtual Events' },
+  { venueName: 'Facebook Live' },
+  { venueName: 'Elm Library', address: 'Virtual' },
   { venueName: 'https://meet.example/gala' },
   { title: 'Virtual Book Club', venueName: 'Library' },
   { description: 'Join us on Zoom.' },
@@ -142,6 +163,7 @@ test.each([
   { title: 'Yoga (in person or online)' },
   { venueName: 'Zoom and Room 2' },
   { venueName: 'Room 2 / Zoom' },
+  { venueName: 'Zoom / Room 2' },
   { venueName: 'Online', description: 'Attend in person or from home.' },
   { venueName: 'Room 2', description: 'It is also offered via Zoom.' },
 ])('the hybrid event %j is listed', fields => {

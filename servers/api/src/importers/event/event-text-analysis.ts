@@ -52,6 +52,7 @@ export function createTextAnalyzer(
         event.description,
         event.categoryNames,
         event.venueName,
+        event.address,
         event.priceText,
         event.url,
         event.isAllDay,

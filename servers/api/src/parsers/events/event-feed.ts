@@ -18,6 +18,7 @@ export const UNLISTED_REASONS = {
   online: 'online only',
   otherCity: 'in another city',
   private: 'marked private',
+  promotion: 'a discount, not an event',
   superseded: 'superseded by a later revision with the same UID',
 };
 

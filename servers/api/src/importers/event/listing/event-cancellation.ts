@@ -1,7 +1,8 @@
 import { joinAlternatives } from '../../../parsers/events/phrase-pattern';
 
 const CANCELLED = joinAlternatives(
-  'cancell?ed, postponed, abgesagt, entfällt, annulée?, cancelad[oa], annullat[oa], peruttu, 中止',
+  `cancell?ed, postponed, on hiatus, (?:finished|ended|done) for the (?:season|year), abgesagt, entfällt,
+  annulée?, cancelad[oa], annullat[oa], peruttu, 中止`,
 );
 const MARKER_START = '(?:^|[-–—:*|([【] ?)';
 const MARKER_END = String.raw`(?: ?$| ?[-–—:!*|)\]】]| (?:to|until|due|for) )`;

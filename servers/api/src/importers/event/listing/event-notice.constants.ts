@@ -34,7 +34,7 @@ const FACILITY =
   facilities, taproom`);
 
 const ACTIVITY = joinAlternatives(
-  'school, class, classes, meeting, rehearsal, practice, services?, session, programs?, programming',
+  'school, class, classes, meeting, rehearsal, practice, services?, session, programs?, programming, story ?time',
 );
 
 const SCHOOL_TERM = joinAlternatives(
@@ -71,7 +71,7 @@ export const NOTICE_RULES: NoticeRule[] = [
       '(close[sd]?|closing) (early|(at|from) [0-9]+([ap]m)?)',
       `${FACILITY} (is |are |will be )?(closed|closure)`,
       '(early|holiday|temporary|seasonal) (closure|closing)( [0-9].*)?$',
-      'delayed opening$',
+      `delayed opening$|${FACILITY} opens late`,
     ),
     exception: /closed caption|registration (is )?closed/,
   },
@@ -87,17 +87,18 @@ export const NOTICE_RULES: NoticeRule[] = [
     reason: UNLISTED_REASONS.notice,
     condition: 'always',
     title: compilePhrases(
-      '^offices? (is )?open( [0-9].*)?$',
+      '^(offices?|(front|help|information) desk) (is )?open( [0-9].*)?$',
+      '^(summer|winter) hours( begin| end)?$',
       'out of (the )?office$',
       '^(open|opening|business|holiday|store|shop|library|museum|regular) hours( [0-9].*)?$',
       `^no ${FEW_WORDS}${ACTIVITY}$`,
-      `no ${FEW_WORDS}(${ACTIVITY}|dance|study) (today|tonight|this week)$`,
+      `no ${FEW_WORDS}(${ACTIVITY}|dance|study|club|yoga|trivia|bingo|karaoke|market) (today|tonight|this week)$`,
       '(early dismissal|early release|late start)( day)?$',
       '(first|last) day (of|for) (school|classes|students)$',
       '(school|classes) (begins?|resumes?|reconvenes?|ends?)$',
       `end of ${FEW_WORDS}${SCHOOL_TERM}( [0-9])?$`,
       'report cards( issued| distributed)?$',
-      '(teacher|staff|required|optional) (work ?days?|in service)',
+      '(teacher|staff|required|optional) (work ?days?|in service|development day)',
       'parent teacher conferences?( day)?$',
       '^test event$',
     ),
@@ -110,9 +111,19 @@ export const NOTICE_RULES: NoticeRule[] = [
     condition: 'uncategorized',
     title: compilePhrases(
       '^open [0-9 ]+[ap]m( [0-9].*)?$',
-      'office hours?$',
-      '(trash|garbage|recycling|leaf|waste) (collection|pick ?up)$',
+      'office hours?( [0-9].*)?$',
+      '^street (sweeping|cleaning)',
+      '(trash|garbage|recycling|leaf|waste) (collection|pick ?up)($| (is )?delay(ed|s)?| schedule)',
       '(exams|picture day|make ?up day|annual leave)$',
+    ),
+  },
+  {
+    reason: UNLISTED_REASONS.promotion,
+    condition: 'dateOnly',
+    title: compilePhrases(
+      '(food|drink|lunch|daily) (deals|specials)',
+      '([0-9]+|half) off',
+      `[0-9] (${WORD} )?(pints|drafts|wells|mimosas|margaritas)`,
     ),
   },
   {
@@ -122,7 +133,7 @@ export const NOTICE_RULES: NoticeRule[] = [
       `${WORD} deadlines?$`,
       '^deadline (for|to)',
       '^due (today|tonight|date)',
-      `(${SUBMISSION}|payments?|forms?|grades|reports?|tuition|fees?) (are |is )?due`,
+      `(${SUBMISSION}|payments?|forms?|grades|reports?|tuition|fees?|tax(es)?|bills?) (are |is )?due`,
       `${SUBMISSION} (opens|begins|closes|ends)( ${WORD} [0-9]+)?$`,
       'applications? (open|close)$',
       '^last day to (apply|register|drop|add|withdraw|submit|pay|enroll?)',
@@ -148,6 +159,10 @@ export const NOTICE_RULES: NoticeRule[] = [
       '(history|heritage|awareness) month$',
       `^(${WORD} )?holidays?$`,
       '^(spring|winter|fall|summer|march|thanksgiving) (break|recess)$',
+    ),
+    description: compilePhrases(
+      `is an? ${FEW_WORDS}(observance|holiday)(?= (that|led|in|of|observed|celebrated)|[.,])`,
+      'is observed (on|annually|each|every)',
     ),
     exception: compilePhrases(
       'party|parade|festival|celebration|concert|market|camps?|dinner|brunch|fireworks|show|run|walk|hike',

@@ -10,7 +10,7 @@ const FREE =
   joinAlternatives(`free, frei, gr[aá]tis, kostenlos, kostenfrei, libre, libero, livre,
   gratuit[aeo]?, ilmainen, maksuton, 無料`);
 
-const ENTIRELY = '(absolutely |always |completely |totally )?';
+const ENTIRELY = '(absolutely |always |completely |totally |100% )?';
 const CLAUSE_START = String.raw`^[^\p{L}\p{N}]{0,9}`;
 const PHRASE_END = String.raw`(?= ?($|[^\p{L}\p{N} '’-]|- ))`;
 
@@ -24,7 +24,7 @@ const EVENT_ADJECTIVE =
   chamber`);
 
 const OCCASION = joinAlternatives(
-  'evening, afternoon, dinner, breakfast, gathering, celebration, presentation, group, club, craft',
+  'evening, afternoon, dinner, breakfast, gathering, celebration, presentation, group, club, craft, sing-?along',
 );
 
 const VISITOR_GROUP =
@@ -46,7 +46,7 @@ const OTHER_SENSE_PATTERN = new RegExp(
 );
 
 /** Most clauses have none of these words, and skip the rules. */
-const FREE_WORD_PATTERN = new RegExp(`${FREE}|no |vapaa`, 'iu');
+const FREE_WORD_PATTERN = new RegExp(`${FREE}|no |complimentary|vapaa`, 'iu');
 
 const FREE_PATTERN = compilePhrases(
   `${CLAUSE_START}(it['’]s )?${ENTIRELY}${FREE}( of charge| of cost)?${PHRASE_END}`,
@@ -58,21 +58,24 @@ const FREE_PATTERN = compilePhrases(
   `(${ADMISSION}|cost|price|participation|attendance|${EVENT_NOUN})( itself)? (is|are|ist) ${ENTIRELY}${FREE}`,
   `(admission|entry|cost|price|fee): ?free|${EVENT_NOUN} [-–] free$`,
   'free (general )?(admission|entry|entrance)',
+  `${CLAUSE_START}(complimentary admission|admission is complimentary)( for (all|everyone))?$`,
+  `(welcome|open to (all|the public)),? (and )?free( of charge)?$`,
+  `${EVENT_NOUN} (is|are) (offered|provided|presented) (free|at no (cost|charge))`,
   'free,? (and |& )?open to',
   'free to (attend|enter|participate|the public)',
   'free with (registration|rsvp)|register for free',
   `free,? (${EVENT_ADJECTIVE},? ){0,3}${EVENT_NOUN}|free live music`,
-  `(this|these|is a|for a) free,? ${MODIFIERS}(${EVENT_NOUN}|${OCCASION})`,
+  `(this|these|is a|for a|come to our) free,? ${MODIFIERS}(${EVENT_NOUN}|${OCCASION})`,
   "(it['’]s |[0-9] ?[ap]m[ ,–-]{1,3})free$",
   `no cover( charge|${PHRASE_END})|no (admission|entry|entrance) (fee|charge)`,
-  `(${CLAUSE_START}|there is |there['’]s )no (cost|charge|fee)(${PHRASE_END}| and| but| to attend| to participate)`,
+  `(${CLAUSE_START}|there is |there['’]s )no (cost|charge|fee)(${PHRASE_END}| and| but| to (attend|participate|join us))`,
   `no (cost|charge|fee) for (admission|(the|this) (${EVENT_NOUN}|evening))`,
   'eintritt frei|freier eintritt|vapaa pääsy|入場無料|参加無料',
 );
 
 const CONDITION_PATTERN = compilePhrases(
   // For some visitors
-  `free ${FEW_WORDS}([(]|[(]?(for|to) )(${WORD} ){0,2}(${VISITOR_GROUP}|those)`,
+  `(free|no cost|no charge) ${FEW_WORDS}([(]|[(]?(for|to) )(${WORD} ){0,2}(${VISITOR_GROUP}|those)`,
   `${VISITOR_GROUP}(:| get| receive| enjoy)? (free|no|${ADMISSION})`,
   '(?<!community |family |audience |non-?)members?|membership|(card|pass|ticket)?holders?',
   `with (${WORD} ){0,2}(admission|purchase|ticket|entry|pass)`,

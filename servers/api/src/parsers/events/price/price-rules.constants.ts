@@ -37,10 +37,10 @@ const REDUCED_TIER = joinAlternatives(
 const OTHER_CHARGE =
   joinAlternatives(`parking, drinks?, raffle, meal, prizes?, win, save, shipping,
   rentals?, materials?, supply, supplies, membership, vendors?, booth, sponsors?, corkage, service,
-  booking, processing, adoption, application, cancellation, late, additional, optional, refundable`);
+  booking, processing, adoption, application, cancellation, late, additional, optional, refundable, coat check`);
 
 const ATTENDANCE_UNIT = joinAlternatives(
-  'person, pp, ticket, class, session, participant, player, guest, child, family',
+  'person, pp, ticket, class, session, participant, player, guest, child, family, couple',
 );
 
 const MINIMUM = joinAlternatives(
@@ -85,11 +85,19 @@ export const ADMISSION_RULES = compileRules([
   },
   { after: `( cash| for)? (${ADMISSION}|(in )?adv(ance)?|presale|online)` },
   { after: `( per | ?/ ?| a |/per )${ATTENDANCE_UNIT}| ?pp| total` },
-  { after: ' (pay )?((at|on|@) (the )?)?door| to (attend|enter|play)' },
+  {
+    after: ` (pay )?((at|on|@) (the )?)?door| to (attend|enter|play|participate|take part|join the (ride|${EVENT_NOUN}))`,
+  },
   {
     after: ` (${WORD} )?(ticket price|drop[- ]in)|( registration| participant| class)? fee| minimum donation`,
   },
   { after: ' ?([+]|plus) (applicable|tax|fees|[gh]st)' },
+  { before: '(join us|attend|take part) for (just|only) ' },
+  {
+    before:
+      '(^tickets (are )?(available|on sale)( now| online)?|your tickets?) for (just |only )?',
+  },
+  { before: `^(seats are|day passes|investment:)${LINK}` },
   // "Doors 9pm $15"
   {
     before: `${TIME_OR_AGE}[ ,/|–-]{1,3}`,
