@@ -36,6 +36,8 @@ test.each([
   ['Board of Elections', 'meeting'],
   ['Rowing Club Annual Meeting', 'meeting'],
   ['Private Event', 'booking'],
+  ['Planning day (staff only)', 'booking'],
+  ['$8 Margaritas', 'promotion'],
   ['Chamber Choir Rehearsal', 'booking'],
   ['Plant Sale Set-up', 'booking'],
   ['Parking Add-On: An Evening with Ada Reed', 'addOn'],

@@ -92,7 +92,7 @@ export const MEETING_RULES: NoticeRule[] = [
     title: compilePhrases(
       'private (event|party|booking|function|rental|hire|meeting)$',
       '^(room|hall|facility|building|venue|party) (rental|reservation|reserved|booking|booked)$',
-      '^reserved for',
+      '^reserved for|^(staff|teachers|faculty) only$',
       '^(not open|closed) to the public$|^geschlossene gesellschaft$',
     ),
   },
@@ -111,6 +111,7 @@ export const MEETING_RULES: NoticeRule[] = [
     title: compilePhrases(
       '^(private|reserved|rental|busy|hold|blocked|unavailable)$',
       '^hold for|(?<!the |open )rehearsals?$',
+      '(school|grade) field trip',
       '(celebration of life|memorial|funeral) service for',
     ),
     description: compilePhrases('this is a private (event|booking|rental)'),

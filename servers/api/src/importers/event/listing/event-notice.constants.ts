@@ -47,19 +47,22 @@ const SUBMISSION = joinAlternatives(
 
 const NAMED_DAY =
   joinAlternatives(`memorial, labou?r, independence, veterans, presidents, columbus,
-  indigenous peoples, election, flag, canada, victoria, remembrance, australia, anzac, mothers, fathers,
-  valentines, st patricks, groundhog, earth, arbor, may, boxing`);
+  indigenous peoples, (primary |general )?election, flag, canada, victoria, remembrance, australia,
+  anzac, mothers, fathers, valentines, st patricks, groundhog, earth, arbor, may, boxing`);
 
 const HOLIDAY =
   joinAlternatives(`${NAMED_DAY} day, (${WORD} )?new years?, (orthodox )?christmas,
   thanksgiving, easter, good friday, palm sunday, ash wednesday, maundy thursday, pentecost, epiphany,
   lent, advent, halloween, juneteenth, kwanzaa, diwali, holi, ramadan, eid( al ${WORD})?, passover,
   pesach, purim, c?hanukk?ah, rosh hashanah?, yom ${WORD}, sukkot, shavuot, shemini atzeret,
-  simchat torah, (dr )?martin luther king( jr)?, mlk( jr)?, daylight savings?( time)?, feiertag`);
+  simchat torah, (dr )?martin luther king( jr)?, mlk( jr)?, daylight savings?( time)?, feiertag,
+  holy saturday, lag ba?omer, tu bi?sh?e?vat`);
 
 const HOLIDAY_SUFFIX = joinAlternatives(
   'day, eve, sunday, monday, holiday, observed, begins, starts, ends, [0-9]+, [iv]+',
 );
+
+const DRINKS = joinAlternatives('pints, drafts, mimosas, margaritas, martinis');
 
 export const NOTICE_RULES: NoticeRule[] = [
   {
@@ -123,8 +126,13 @@ export const NOTICE_RULES: NoticeRule[] = [
     title: compilePhrases(
       '(food|drink|lunch|daily) (deals|specials)',
       '([0-9]+|half) off',
-      `[0-9] (${WORD} )?(pints|drafts|wells|mimosas|margaritas)`,
+      `[0-9] (${WORD} )?${DRINKS}`,
     ),
+  },
+  {
+    reason: UNLISTED_REASONS.promotion,
+    condition: 'uncategorized',
+    title: compilePhrases(`^[0-9]+ (${WORD} )?${DRINKS}$`),
   },
   {
     reason: UNLISTED_REASONS.deadline,
@@ -154,9 +162,10 @@ export const NOTICE_RULES: NoticeRule[] = [
     reason: UNLISTED_REASONS.holiday,
     condition: 'dateOnly',
     title: compilePhrases(
-      `^(happy |erev |first day of )?${HOLIDAY}( ${HOLIDAY_SUFFIX})*$`,
+      `^(happy |erev |first day of |day after )?${HOLIDAY}( ${HOLIDAY_SUFFIX})*$`,
       `^(international|national|world) (${WORD} )?${FEW_WORDS}(day|week|month)( (of|for) .+)?$`,
       '(history|heritage|awareness) month$',
+      '^happy birthday|^day off',
       `^(${WORD} )?holidays?$`,
       '^(spring|winter|fall|summer|march|thanksgiving) (break|recess)$',
     ),

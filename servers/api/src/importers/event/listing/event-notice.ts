@@ -25,10 +25,10 @@ function isLabelledPerformance({ categoryNames }: EventDetails): boolean {
   );
 }
 
-/** An aside, as in "Marathon (park closed)", does not make a notice and is omitted. */
+/** An aside, as in "Marathon (park closed)", is omitted, unless it is like "(staff only)". */
 function splitTitle(title: string): string[] {
   return title
-    .replace(/ \([^()]*\)/g, ':')
+    .replace(/ \([^()]*(?<! only)\)/gi, ':')
     .split(SEGMENT_SEPARATOR_PATTERN)
     .map(normalizeName)
     .filter(Boolean);
