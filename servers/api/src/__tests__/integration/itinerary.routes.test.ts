@@ -135,6 +135,15 @@ test.each([
   },
 );
 
+test('an indoor attraction is found behind many nearer outdoor ones', async () => {
+  for (const index of range(20)) {
+    await insertVenue(`nearer${index}`, 'attraction', { is_indoor: false });
+  }
+  await insertVenue('aquarium', 'attraction', getPointAtDistance(300));
+
+  expect(await listStopIds()).toContain('aquarium');
+});
+
 test('categoryIds replaces the default interests', async () => {
   await insertVenue('museum', 'museum', { sight_score: 500 });
   await insertVenue('library', 'library');

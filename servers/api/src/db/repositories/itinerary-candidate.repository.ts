@@ -31,6 +31,7 @@ const QUALITY_BONUS_M = `(400 * ('independent' = ANY (feature_ids))::integer
   + 300 * ('table_service' = ANY (feature_ids))::integer
   + 300 * (schedule_id IS NOT NULL)::integer
   + 500 * ${IS_NOTABLE}::integer
+  + 500 * is_indoor::integer
   + 100 * (website IS NOT NULL)::integer
   + 100 * coalesce(rating - 7, 0))`;
 
