@@ -9,13 +9,16 @@ import type {
 import { listRequiredOptions, toOmittedStop } from './options/required-stop';
 import { listOptionalVisits } from './options/shortlist';
 import { isReachable } from './options/visit-option';
-import { ACTIVE_HOURS, MIN_FILLED_SHARE } from './plan-limits.constants';
+import { ACTIVE_HOURS, MIN_FILLED_SHARE } from './itinerary-limits.constants';
 import { listCoveredBreaks, toEpochMinute } from './planning-context';
 import { toPlannedStops } from './route/planned-stops';
 import { findRoute } from './route/route-search';
 import { MEAL_ROLES } from './visit-rules.constants';
 
-interface Plan extends Pick<Itinerary, 'omittedStops' | 'warningCodes'> {
+interface PlannedItinerary extends Pick<
+  Itinerary,
+  'omittedStops' | 'warningCodes'
+> {
   stops: PlannedStop[];
 }
 
@@ -59,7 +62,7 @@ function listWarningCodes(
 export function planItinerary(
   context: PlanningContext,
   candidates: Candidates,
-): Plan {
+): PlannedItinerary {
   const requiredCandidates = [
     ...candidates.requiredPlaces,
     ...candidates.requiredEvents,

@@ -8,7 +8,7 @@ import type {
   VisitOption,
 } from '../../../types/itinerary.types';
 import { subtractIntervals } from '../../../utils/interval.utils';
-import { SIGHT_LIMIT } from '../plan-limits.constants';
+import { SIGHT_LIMIT } from '../itinerary-limits.constants';
 import { listCoveredBreaks } from '../planning-context';
 import { estimateTravel } from '../travel';
 import {

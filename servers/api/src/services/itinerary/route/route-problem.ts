@@ -14,7 +14,7 @@ import {
   CATEGORY_LIMITS,
   SIGHT_LIMIT,
   type CountLimit,
-} from '../plan-limits.constants';
+} from '../itinerary-limits.constants';
 import { isExposedToCold, roundUpToStep } from '../planning-context';
 import { estimateTravel } from '../travel';
 import { ROUTE_SCORES } from '../visit-rules.constants';
