@@ -55,6 +55,7 @@ test.each([
   ['Live music in the garden.', 'music'],
   ['A talk and a film.', 'other'],
   ['Food is available.', 'other'],
+  ['The old workshops open their doors.', 'other'],
   ['Meet beside the market.', 'other'],
 ])('the summary "%s" gives %s', (description, expected) => {
   expect(findCategory({ description })).toBe(expected);

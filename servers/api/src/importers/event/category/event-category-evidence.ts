@@ -115,16 +115,25 @@ export function findHighestScoring(
     ?.categoryId;
 }
 
+/** A plural, as in "the old workshops", names a subject or a part of the event. */
+function isIncidentalMention(
+  { categoryId, keyword, column }: CategoryMatch,
+  text: string,
+): boolean {
+  return (
+    INCIDENTAL_CATEGORY_IDS.includes(categoryId) ||
+    AMBIGUOUS_SUMMARY_KEYWORDS.includes(keyword) ||
+    (column === 'words' && text.includes(`${keyword}s`))
+  );
+}
+
 /** A short `summary` has too few keywords for `MIN_SCORE`, and they suffice if they agree. */
 export function findSummaryCategory(
   summary: string,
 ): EventCategoryId | undefined {
-  const evidence = matchCategoryKeywords(normalizeName(summary))
-    .filter(
-      ({ categoryId, keyword }) =>
-        !INCIDENTAL_CATEGORY_IDS.includes(categoryId) &&
-        !AMBIGUOUS_SUMMARY_KEYWORDS.includes(keyword),
-    )
+  const text = normalizeName(summary);
+  const evidence = matchCategoryKeywords(text)
+    .filter(match => !isIncidentalMention(match, text))
     .map((match): Evidence => ({ ...match, field: 'description' }));
   const [first, second] = rankCategories(evidence);
   return first && first.score - (second?.score ?? 0) >= MIN_SUMMARY_LEAD
