@@ -4,17 +4,12 @@
 export const IS_OPEN = `CASE WHEN open_intervals @> reference_minute THEN true
   WHEN known_intervals @> reference_minute THEN false END`;
 
-/**
- * Null when unknown time, such as an open end or the end of the expanded range, comes first.
- * In a select list, unnest yields the periods one at a time in ascending order, so LIMIT stops early.
- */
-export const NEXT_CHANGE_MINUTE = `(
-  SELECT change_minute FROM (
-    SELECT CASE WHEN period @> reference_minute THEN upper(period) ELSE lower(period) END AS change_minute
-    FROM (SELECT unnest(open_intervals) AS period) AS periods
-    WHERE upper(period) > reference_minute LIMIT 1
-  ) AS next_change
-  WHERE known_intervals @> int4range(reference_minute, change_minute + 1))`;
+const NEXT_BOUND =
+  'change_minutes[width_bucket(reference_minute, change_minutes) + 1]';
+
+/** Null when unknown time, such as an open end or the end of the expanded range, comes first. */
+export const NEXT_CHANGE_MINUTE = `CASE
+  WHEN known_intervals @> int4range(reference_minute, ${NEXT_BOUND} + 1) THEN ${NEXT_BOUND} END`;
 
 /** The columns of a PlaceRow. */
 export const PLACE_COLUMNS = `places.id, places.name, english_name AS "englishName",

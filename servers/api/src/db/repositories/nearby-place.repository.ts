@@ -45,6 +45,11 @@ const COMMON_FEATURE_IDS: PlaceFeatureId[] = [
   'wifi',
 ];
 
+/** The inputs of PLACE_COLUMNS. With `*`, PostgreSQL sets up every other column for each request. */
+const SCANNED_COLUMNS = `id, name, english_name, category_ids, type_ids, cuisine_ids, feature_ids,
+  is_indoor, lat, lng, timezone, address, wheelchair, diet, rating, price, photo_ids,
+  thumbnail_id, thumbnail_credit, schedule_id`;
+
 const CHORD_M = '(position <-> origin)';
 
 /** An index can compare `rating_rank` and `hours_level` only with a smallint. */
@@ -141,7 +146,7 @@ function buildIndexScan(
   condition: string,
 ): string {
   const { sortRank, scanOrder } = SORTS[sort];
-  return `(SELECT *, ${sortRank} AS sort_rank, ${CHORD_M} AS chord_m
+  return `(SELECT ${SCANNED_COLUMNS}, ${sortRank} AS sort_rank, ${CHORD_M} AS chord_m
     FROM places
     WHERE ${buildConditions(criteria)} AND ${condition}
       AND (after_id IS NULL OR (${sortRank}, ${CHORD_M}, id) > (after_rank, after_chord_m, after_id))
