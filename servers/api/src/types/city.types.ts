@@ -25,6 +25,8 @@ export interface EventSourceEntry extends SourceEntry {
   name: string;
   category?: EventCategoryId;
   venue?: Coordinates & { name: string };
+  /** For the events that state none. */
+  price?: string;
   /** Off by default, because copying images needs the publisher's consent. */
   importImages?: boolean;
 }

@@ -79,3 +79,20 @@ test('each unlisted entry is reported with its reason', async () => {
     { label: 'Private Event', reason: 'a private booking' },
   ]);
 });
+
+test.each([
+  ['Stories and songs', 'Free'],
+  ['Tickets $5', '$5'],
+])(
+  'with the source\'s price free, "%s" costs %s',
+  async (description, priceText) => {
+    const source = await insertEventSource(database, { price: 'free' });
+    const vevent = createVevent('SUMMARY:Dusk', `DESCRIPTION:${description}`);
+
+    await importEventFeed(database, source, createCalendar(vevent));
+
+    expect(await selectEvents(database)).toMatchObject([
+      { price_text: priceText },
+    ]);
+  },
+);

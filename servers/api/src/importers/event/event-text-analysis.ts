@@ -1,6 +1,9 @@
 import { memoize } from 'es-toolkit';
 import { stripMarkdown } from '../../parsers/events/event-markdown';
-import { findEventPrice } from '../../parsers/events/price/event-price';
+import {
+  findEventPrice,
+  parsePriceField,
+} from '../../parsers/events/price/event-price';
 import {
   findCategoryNames,
   summarizeDescription,
@@ -32,7 +35,7 @@ function analyzeText(
   const priceText = findEventPrice(event);
   return {
     categoryId,
-    priceText,
+    priceText: priceText ?? parsePriceField(entry.price ?? ''),
     summary: summarizeDescription(description, event.title),
     unlistedReason: findUnlistedReason(
       { ...event, categoryId, priceText },

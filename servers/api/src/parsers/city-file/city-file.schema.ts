@@ -36,6 +36,7 @@ const EventSourceEntrySchema = Type.Object(
         STRICT,
       ),
     ),
+    price: Type.Optional(TextSchema),
     importImages: Type.Optional(Type.Boolean()),
   },
   STRICT,
