@@ -43,7 +43,9 @@ export function CalendarDaySheet({
   const [result, setResult] = useState<'confirmed' | 'cancelled' | null>(null);
 
   const selectedDay = dayjs.utc(selectedMs);
-  const monthStarts = days.filter((day, index) => index === 0 || day.date() === 1);
+  const monthStarts = days.filter(
+    (day, index) => index === 0 || day.date() === 1,
+  );
   const monthDays = days.filter(day => day.isSame(selectedDay, 'month'));
   const monthStartMs = Number(monthDays[0]);
 
