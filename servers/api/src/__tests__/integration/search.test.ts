@@ -169,7 +169,7 @@ test('the English name finds a place in another script', async () => {
     english_search_name: 'tokyo tower',
   });
 
-  expect(await listLabels('tower')).toEqual(['Tokyo Tower (東京タワー)']);
+  expect(await listLabels('tower')).toEqual(['東京タワー (Tokyo Tower)']);
 });
 
 test('an exact name ranks above a prefix, and that above a later word', async () => {

@@ -52,7 +52,7 @@ export function toCandidateResult(
   const { placeId, cityKey, name, englishName, address } = candidate;
   const cityName = cities.find(city => city.key === cityKey)?.name;
   return {
-    label: englishName ? `${englishName} (${name})` : name,
+    label: englishName ? `${name} (${englishName})` : name,
     description: uniq(compact([address, cityName])).join(', '),
     kind: placeId === null ? 'neighbourhood' : 'place',
     placeId,
