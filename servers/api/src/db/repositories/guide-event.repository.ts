@@ -22,7 +22,8 @@ export async function listEventsByInterval(
   cityKey: string,
   boundaries: Date[],
 ): Promise<(GuideEvent & { intervalIndex: number })[]> {
-  // The counts are literals so that PostgreSQL reuses one plan.
+  // The counts are literals so that PostgreSQL reuses one plan. The index cannot order by id, so
+  // the scan keeps every tie, and only those rows are sorted.
   const intervalCount = boundaries.length - 1;
   const { rows } = await database.query({
     name: `list-events-by-${intervalCount}-intervals`,
@@ -32,11 +33,14 @@ export async function listEventsByInterval(
                SELECT id, title, category_id AS "categoryId", venue_name AS "venueName",
                  starts_at AS "startsAt", ends_at AS "endsAt", is_all_day AS "isAllDay",
                  source_name AS "sourceName", source_url AS "sourceUrl"
-               FROM events
-               WHERE city_key = $1
-                 AND starts_at >= ($2::timestamptz[])[interval_index]
-                 AND starts_at < $2[interval_index + 1]
-                 AND starts_at <= coalesce(course_starts_at, starts_at)
+               FROM (
+                 SELECT * FROM events
+                 WHERE city_key = $1
+                   AND starts_at >= ($2::timestamptz[])[interval_index]
+                   AND starts_at < $2[interval_index + 1]
+                   AND starts_at <= coalesce(course_starts_at, starts_at)
+                 ORDER BY starts_at FETCH FIRST ${EVENT_COUNT_PER_INTERVAL} ROWS WITH TIES
+               ) AS earliest_events
                ORDER BY starts_at, id LIMIT ${EVENT_COUNT_PER_INTERVAL}
              ) AS candidates
            ORDER BY "startsAt", id`,
