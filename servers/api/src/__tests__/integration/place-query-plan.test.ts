@@ -73,6 +73,12 @@ describe.each([
     );
   });
 
+  test('the diet index tests the category', async () => {
+    expect(await explainQuery('distance', ['cafe'], { diet: 'vegan' })).toMatch(
+      /Index Scan using places_diet_index .*\n *Index Cond: .*#category:cafe/,
+    );
+  });
+
   test('an uncommon feature reads its index in order', async () => {
     expect(
       await explainQuery('distance', [], { featureIds: ['takeaway', 'halal'] }),

@@ -120,6 +120,15 @@ function buildCategoryCondition({
   return textQuery ? 'true' : `category_ids <> '{toilet}'`;
 }
 
+/** Tests the categories within a partial index that holds every category. */
+function buildCategoryTokenCondition({ categoryIds }: PlaceCriteria): string {
+  if (categoryIds.length === 0) {
+    return 'true';
+  }
+  const query = matchAny(categoryIds.map(id => matchFacet(`category:${id}`)));
+  return `search_tokens @@ ${pg.escapeLiteral(query)}`;
+}
+
 /** Repeats part of the token query as the predicate of a small partial index, so that the scan can use it. */
 function findIndexCondition({
   diet,
@@ -132,10 +141,12 @@ function findIndexCondition({
 }
 
 function buildConditions(criteria: PlaceCriteria): string {
+  const indexCondition = findIndexCondition(criteria);
   return `position <@ cube_enlarge(origin, max_chord_m, 3)
     AND ${CHORD_M} <= max_chord_m
     AND ${buildCategoryCondition(criteria)}
-    AND ${findIndexCondition(criteria) ?? 'true'}
+    AND ${indexCondition ?? 'true'}
+    AND ${indexCondition ? buildCategoryTokenCondition(criteria) : 'true'}
     AND ${buildTokenQuery(criteria) ? 'search_tokens @@ token_query' : 'true'}`;
 }
 
@@ -173,19 +184,10 @@ function buildSortedScan(
 
 /** Only a literal selects `places_night_index`, so day and night each have a scan, of which one runs. */
 function buildPageScan(criteria: PlaceCriteria, sort: PlaceSort): string {
-  const { categoryIds, openUntil } = criteria;
-  if (!openUntil) {
+  if (!criteria.openUntil) {
     return buildSortedScan(criteria, sort, 'true');
   }
-  // The night index holds every category.
-  const categoryQuery = matchAny(
-    categoryIds.map(id => matchFacet(`category:${id}`)),
-  );
-  const hasCategoryToken =
-    categoryIds.length > 0
-      ? `search_tokens @@ ${pg.escapeLiteral(categoryQuery)}`
-      : 'true';
-  const nightCondition = `is_night AND hours_level = 2::smallint AND ${hasCategoryToken} AND ${STAYS_OPEN}`;
+  const nightCondition = `is_night AND hours_level = 2::smallint AND ${buildCategoryTokenCondition(criteria)} AND ${STAYS_OPEN}`;
   const dayCondition = `NOT is_night AND hours_level >= 1::smallint AND ${STAYS_OPEN}`;
   return `${buildIndexScan(criteria, sort, nightCondition)}
     UNION ALL ${buildSortedScan(criteria, sort, dayCondition)}`;
