@@ -211,6 +211,7 @@ describe('defects', () => {
     ['DTSTART:20270230T190000Z', 'DTSTART is not a valid date or time'],
     ['DTSTART:tomorrow', 'DTSTART is not a valid date or time'],
     ['DTEND:20270304T190000Z', 'the end precedes the start'],
+    ['DTEND:20270301T000000Z', 'the end precedes the start'],
     ['DURATION:long', 'DURATION is not a valid duration'],
     ['DURATION:P1M', 'DURATION is not a valid duration'],
     ['RRULE:FREQ=OFTEN', 'a line or RRULE is not valid iCalendar'],
@@ -223,6 +224,19 @@ describe('defects', () => {
       events: [{ title: 'Gala' }],
       skippedRecords: [{ reason, label: 'Broken' }],
     });
+  });
+
+  test("an end at 00:00 UTC of the start's date is unknown", () => {
+    expect(
+      parseCalendar(
+        createVevent(
+          'DTSTART;TZID=America/New_York:20270305T203000',
+          'DTEND;TZID=America/New_York:20270304T190000',
+        ),
+      ).events,
+    ).toMatchObject([
+      { startsAt: new Date('2027-03-06T01:30:00Z'), endsAt: null },
+    ]);
   });
 
   test.each([

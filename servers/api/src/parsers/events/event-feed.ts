@@ -1,7 +1,10 @@
+import { DAY_MS, HOUR_MS } from '@cityvane/shared';
 import type { EventFeed, FeedEvent } from '../../types/event.types';
 import { getErrorMessage } from '../../utils/error.utils';
 
 const MAX_OCCURRENCE_COUNT = 100_000;
+/** At UTC-12, a date ends this long after its 00:00 UTC. */
+const MAX_DATE_ONLY_END_LEAD_MS = 36 * HOUR_MS;
 
 /** Why a well-formed event is not listed. Any other reason is a defect of the feed. */
 export const UNLISTED_REASONS = {
@@ -36,11 +39,24 @@ export function parseOrSkipRecord<Result>(
   }
 }
 
+/** Some feeds know only the date of an end, and write it as 00:00 UTC, which can precede the start. */
+function hasDateOnlyEnd({ startsAt, endsAt }: FeedEvent): boolean {
+  return (
+    endsAt !== null &&
+    endsAt.getTime() % DAY_MS === 0 &&
+    startsAt.getTime() - endsAt.getTime() < MAX_DATE_ONLY_END_LEAD_MS
+  );
+}
+
 function validateEvent(event: FeedEvent): FeedEvent {
   if (event.title === '') {
     throw new Error('no title');
   }
-  if (event.endsAt && !(event.endsAt >= event.startsAt)) {
+  if (
+    event.endsAt &&
+    !(event.endsAt >= event.startsAt) &&
+    !hasDateOnlyEnd(event)
+  ) {
     throw new Error('the end precedes the start');
   }
   if ((event.endsAt ?? event.startsAt).getUTCFullYear() > 9999) {
