@@ -46,6 +46,9 @@ describe('titles at one venue and time', () => {
     ['Ida Marsh Quartet', 'Ida Mersh Quartet'],
     ['Mira', 'Mira - Live in Concert'],
     ['Trivia', 'Trivia Night'],
+    ['Disco', 'The Disco Party'],
+    ['Ida Marsh', "Ida Marsh's Winter Tour"],
+    ['Ida Marsh w/ Tom Reed', 'Ida Marsh presents Winter Songs'],
     ['12th Annual Soup Contest', 'Soup Contest 2027'],
     ['Ida Marsh - Winter Series', 'Winter Series with Ida Marsh'],
   ])('"%s" is "%s" of another feed', (title, otherTitle) => {
@@ -60,6 +63,7 @@ describe('titles at one venue and time', () => {
     ['An Evening with Ida Marsh', 'An Evening with Tom Reed'],
     ['Winter Classic Film Series: Vertigo', 'Winter Classic Film Series: Rope'],
     ['Salsa Night', 'Salsa Night Workshop'],
+    ['Mira', 'Mira After Party'],
     ['Harbour Lights', 'Harbour Lights 3'],
     ['Winter Wheel Throwing Level 1', 'Winter Wheel Throwing Level 2'],
     [

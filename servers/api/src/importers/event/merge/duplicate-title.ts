@@ -9,11 +9,12 @@ import {
 } from './title-words.constants';
 
 const PRESENTER_PATTERN =
-  /^.{1,60}? (presents?|pres\.|präsentiert|présente|presentan?)\b:? |^an evening with /i;
+  /^(?<presenter>.{1,60}?) (presents?|pres\.|präsentiert|présente|presentan?)\b:? |^an evening with /i;
 const SPONSOR_OR_VENUE_PATTERN = / (presented by |@).*/i;
 const SUPPORT_PATTERN =
   / \(?(w\/|\+ |(with|feat|ft|featuring|hosted by|mit|avec)\b|(and|&|plus) (special guests?|friends)\b)(?<guests>.*)/i;
-const SUBTITLE_PATTERN = /(:| [-@]| at) .*| ?[–—|([,].*| night$/i;
+const SUBTITLE_PATTERN =
+  /(:| [-@]| at) .*| ?[–—|([,].*| (night|party)$|['’]s .* tour$/i;
 const NOTE_PATTERN =
   /\b(sold out|low tickets|rescheduled|new date|all ages|live in concert|special guests?|(\d+\w\w )?annual)\b/g;
 const TIME_OR_AGE_LIMIT_PATTERN = /\b(\d{1,2}:\d\d|(18|19|21)\+)/g;
@@ -29,6 +30,8 @@ export interface EventTitle {
   act: string;
   /** The act without a subtitle: "band" for "Band: Winter Tour". */
   headline: string;
+  /** Null without one. In "Band presents Winter Songs", it is the act. */
+  presenter: string | null;
   /** The words after "with" or "featuring". */
   guestWords: string[];
 }
@@ -53,6 +56,10 @@ export function parseTitle(title: string): EventTitle {
     text,
     act: listWords(act).join('') || text,
     headline: listWords(act.replace(SUBTITLE_PATTERN, '')).join('') || text,
+    presenter:
+      listWords(PRESENTER_PATTERN.exec(title)?.groups?.presenter ?? '').join(
+        '',
+      ) || null,
     guestWords: listWords(SUPPORT_PATTERN.exec(title)?.groups?.guests ?? ''),
   };
 }
@@ -100,8 +107,8 @@ function hasOtherGuests(first: EventTitle, second: EventTitle): boolean {
 export function isTitleVariant(first: EventTitle, second: EventTitle): boolean {
   const isVariant =
     first.act === second.act ||
-    first.headline === second.act ||
-    second.headline === first.act ||
+    [first.headline, first.presenter].includes(second.act) ||
+    [second.headline, second.presenter].includes(first.act) ||
     hasNestedWords(first, second);
   return (
     isVariant &&
