@@ -48,6 +48,19 @@ test.each([
   },
 );
 
+test('a plan warns if a required event leaves no time for a meal', () => {
+  const plan = planDay({
+    hours: [11, 15],
+    requiredEvents: [createEvent('matinee', 11.5, 15)],
+    optionalPlaces: [createPlace('canteen', 'restaurant')],
+  });
+
+  expect(plan).toMatchObject({
+    stops: [{ event: { id: 'matinee' } }],
+    warningCodes: ['no_restaurant'],
+  });
+});
+
 test('required stops keep informative reasons', () => {
   const requiredPlaces = [
     createPlace('castle', 'attraction', { fame: 1 }),

@@ -4,7 +4,6 @@ import type {
   Candidates,
   PlannedStop,
   PlanningContext,
-  VisitOption,
 } from '../../types/itinerary.types';
 import { listRequiredOptions, toOmittedStop } from './options/required-stop';
 import { listOptionalVisits } from './options/shortlist';
@@ -25,7 +24,6 @@ interface PlannedItinerary extends Pick<
 function listWarningCodes(
   context: PlanningContext,
   stops: PlannedStop[],
-  optionalVisits: VisitOption[],
 ): Itinerary['warningCodes'] {
   const { request, hasForecast } = context;
   // An edited plan is as short as its user made it.
@@ -42,19 +40,15 @@ function listWarningCodes(
     ({ start, end }) => end - start,
   );
   const isShort = filledMinutes <= MIN_FILLED_SHARE * activeMinutes;
-  const unusedVisits = optionalVisits.filter(
-    ({ place }) => !stops.some(stop => stop.placeId === place?.id),
-  );
-  const lacksRestaurant = listCoveredBreaks(context).some(
+  const lacksMeal = listCoveredBreaks(context).some(
     role =>
       MEAL_ROLES.includes(role) &&
-      !stops.some(stop => stop.reasonCode === role) &&
-      !unusedVisits.some(option => option.role === role),
+      !stops.some(stop => stop.reasonCode === role),
   );
   return compact([
     !hasForecast && 'no_forecast',
     !isEdit && isShort && 'few_places',
-    !isEdit && lacksRestaurant && 'no_restaurant',
+    !isEdit && lacksMeal && 'no_restaurant',
   ] as const);
 }
 
@@ -83,6 +77,6 @@ export function planItinerary(
     omittedStops: difference(requiredCandidates, plannedCandidates).map(
       candidate => toOmittedStop(context, candidate),
     ),
-    warningCodes: listWarningCodes(context, stops, optionalVisits),
+    warningCodes: listWarningCodes(context, stops),
   };
 }
