@@ -1,3 +1,4 @@
+import { DAY_MS } from '@cityvane/shared';
 import { screen } from '@testing-library/react-native';
 import { buildStop } from '../helpers/itinerary';
 import {
@@ -130,6 +131,15 @@ describe('a saved place', () => {
       referenceTime,
     });
     expect(screen.getByText('Open then')).toBeVisible();
+  });
+
+  test("shows its state when the app's clock differs from the system's", async () => {
+    await openSaved('Places', {
+      places: [buildSavedPlace('Sperl')],
+      clock: { getCurrentTime: () => new Date(Date.now() + DAY_MS) },
+    });
+
+    expect(getSavedScreen().getByText('Open')).toBeVisible();
   });
 
   test('remains after its deletion, marked as no longer listed', async () => {

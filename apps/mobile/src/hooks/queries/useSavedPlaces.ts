@@ -1,4 +1,4 @@
-import { SavedPlaceSchema } from '@cityvane/shared';
+import { SavedPlaceSchema, systemClock } from '@cityvane/shared';
 import { useIsFocused } from '@react-navigation/native';
 import { Type } from '@sinclair/typebox';
 import {
@@ -76,11 +76,20 @@ function findNewerList(
   );
 }
 
+/** React Query takes `dataUpdatedAt` from the system clock, so the app's clock only triggers the check. */
+function useIsOutdated(dataUpdatedAt: number): boolean {
+  useCurrentTime();
+  return isOlderThan(
+    dataUpdatedAt,
+    MAX_OPENING_STATE_AGE_MS,
+    systemClock.getCurrentTime(),
+  );
+}
+
 export function useSavedPlaces(): SavedPlacesResult {
   const httpClient = useHttpClient();
   const queryClient = useQueryClient();
   const isFocused = useIsFocused();
-  const currentTime = useCurrentTime();
   const referenceTime = useReferenceTime();
   const query = useQuery({
     ...createSavedPlacesQueryOptions(httpClient, referenceTime),
@@ -89,9 +98,8 @@ export function useSavedPlaces(): SavedPlacesResult {
     refetchInterval: STALE_TIMES.medium,
   });
   const { error, refetch } = query;
-  const isCached =
-    error !== null ||
-    isOlderThan(query.dataUpdatedAt, MAX_OPENING_STATE_AGE_MS, currentTime);
+  const isOutdated = useIsOutdated(query.dataUpdatedAt);
+  const isCached = error !== null || isOutdated;
   // The prefetch loads only the current time's list, so that of a planned time can lack a saved place.
   const newerList = isCached
     ? findNewerList(queryClient, query.dataUpdatedAt)
