@@ -48,6 +48,7 @@ describe('titles at one venue and time', () => {
     ['Trivia', 'Trivia Night'],
     ['Disco', 'The Disco Party'],
     ['Ida Marsh', "Ida Marsh's Winter Tour"],
+    ['Mira', "Mira's Winter Tour"],
     ['Ida Marsh w/ Tom Reed', 'Ida Marsh presents Winter Songs'],
     ['12th Annual Soup Contest', 'Soup Contest 2027'],
     ['Ida Marsh - Winter Series', 'Winter Series with Ida Marsh'],
@@ -64,6 +65,8 @@ describe('titles at one venue and time', () => {
     ['Winter Classic Film Series: Vertigo', 'Winter Classic Film Series: Rope'],
     ['Salsa Night', 'Salsa Night Workshop'],
     ['Mira', 'Mira After Party'],
+    ['Claude Monet', "Claude Monet's Garden Guided Tour"],
+    ['Claude Monet', "Claude Monet's Paris Walking Tour"],
     ['Harbour Lights', 'Harbour Lights 3'],
     ['Winter Wheel Throwing Level 1', 'Winter Wheel Throwing Level 2'],
     [

@@ -32,6 +32,7 @@ function listKeys({ event, title }: Listing, time: number | string): string[] {
     `${title.text} ${event.venueName}`,
     title.text,
     ...title.words,
+    title.headline,
   ]).map(text => `${time} ${text}`);
 }
 

@@ -14,7 +14,7 @@ const SPONSOR_OR_VENUE_PATTERN = / (presented by |@).*/i;
 const SUPPORT_PATTERN =
   / \(?(w\/|\+ |(with|feat|ft|featuring|hosted by|mit|avec)\b|(and|&|plus) (special guests?|friends)\b)(?<guests>.*)/i;
 const SUBTITLE_PATTERN =
-  /(:| [-@]| at) .*| ?[–—|([,].*| (night|party)$|['’]s .* tour$/i;
+  /(:| [-@]| at) .*| ?[–—|([,].*| (night|party)$|['’]s .*(?<!guided|walking) tour$/i;
 const NOTE_PATTERN =
   /\b(sold out|low tickets|rescheduled|new date|all ages|live in concert|special guests?|(\d+\w\w )?annual)\b/g;
 const TIME_OR_AGE_LIMIT_PATTERN = /\b(\d{1,2}:\d\d|(18|19|21)\+)/g;
