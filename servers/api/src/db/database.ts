@@ -20,7 +20,7 @@ const SESSION_SETTINGS = 'SET random_page_cost = 1; SET jit = off';
 const TEXT_ARRAY_OID = 1009;
 
 // A page of places has 150 arrays, and the parser that pg includes is five times slower.
-const typeParsers = new pg.TypeOverrides();
+export const typeParsers = new pg.TypeOverrides();
 typeParsers.setTypeParser(TEXT_ARRAY_OID, parseArray);
 
 /** Repositories accept the pool or the caller's transaction. */
