@@ -155,3 +155,9 @@ test("a local name with a typo precedes another city's name as typed", async () 
 
   expect(await listLabels('sakura')).toEqual(['Sakara', 'Sakura']);
 });
+
+test("a city's whole name is not corrected to a local name", async () => {
+  await insertPlace(database, { name: 'Tokio' });
+
+  expect(await listLabels('tokyo')).toEqual(['Tokyo']);
+});

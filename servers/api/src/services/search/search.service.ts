@@ -130,6 +130,10 @@ async function listMatches(
     matches.push(...toSearchMatches(candidates, matcher, origin, localCityKey));
   }
 
+  // A city's whole name needs no correction.
+  const isCityName = cities.some(city =>
+    city.searchNames.includes(words.join(' ')),
+  );
   for await (const matcher of generateMatchers(database, words, cities)) {
     // A local name with a typo is likelier than another city's name as typed.
     if (matcher.tolerance === 'typo' && origin) {
@@ -139,7 +143,7 @@ async function listMatches(
     if (matches.length === 0) {
       await addMatches(matcher, cities);
     }
-    if (matches.some(match => match.isLocal || !origin)) {
+    if (isCityName || matches.some(match => match.isLocal || !origin)) {
       break;
     }
   }
