@@ -10,7 +10,7 @@ import { MEAL_ROLES, ROUTE_SCORES } from '../visit-rules.constants';
 import { findOrderedRoute } from './ordered-route';
 import { createRouteProblem } from './route-problem';
 
-const ITERATION_COUNT = 250;
+export const ITERATION_COUNT = 250;
 const REORDER_ITERATION_COUNT = 40;
 const REORDER_OPTION_COUNT_PER_MEAL = 8;
 
